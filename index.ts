@@ -1,4 +1,4 @@
 // Stylesheets are read as their modules load, so the themes come first.
 import "./src/styles/unistyles";
 import "expo-router/entry";
-import "./src/background/backgroundSync";
+import "./src/store/backgroundSync";

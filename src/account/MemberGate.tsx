@@ -5,7 +5,7 @@ import { useSelector } from "react-redux";
 
 import type { Then } from "./nextStep";
 
-import { selectAccountStatus } from "./accountSlice";
+import { selectAccountStatus } from "../delivery/session/accountSlice";
 import { stepFor } from "./nextStep";
 
 /** Shows its children to a member. Anyone else signs in or chooses a name, and is led back here. */

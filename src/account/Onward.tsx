@@ -2,7 +2,7 @@ import type { ReactElement } from "react";
 
 import { Redirect, useFocusEffect } from "expo-router";
 
-import type { AccountStatus } from "./accountSlice";
+import type { AccountStatus } from "../delivery/session/accountSlice";
 import type { Then } from "./nextStep";
 
 import { goBack } from "../components/Screen";

@@ -7,8 +7,8 @@ import type { IconName } from "../components/Icon";
 
 import { Button } from "../components/Button";
 import { EmptyState } from "../components/EmptyState";
+import { selectUser } from "../delivery/session/accountSlice";
 import { useTranslate } from "../i18n/useTranslate";
-import { selectUser } from "./accountSlice";
 import { stepFor } from "./nextStep";
 
 type Props = { icon: IconName; title: string; body?: string };

@@ -13,8 +13,8 @@ import { Icon } from "../components/Icon";
 import { Label } from "../components/Label";
 import { Picture } from "../components/Picture";
 import { Screen } from "../components/Screen";
+import { selectAccountStatus } from "../delivery/session/accountSlice";
 import { useTranslate } from "../i18n/useTranslate";
-import { selectAccountStatus } from "./accountSlice";
 import { Onward } from "./Onward";
 import { useSignIn } from "./signIn/useSignIn";
 

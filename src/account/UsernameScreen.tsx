@@ -17,10 +17,10 @@ import { ConfirmSheet } from "../components/ConfirmSheet";
 import { Label } from "../components/Label";
 import { Screen } from "../components/Screen";
 import { TextField } from "../components/TextField";
+import { chooseUsername, signOut } from "../delivery/session/accountActions";
+import { selectAccountStatus } from "../delivery/session/accountSlice";
+import { useAppDispatch } from "../device/thunk";
 import { useTranslate } from "../i18n/useTranslate";
-import { useAppDispatch } from "../state/thunk";
-import { chooseUsername, signOut } from "./accountActions";
-import { selectAccountStatus } from "./accountSlice";
 import { Onward } from "./Onward";
 import { useAvailability } from "./useAvailability";
 

@@ -3,9 +3,9 @@ import { useSelector } from "react-redux";
 
 import type { Failure } from "../api/outcome";
 
-import { useAppDispatch } from "../state/thunk";
-import { checkUsername } from "./accountActions";
-import { selectIsOffline } from "./accountSlice";
+import { checkUsername } from "../delivery/session/accountActions";
+import { selectIsOffline } from "../delivery/session/accountSlice";
+import { useAppDispatch } from "../device/thunk";
 
 const TYPING_PAUSE_MS = 300;
 

@@ -3,13 +3,13 @@ import type { ReactElement } from "react";
 import { router } from "expo-router";
 import { useSelector } from "react-redux";
 
-import { selectMember } from "../account/accountSlice";
 import { SignInInvitation } from "../account/SignInInvitation";
 import { IconButton } from "../components/IconButton";
 import { NotLoaded, OutdatedBanner } from "../components/LoadFailure";
 import { Screen } from "../components/Screen";
 import { useNow } from "../components/useNow";
 import { ContactLine } from "../contacts/ContactLine";
+import { selectMember } from "../delivery/session/accountSlice";
 import { useTranslate } from "../i18n/useTranslate";
 import { useWeek } from "./useWeek";
 import { WeekCard } from "./WeekCard";

@@ -4,12 +4,12 @@ import { useSelector } from "react-redux";
 
 import type { Activity } from "../../core/api/drawings";
 import type { Failure } from "../api/outcome";
-import type { InboxState } from "../inbox/inboxSlice";
+import type { InboxState } from "../delivery/inbox/inboxSlice";
 
-import { callApi } from "../account/session";
 import { useShownFailure } from "../account/useShownFailure";
-import { selectBox } from "../inbox/inboxSlice";
-import { useAppDispatch } from "../state/thunk";
+import { selectBox } from "../delivery/inbox/inboxSlice";
+import { callApi } from "../delivery/session/session";
+import { useAppDispatch } from "../device/thunk";
 
 type Week = { week: Activity | null; failure: Failure | null; retry: () => void };
 

@@ -5,11 +5,11 @@ import { Slot, Stack } from "expo-router";
 import { use, useEffect } from "react";
 import { Provider } from "react-redux";
 
-import { scheduleBackgroundSync } from "../background/backgroundSync";
 import { AppFrame } from "../components/AppFrame";
-import { useNotificationTaps } from "../notifications/useNotificationTaps";
 import { goLive, restored, store } from "../store/appStore";
+import { scheduleBackgroundSync } from "../store/backgroundSync";
 import { isSidePage } from "../store/page";
+import { useNotificationTaps } from "../store/useNotificationTaps";
 import { fontFiles } from "../styles/fonts";
 
 export { CrashScreen as ErrorBoundary } from "../components/CrashScreen";

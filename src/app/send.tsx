@@ -4,9 +4,9 @@ import { useSelector } from "react-redux";
 
 import { MemberGate } from "../account/MemberGate";
 import { PickContactScreen } from "../contacts/PickContactScreen";
+import { queueSend } from "../delivery/outbox/outboxActions";
+import { useAppDispatch } from "../device/thunk";
 import { selectWork } from "../editor/editorSlice";
-import { queueSend } from "../outbox/outboxActions";
-import { useAppDispatch } from "../state/thunk";
 
 export default function SendRoute(): ReactElement {
   const dispatch = useAppDispatch();

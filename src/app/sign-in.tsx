@@ -6,8 +6,8 @@ import { useSelector } from "react-redux";
 import { isBlank } from "../../core/drawing";
 import { parseThen } from "../account/nextStep";
 import { SignInScreen } from "../account/SignInScreen";
+import { StrandedNotice } from "../account/StrandedNotice";
 import { selectWork } from "../editor/editorSlice";
-import { StrandedNotice } from "../outbox/StrandedNotice";
 
 export default function SignInRoute(): ReactElement {
   const then = parseThen(useLocalSearchParams().then);

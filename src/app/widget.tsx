@@ -2,7 +2,7 @@ import type { ReactElement } from "react";
 
 import { View } from "react-native";
 
-import { WidgetPreview } from "../widgets/WidgetPreview";
+import { WidgetPreview } from "../settings/WidgetPreview";
 
 export default function WidgetRoute(): ReactElement {
   return (

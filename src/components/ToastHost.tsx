@@ -7,9 +7,9 @@ import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { StyleSheet } from "react-native-unistyles";
 import { useSelector } from "react-redux";
 
+import { useAppDispatch } from "../device/thunk";
+import { selectToast, toastHidden } from "../device/toastSlice";
 import { useTranslate } from "../i18n/useTranslate";
-import { useAppDispatch } from "../state/thunk";
-import { selectToast, toastHidden } from "../state/toastSlice";
 import { GUTTER, MAX_CONTENT_WIDTH, TAB_BAR_HEIGHT, TOUCH } from "../styles/metrics";
 import { Label } from "./Label";
 import { Touchable } from "./Touchable";

@@ -3,19 +3,19 @@ import type { ReactElement } from "react";
 import { useState } from "react";
 import { Keyboard } from "react-native";
 
+import type { ContactsState } from "../delivery/contacts/contactsSlice";
+import type { Thunk } from "../device/thunk";
 import type { StringKey } from "../i18n/catalogue";
-import type { Thunk } from "../state/thunk";
-import type { ContactsState } from "./contactsSlice";
 
 import { normaliseUsername } from "../../core/username";
 import { failureText } from "../api/outcome";
 import { IconButton } from "../components/IconButton";
 import { TextField } from "../components/TextField";
+import { requestContact } from "../delivery/contacts/contactActions";
+import { selectContactLists } from "../delivery/contacts/contactsSlice";
+import { useAppDispatch } from "../device/thunk";
+import { toastShown } from "../device/toastSlice";
 import { useTranslate } from "../i18n/useTranslate";
-import { useAppDispatch } from "../state/thunk";
-import { toastShown } from "../state/toastSlice";
-import { requestContact } from "./contactActions";
-import { selectContactLists } from "./contactsSlice";
 
 /** Asking someone who had asked you connects the two of you at once. */
 function announceRequest(username: string): Thunk<ContactsState> {

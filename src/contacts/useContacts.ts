@@ -6,9 +6,9 @@ import type { ContactLists } from "../../core/api/contacts";
 import type { Failure } from "../api/outcome";
 
 import { useShownFailure } from "../account/useShownFailure";
-import { useAppDispatch } from "../state/thunk";
-import { refreshContacts } from "./contactActions";
-import { selectContactLists, selectContactsFailure } from "./contactsSlice";
+import { refreshContacts } from "../delivery/contacts/contactActions";
+import { selectContactLists, selectContactsFailure } from "../delivery/contacts/contactsSlice";
+import { useAppDispatch } from "../device/thunk";
 
 type Contacts = {
   lists: ContactLists | null;

@@ -9,9 +9,9 @@ import type { Draft } from "./draft";
 import { DrawingRow } from "../components/DrawingRow";
 import { Icon } from "../components/Icon";
 import { IconButton } from "../components/IconButton";
+import { useAppDispatch } from "../device/thunk";
 import { shortTimeLabel } from "../i18n/time";
 import { useLocale, useTranslate } from "../i18n/useTranslate";
-import { useAppDispatch } from "../state/thunk";
 import { deleteDraftWithUndo } from "./draftActions";
 import { LocalFavouriteButton } from "./LocalFavouriteButton";
 

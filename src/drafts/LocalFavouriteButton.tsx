@@ -5,8 +5,8 @@ import { useSelector } from "react-redux";
 import type { FavouriteTarget, LocalFavouritesState } from "./localFavourites";
 
 import { IconButton } from "../components/IconButton";
+import { useAppDispatch } from "../device/thunk";
 import { useTranslate } from "../i18n/useTranslate";
-import { useAppDispatch } from "../state/thunk";
 import { selectIsLocalFavourite, toggleLocalFavourite } from "./localFavourites";
 
 export function LocalFavouriteButton({ kind, id }: FavouriteTarget): ReactElement {

@@ -3,7 +3,7 @@ import { z } from "zod";
 import type { Drawing } from "../../core/drawing";
 
 import { packDrawing, packedDrawingSchema } from "../../core/packedDrawing";
-import { storedFormat } from "../storage/storedFormat";
+import { storedFormat } from "../device/storedFormat";
 
 const ORIGINS = ["blank", "inspiration", "remix"] as const;
 

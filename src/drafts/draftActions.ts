@@ -1,11 +1,11 @@
 import { createAction } from "@reduxjs/toolkit";
 
-import type { Thunk } from "../state/thunk";
+import type { Thunk } from "../device/thunk";
 import type { Draft, Work } from "./draft";
 
-import { toastShown } from "../state/toastSlice";
-import { setAside } from "../storage/storedFormat";
-import { tryWrite } from "../storage/tryWrite";
+import { setAside } from "../device/storedFormat";
+import { toastShown } from "../device/toastSlice";
+import { tryWrite } from "../device/tryWrite";
 import { decodeDraft, DRAFT_KEY_PREFIX, encodeDraft } from "./draft";
 import { draftRemoved, draftsLoaded, draftStored } from "./draftsSlice";
 

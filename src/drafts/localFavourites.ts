@@ -3,10 +3,10 @@ import type { PayloadAction } from "@reduxjs/toolkit";
 import { createSlice } from "@reduxjs/toolkit";
 import { z } from "zod";
 
-import type { Thunk } from "../state/thunk";
+import type { Thunk } from "../device/thunk";
 
-import { readStored, storedFormat } from "../storage/storedFormat";
-import { tryWrite } from "../storage/tryWrite";
+import { readStored, storedFormat } from "../device/storedFormat";
+import { tryWrite } from "../device/tryWrite";
 
 const favouriteSchema = z.object({
   kind: z.enum(["draft", "design"]),

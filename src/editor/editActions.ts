@@ -1,11 +1,11 @@
 import type { GridSize } from "../../core/drawing";
-import type { Thunk } from "../state/thunk";
+import type { Thunk } from "../device/thunk";
 import type { EditorState } from "./editorSlice";
 import type { Turn } from "./tools/edits";
 import type { Stroke } from "./tools/stroke";
 
 import { MAX_PALETTE_COLOURS } from "../../core/limits";
-import { toastShown } from "../state/toastSlice";
+import { toastShown } from "../device/toastSlice";
 import {
   blankWork,
   canvasEmptied,

@@ -2,15 +2,15 @@ import { z } from "zod";
 
 import type { Drawing } from "../../core/drawing";
 import type { PackedDrawing } from "../../core/packedDrawing";
+import type { Thunk } from "../device/thunk";
 import type { Work } from "../drafts/draft";
-import type { Thunk } from "../state/thunk";
 import type { Editor, EditorState } from "./editorSlice";
 
 import { colourSchema } from "../../core/drawing";
 import { packDrawing, packedDrawingSchema } from "../../core/packedDrawing";
+import { readStored, storedFormat } from "../device/storedFormat";
+import { tryWrite } from "../device/tryWrite";
 import { storedWorkSchema } from "../drafts/draft";
-import { readStored, storedFormat } from "../storage/storedFormat";
-import { tryWrite } from "../storage/tryWrite";
 import { editorRestored, freshEditor } from "./editorSlice";
 import { MIRRORS, TOOLS } from "./tools/tool";
 

@@ -2,7 +2,7 @@ import { router } from "expo-router";
 
 import type { Opening } from "./workActions";
 
-import { useAppDispatch } from "../state/thunk";
+import { useAppDispatch } from "../device/thunk";
 import { openInEditor } from "./workActions";
 
 /** Puts a drawing on the canvas, and goes to Draw. */

@@ -1,14 +1,14 @@
+import type { Thunk } from "../device/thunk";
 import type { Work } from "../drafts/draft";
 import type { DraftsState } from "../drafts/draftsSlice";
 import type { LocalFavouritesState } from "../drafts/localFavourites";
-import type { Thunk } from "../state/thunk";
 import type { EditorState } from "./editorSlice";
 
 import { compactDrawing, isBlank, samePicture } from "../../core/drawing";
+import { toastShown } from "../device/toastSlice";
 import { removeDraft, saveDraft } from "../drafts/draftActions";
 import { selectDraft } from "../drafts/draftsSlice";
 import { selectIsLocalFavourite } from "../drafts/localFavourites";
-import { toastShown } from "../state/toastSlice";
 import { drawingKept, selectIsBlank, selectWork, workOpened } from "./editorSlice";
 
 type State = EditorState & DraftsState & LocalFavouritesState;

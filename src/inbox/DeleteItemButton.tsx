@@ -8,10 +8,10 @@ import type { InboxItem } from "../../core/api/drawings";
 import { ConfirmSheet } from "../components/ConfirmSheet";
 import { IconButton } from "../components/IconButton";
 import { goBack } from "../components/Screen";
+import { hideItem } from "../delivery/inbox/inboxActions";
+import { useAppDispatch } from "../device/thunk";
+import { toastShown } from "../device/toastSlice";
 import { useTranslate } from "../i18n/useTranslate";
-import { useAppDispatch } from "../state/thunk";
-import { toastShown } from "../state/toastSlice";
-import { hideItem } from "./inboxActions";
 
 export function DeleteItemButton({ item }: { item: InboxItem }): ReactElement {
   const t = useTranslate();

@@ -10,10 +10,10 @@ import type { Tone } from "../components/Label";
 import { Icon } from "../components/Icon";
 import { Label } from "../components/Label";
 import { Touchable } from "../components/Touchable";
+import { likeItem, setFavourite } from "../delivery/inbox/inboxActions";
+import { useAppDispatch } from "../device/thunk";
 import { useOpenInEditor } from "../editor/useOpenInEditor";
 import { useTranslate } from "../i18n/useTranslate";
-import { useAppDispatch } from "../state/thunk";
-import { likeItem, setFavourite } from "./inboxActions";
 
 const CIRCLE = 56;
 

@@ -7,7 +7,6 @@ import { useSelector } from "react-redux";
 
 import type { InboxItem } from "../../core/api/drawings";
 
-import { selectMember } from "../account/accountSlice";
 import { SignInInvitation } from "../account/SignInInvitation";
 import { useShownFailure } from "../account/useShownFailure";
 import { Button } from "../components/Button";
@@ -18,6 +17,7 @@ import { NotLoaded, OutdatedBanner } from "../components/LoadFailure";
 import { Screen } from "../components/Screen";
 import { useContentWidth } from "../components/useContentWidth";
 import { useNow } from "../components/useNow";
+import { selectMember } from "../delivery/session/accountSlice";
 import { fullTimeLabel } from "../i18n/time";
 import { useLocale, useTranslate } from "../i18n/useTranslate";
 import { DeleteItemButton } from "./DeleteItemButton";

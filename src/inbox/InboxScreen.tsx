@@ -6,14 +6,14 @@ import { useEffect, useState } from "react";
 import type { Box } from "../../core/api/drawings";
 
 import { BOXES } from "../../core/api/drawings";
+import { StrandedNotice } from "../account/StrandedNotice";
 import { AboveList } from "../components/List";
 import { Screen } from "../components/Screen";
 import { Segmented } from "../components/Segmented";
+import { refreshBox } from "../delivery/inbox/inboxActions";
+import { useAppDispatch } from "../device/thunk";
 import { useTranslate } from "../i18n/useTranslate";
-import { StrandedNotice } from "../outbox/StrandedNotice";
-import { useAppDispatch } from "../state/thunk";
 import { BoxList } from "./BoxList";
-import { refreshBox } from "./inboxActions";
 
 export function InboxScreen(): ReactElement {
   const t = useTranslate();

@@ -3,17 +3,17 @@ import type { ReactElement } from "react";
 import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 
-import type { QueuedSend } from "../outbox/queuedSend";
+import type { QueuedSend } from "../delivery/outbox/queuedSend";
 
 import { failureText } from "../api/outcome";
 import { Button } from "../components/Button";
 import { DrawingRow } from "../components/DrawingRow";
 import { Icon } from "../components/Icon";
 import { Label } from "../components/Label";
+import { retrySend } from "../delivery/outbox/outboxActions";
+import { useAppDispatch } from "../device/thunk";
 import { useOpenInEditor } from "../editor/useOpenInEditor";
 import { useTranslate } from "../i18n/useTranslate";
-import { retrySend } from "../outbox/outboxActions";
-import { useAppDispatch } from "../state/thunk";
 import { GUTTER } from "../styles/metrics";
 
 type Props = { send: QueuedSend; onDiscard: (send: QueuedSend) => void };

@@ -3,12 +3,12 @@ import { useSelector } from "react-redux";
 
 import type { InboxItem } from "../../core/api/drawings";
 import type { Failure } from "../api/outcome";
-import type { InboxState } from "./inboxSlice";
+import type { InboxState } from "../delivery/inbox/inboxSlice";
 
-import { selectIsOffline, selectMember } from "../account/accountSlice";
-import { useAppDispatch } from "../state/thunk";
-import { fetchItem } from "./inboxActions";
-import { itemClosed, selectInboxItem } from "./inboxSlice";
+import { fetchItem } from "../delivery/inbox/inboxActions";
+import { itemClosed, selectInboxItem } from "../delivery/inbox/inboxSlice";
+import { selectIsOffline, selectMember } from "../delivery/session/accountSlice";
+import { useAppDispatch } from "../device/thunk";
 
 type Lookup = {
   item: InboxItem | undefined;

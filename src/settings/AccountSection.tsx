@@ -4,16 +4,16 @@ import { router } from "expo-router";
 import { useState } from "react";
 import { useSelector } from "react-redux";
 
-import { signOut } from "../account/accountActions";
-import { selectUser } from "../account/accountSlice";
 import { stepFor } from "../account/nextStep";
 import { Button } from "../components/Button";
 import { ConfirmSheet } from "../components/ConfirmSheet";
 import { Label } from "../components/Label";
 import { Section } from "../components/Section";
+import { selectQueuedSends } from "../delivery/outbox/outboxSlice";
+import { signOut } from "../delivery/session/accountActions";
+import { selectUser } from "../delivery/session/accountSlice";
+import { useAppDispatch } from "../device/thunk";
 import { useTranslate } from "../i18n/useTranslate";
-import { selectQueuedSends } from "../outbox/outboxSlice";
-import { useAppDispatch } from "../state/thunk";
 import { DeleteAccountButton } from "./DeleteAccountButton";
 
 export function AccountSection(): ReactElement {

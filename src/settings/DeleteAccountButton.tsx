@@ -5,14 +5,14 @@ import { useState } from "react";
 import type { Failure } from "../api/outcome";
 
 import { normaliseUsername } from "../../core/username";
-import { deleteAccount } from "../account/accountActions";
 import { failureText } from "../api/outcome";
 import { Button } from "../components/Button";
 import { ConfirmSheet } from "../components/ConfirmSheet";
 import { Label } from "../components/Label";
 import { TextField } from "../components/TextField";
+import { deleteAccount } from "../delivery/session/accountActions";
+import { useAppDispatch } from "../device/thunk";
 import { useTranslate } from "../i18n/useTranslate";
-import { useAppDispatch } from "../state/thunk";
 
 /** Typing the username confirms. Someone who has not chosen one only confirms. */
 export function DeleteAccountButton({ username }: { username: string | null }): ReactElement {

@@ -11,14 +11,11 @@ import { Label } from "../components/Label";
 import { Card, Section } from "../components/Section";
 import { Segmented } from "../components/Segmented";
 import { SwitchRow } from "../components/SwitchRow";
+import { askNotificationPermission, selectNotificationPermission } from "../device/permission";
+import { changeSettings, selectSettings } from "../device/settingsSlice";
+import { useAppDispatch } from "../device/thunk";
 import { formatDate } from "../i18n/time";
 import { useLocale, useTranslate } from "../i18n/useTranslate";
-import {
-  askNotificationPermission,
-  selectNotificationPermission,
-} from "../notifications/permission";
-import { useAppDispatch } from "../state/thunk";
-import { changeSettings, selectSettings } from "./settingsSlice";
 import { TimeField } from "./TimeField";
 
 const A_MONDAY = new Date(2024, 0, 1, 12);

@@ -6,11 +6,11 @@ import { LOCALES } from "../../core/locale";
 import { Screen } from "../components/Screen";
 import { Section } from "../components/Section";
 import { Segmented } from "../components/Segmented";
+import { changeSettings, selectSettings } from "../device/settingsSlice";
+import { useAppDispatch } from "../device/thunk";
 import { useTranslate } from "../i18n/useTranslate";
-import { useAppDispatch } from "../state/thunk";
 import { AccountSection } from "./AccountSection";
 import { NotificationsSection } from "./NotificationsSection";
-import { changeSettings, selectSettings } from "./settingsSlice";
 import { WidgetHelp } from "./WidgetHelp";
 
 const LANGUAGES = ["system", ...LOCALES] as const;

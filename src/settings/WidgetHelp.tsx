@@ -6,11 +6,11 @@ import { StyleSheet } from "react-native-unistyles";
 import { Button } from "../components/Button";
 import { Label } from "../components/Label";
 import { Card, Section } from "../components/Section";
+import { requestWidgetPin } from "../delivery/widget/widgetActions";
+import { useAppDispatch } from "../device/thunk";
+import { toastShown } from "../device/toastSlice";
 import { useTranslate } from "../i18n/useTranslate";
-import { useAppDispatch } from "../state/thunk";
-import { toastShown } from "../state/toastSlice";
-import { requestWidgetPin } from "../widgets/widgetActions";
-import { WidgetPreview } from "../widgets/WidgetPreview";
+import { WidgetPreview } from "./WidgetPreview";
 
 const PLATFORM = Platform.OS === "ios" || Platform.OS === "android" ? Platform.OS : "web";
 const STEPS = [1, 2, 3] as const;

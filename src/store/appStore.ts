@@ -3,15 +3,15 @@ import { randomUUID } from "expo-crypto";
 import { getLocales } from "expo-localization";
 import { Platform } from "react-native";
 
-import type { Device } from "../state/services";
+import type { Device } from "../device/services";
 import type { AppStore } from "./createStore";
 
 import { pixelsWidget } from "../../modules/pixels-widget";
 import { serverUrl } from "../api/serverUrl";
-import { notifier } from "../notifications/notifier";
-import { createSocketGateway } from "../notifications/socketGateway";
-import { secrets } from "../storage/secrets";
-import { onWakeUp } from "../sync/wakeUps";
+import { createSocketGateway } from "../delivery/socketGateway";
+import { notifier } from "../device/notifier";
+import { secrets } from "../device/secrets";
+import { onWakeUp } from "../device/wakeUps";
 import { createStore } from "./createStore";
 import { isSidePage } from "./page";
 import { restoreApp } from "./restoreApp";

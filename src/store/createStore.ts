@@ -2,21 +2,21 @@ import type { Store, TypedStartListening } from "@reduxjs/toolkit";
 
 import { combineSlices, configureStore, createListenerMiddleware } from "@reduxjs/toolkit";
 
-import type { Device, Services } from "../state/services";
-import type { AppDispatch } from "../state/thunk";
+import type { Device, Services } from "../device/services";
+import type { AppDispatch } from "../device/thunk";
 
-import { accountSlice } from "../account/accountSlice";
-import { contactsSlice } from "../contacts/contactsSlice";
+import { contactsSlice } from "../delivery/contacts/contactsSlice";
+import { inboxSlice } from "../delivery/inbox/inboxSlice";
+import { outboxSlice } from "../delivery/outbox/outboxSlice";
+import { accountSlice } from "../delivery/session/accountSlice";
+import { syncSlice } from "../delivery/syncSlice";
+import { createLanes } from "../device/lanes";
+import { permissionSlice } from "../device/permission";
+import { settingsSlice } from "../device/settingsSlice";
+import { toastSlice } from "../device/toastSlice";
 import { draftsSlice } from "../drafts/draftsSlice";
 import { localFavouritesSlice } from "../drafts/localFavourites";
 import { editorSlice } from "../editor/editorSlice";
-import { inboxSlice } from "../inbox/inboxSlice";
-import { permissionSlice } from "../notifications/permission";
-import { outboxSlice } from "../outbox/outboxSlice";
-import { settingsSlice } from "../settings/settingsSlice";
-import { createLanes } from "../state/lanes";
-import { toastSlice } from "../state/toastSlice";
-import { syncSlice } from "../sync/syncSlice";
 
 const reducer = combineSlices(
   toastSlice,

@@ -1,23 +1,29 @@
-import type { ReminderPlan } from "../notifications/reminder";
+import type { ReminderPlan } from "../delivery/notices/reminder";
 import type { AppStore, RootState } from "./createStore";
 
 import { BOXES } from "../../core/api/drawings";
-import { selectCredentials, selectMember, selectUser, sessionEnded } from "../account/accountSlice";
-import { followStoredSession } from "../account/session";
-import { contactActedOn, contactsCache, restoreContacts } from "../contacts/contactActions";
-import { refreshBox, refreshInbox } from "../inbox/inboxActions";
-import { cacheBox, eraseInboxCache, restoreInbox } from "../inbox/inboxCache";
-import { boxFetched, itemRemoved, itemSent, selectBox } from "../inbox/inboxSlice";
-import { announceDrawings, eraseAnnouncements } from "../notifications/announce";
 import {
-  readNotificationPermission,
-  selectNotificationPermission,
-} from "../notifications/permission";
-import { scheduleReminder } from "../notifications/reminder";
-import { loadOutbox } from "../outbox/outboxActions";
-import { sendDelivered } from "../outbox/outboxSlice";
-import { selectLocale, selectSettings } from "../settings/settingsSlice";
-import { publishWidget } from "../widgets/widgetActions";
+  contactActedOn,
+  contactsCache,
+  restoreContacts,
+} from "../delivery/contacts/contactActions";
+import { refreshBox, refreshInbox } from "../delivery/inbox/inboxActions";
+import { cacheBox, eraseInboxCache, restoreInbox } from "../delivery/inbox/inboxCache";
+import { boxFetched, itemRemoved, itemSent, selectBox } from "../delivery/inbox/inboxSlice";
+import { announceDrawings, eraseAnnouncements } from "../delivery/notices/announce";
+import { scheduleReminder } from "../delivery/notices/reminder";
+import { loadOutbox } from "../delivery/outbox/outboxActions";
+import { sendDelivered } from "../delivery/outbox/outboxSlice";
+import {
+  selectCredentials,
+  selectMember,
+  selectUser,
+  sessionEnded,
+} from "../delivery/session/accountSlice";
+import { followStoredSession } from "../delivery/session/session";
+import { publishWidget } from "../delivery/widget/widgetActions";
+import { readNotificationPermission, selectNotificationPermission } from "../device/permission";
+import { selectLocale, selectSettings } from "../device/settingsSlice";
 import { onChange } from "./onChange";
 
 function selectReminderPlan(state: RootState): ReminderPlan | null {

@@ -1,8 +1,8 @@
 import type { Locale } from "../../core/locale";
 import type { AppStore } from "./createStore";
 
+import { loadSettings, selectLocale } from "../device/settingsSlice";
 import { i18n } from "../i18n/translate";
-import { loadSettings, selectLocale } from "../settings/settingsSlice";
 import { onChange } from "./onChange";
 
 /** Reads the settings, and keeps the app's text in their language. */

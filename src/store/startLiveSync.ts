@@ -1,12 +1,12 @@
-import type { PushGateway } from "../notifications/pushGateway";
+import type { PushGateway } from "../delivery/pushGateway";
 import type { AppStore, RootState } from "./createStore";
 
-import { selectCredentials, selectMember } from "../account/accountSlice";
-import { selectContactLists } from "../contacts/contactsSlice";
-import { offerNotifications } from "../notifications/permission";
-import { selectNextSend } from "../outbox/outboxSlice";
-import { selectLocale, selectSettings } from "../settings/settingsSlice";
-import { selectIsBehind, syncAfter, syncEverything, syncLocale } from "../sync/sync";
+import { selectContactLists } from "../delivery/contacts/contactsSlice";
+import { selectNextSend } from "../delivery/outbox/outboxSlice";
+import { selectCredentials, selectMember } from "../delivery/session/accountSlice";
+import { selectIsBehind, syncAfter, syncEverything, syncLocale } from "../delivery/sync";
+import { offerNotifications } from "../device/permission";
+import { selectLocale, selectSettings } from "../device/settingsSlice";
 import { onChange } from "./onChange";
 
 export type LiveSources = {

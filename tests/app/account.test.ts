@@ -4,19 +4,19 @@ import { test } from "node:test";
 import type { Person } from "../support/people";
 import type { App } from "./support/app";
 
+import { requireSecureOrigin } from "../../src/api/secureOrigin";
+import { refreshInbox } from "../../src/delivery/inbox/inboxActions";
+import { queueSend } from "../../src/delivery/outbox/outboxActions";
+import { selectQueuedSends, selectStrandedSends } from "../../src/delivery/outbox/outboxSlice";
 import {
   checkUsername,
   chooseUsername,
   deleteAccount,
   signIn,
   signOut,
-} from "../../src/account/accountActions";
-import { selectAccountStatus, selectCredentials } from "../../src/account/accountSlice";
-import { requireSecureOrigin } from "../../src/api/secureOrigin";
-import { refreshInbox } from "../../src/inbox/inboxActions";
-import { queueSend } from "../../src/outbox/outboxActions";
-import { selectQueuedSends, selectStrandedSends } from "../../src/outbox/outboxSlice";
-import { syncEverything } from "../../src/sync/sync";
+} from "../../src/delivery/session/accountActions";
+import { selectAccountStatus, selectCredentials } from "../../src/delivery/session/accountSlice";
+import { syncEverything } from "../../src/delivery/sync";
 import { getIdToken } from "../support/idTokens";
 import { call, connect, createMember, inboxOf, must, send, uniqueName } from "../support/people";
 import { eventually, snapshotOn, variantOf, workOf } from "./support/app";

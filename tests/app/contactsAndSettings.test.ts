@@ -3,9 +3,9 @@ import assert from "node:assert/strict";
 import { test } from "node:test";
 import { setImmediate as nextTurn } from "node:timers/promises";
 
-import { actOnContact, requestContact } from "../../src/contacts/contactActions";
-import { changeSettings, pickLocale, selectLocale } from "../../src/settings/settingsSlice";
-import { createLanes } from "../../src/state/lanes";
+import { actOnContact, requestContact } from "../../src/delivery/contacts/contactActions";
+import { createLanes } from "../../src/device/lanes";
+import { changeSettings, pickLocale, selectLocale } from "../../src/device/settingsSlice";
 import { contactsOf, createMember, request } from "../support/people";
 import { eventually } from "./support/app";
 import { openWithFriend, stack } from "./support/world";

@@ -10,9 +10,9 @@ import type { App } from "./support/app";
 import type { Fate } from "./support/proxy";
 import type { Setting } from "./support/world";
 
-import { hideItem } from "../../src/inbox/inboxActions";
-import { queueSend, retrySend } from "../../src/outbox/outboxActions";
-import { selectQueuedSends } from "../../src/outbox/outboxSlice";
+import { hideItem } from "../../src/delivery/inbox/inboxActions";
+import { queueSend, retrySend } from "../../src/delivery/outbox/outboxActions";
+import { selectQueuedSends } from "../../src/delivery/outbox/outboxSlice";
 import { createMember, inboxOf } from "../support/people";
 import { ageSends, seedContacts } from "../support/seed";
 import { eventually, snapshotOn, variantOf, workOf } from "./support/app";

@@ -6,7 +6,6 @@ import type { Box } from "../../core/api/drawings";
 import type { App } from "./support/app";
 
 import { BOXES } from "../../core/api/drawings";
-import { selectIsOffline } from "../../src/account/accountSlice";
 import {
   fetchItem,
   hideItem,
@@ -15,8 +14,9 @@ import {
   refreshBox,
   refreshInbox,
   setFavourite,
-} from "../../src/inbox/inboxActions";
-import { selectInboxItem } from "../../src/inbox/inboxSlice";
+} from "../../src/delivery/inbox/inboxActions";
+import { selectInboxItem } from "../../src/delivery/inbox/inboxSlice";
+import { selectIsOffline } from "../../src/delivery/session/accountSlice";
 import { createMember, inboxOf, must, send } from "../support/people";
 import { seedHistory } from "../support/seed";
 import { eventually } from "./support/app";

@@ -4,11 +4,11 @@ import { test } from "node:test";
 
 import type { Phone } from "./support/device";
 
-import { actOnContact, requestContact } from "../../src/contacts/contactActions";
-import { likeItem } from "../../src/inbox/inboxActions";
-import { enterInLedger, openLedger } from "../../src/notifications/ledger";
-import { changeSettings } from "../../src/settings/settingsSlice";
-import { syncEverything } from "../../src/sync/sync";
+import { actOnContact, requestContact } from "../../src/delivery/contacts/contactActions";
+import { likeItem } from "../../src/delivery/inbox/inboxActions";
+import { enterInLedger, openLedger } from "../../src/delivery/notices/ledger";
+import { syncEverything } from "../../src/delivery/sync";
+import { changeSettings } from "../../src/device/settingsSlice";
 import { createMember, createPair, must, send } from "../support/people";
 import { seedDrawings } from "../support/seed";
 import { eventually, snapshotOn } from "./support/app";

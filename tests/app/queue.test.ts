@@ -4,11 +4,16 @@ import { test } from "node:test";
 import type { App } from "./support/app";
 
 import { blankDrawing, compactDrawing } from "../../core/drawing";
-import { selectIsOffline, selectMember } from "../../src/account/accountSlice";
+import {
+  discardSend,
+  flushOutbox,
+  queueSend,
+  retrySend,
+} from "../../src/delivery/outbox/outboxActions";
+import { selectQueuedSends } from "../../src/delivery/outbox/outboxSlice";
+import { selectIsOffline, selectMember } from "../../src/delivery/session/accountSlice";
 import { saveDraft } from "../../src/drafts/draftActions";
 import { toggleLocalFavourite } from "../../src/drafts/localFavourites";
-import { discardSend, flushOutbox, queueSend, retrySend } from "../../src/outbox/outboxActions";
-import { selectQueuedSends } from "../../src/outbox/outboxSlice";
 import { connect, createMember, inboxOf } from "../support/people";
 import { ageSends, spendSends } from "../support/seed";
 import { eventually, variantOf, workOf } from "./support/app";

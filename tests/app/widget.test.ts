@@ -5,11 +5,11 @@ import type { WidgetFile } from "../../core/widgetFile";
 import type { Phone } from "./support/device";
 
 import { compactDrawing, GRID_SIZES } from "../../core/drawing";
-import { actOnContact } from "../../src/contacts/contactActions";
-import { hideItem } from "../../src/inbox/inboxActions";
-import { queueSend } from "../../src/outbox/outboxActions";
-import { changeSettings } from "../../src/settings/settingsSlice";
-import { syncEverything } from "../../src/sync/sync";
+import { actOnContact } from "../../src/delivery/contacts/contactActions";
+import { hideItem } from "../../src/delivery/inbox/inboxActions";
+import { queueSend } from "../../src/delivery/outbox/outboxActions";
+import { syncEverything } from "../../src/delivery/sync";
+import { changeSettings } from "../../src/device/settingsSlice";
 import { connect, createMember, must, sampleDrawing, send } from "../support/people";
 import { eventually, snapshotOn, workOf } from "./support/app";
 import { openAsGuest, openWithFriend, signInAndSync, stack } from "./support/world";

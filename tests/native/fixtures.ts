@@ -8,7 +8,7 @@ import type { WidgetFile } from "../../core/widgetFile";
 import { BLANK, GRID_SIZES } from "../../core/drawing";
 import { MAX_PALETTE_COLOURS } from "../../core/limits";
 import { WIDGET_FILE_VERSION } from "../../core/widgetFile";
-import { buildWidgetFile } from "../../src/widgets/widgetFile";
+import { buildWidgetFile } from "../../src/delivery/widget/widgetFile";
 
 const anyDrawing: fc.Arbitrary<Drawing> = fc
   .record({

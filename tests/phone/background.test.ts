@@ -5,10 +5,10 @@ import { BackgroundTaskResult } from "expo-background-task";
 
 import type { Person } from "../support/people";
 
-import { writeSession } from "../../src/account/sessionStorage";
-import { scheduleBackgroundSync } from "../../src/background/backgroundSync";
-import { writeSend } from "../../src/outbox/queuedSend";
-import { secrets } from "../../src/storage/secrets";
+import { writeSend } from "../../src/delivery/outbox/queuedSend";
+import { writeSession } from "../../src/delivery/session/sessionStorage";
+import { secrets } from "../../src/device/secrets";
+import { scheduleBackgroundSync } from "../../src/store/backgroundSync";
 import { backgroundTask, nativeWidget, notifications, phone } from "./support/system";
 
 const { people, stack } = outside;

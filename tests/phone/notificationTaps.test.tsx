@@ -4,7 +4,7 @@ import { router } from "expo-router";
 
 import type { Person } from "../support/people";
 
-import { syncEverything } from "../../src/sync/sync";
+import { syncEverything } from "../../src/delivery/sync";
 import { openApp, signInAs, store } from "./support/app";
 import { phone, tapNotification } from "./support/system";
 

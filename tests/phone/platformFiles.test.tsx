@@ -11,11 +11,11 @@ import glyphs from "../../assets/generated/font/icons.glyphmap.json";
 import { serverUrl } from "../../src/api/serverUrl";
 import { holdFocus } from "../../src/components/focus";
 import { IconGlyph } from "../../src/components/IconGlyph";
-import { notifier } from "../../src/notifications/notifier";
+import { notifier } from "../../src/device/notifier";
+import { secrets } from "../../src/device/secrets";
+import { onWakeUp } from "../../src/device/wakeUps";
 import { TimeField } from "../../src/settings/TimeField";
-import { secrets } from "../../src/storage/secrets";
 import { isSidePage } from "../../src/store/page";
-import { onWakeUp } from "../../src/sync/wakeUps";
 import { notifications, phone, secureStore } from "./support/system";
 
 test("secrets stay readable on a locked phone, and on this phone alone", async () => {

@@ -1,11 +1,11 @@
 import { beforeAll, expect, test } from "@jest/globals";
 
-import type { Settings } from "../../src/settings/settingsSlice";
+import type { Settings } from "../../src/device/settingsSlice";
 
-import { changeSettings } from "../../src/settings/settingsSlice";
+import { syncEverything } from "../../src/delivery/sync";
+import { changeSettings } from "../../src/device/settingsSlice";
 import { restored, store } from "../../src/store/appStore";
 import { startDelivery } from "../../src/store/startDelivery";
-import { syncEverything } from "../../src/sync/sync";
 import { phone } from "./support/system";
 
 async function choose(...changes: Partial<Settings>[]): Promise<void> {

@@ -3,9 +3,9 @@ import { fireEvent, screen } from "@testing-library/react-native";
 import { Linking, Platform } from "react-native";
 
 import { bundleId } from "../../app.settings.json";
-import { signOut } from "../../src/account/accountActions";
-import { selectMember } from "../../src/account/accountSlice";
 import { redirectSystemPath } from "../../src/app/+native-intent";
+import { signOut } from "../../src/delivery/session/accountActions";
+import { selectMember } from "../../src/delivery/session/accountSlice";
 import { restored } from "../../src/store/appStore";
 import { openApp, store } from "./support/app";
 import { webBrowser } from "./support/system";

@@ -3,9 +3,9 @@ import assert from "node:assert/strict";
 import { test } from "node:test";
 
 import type { Drawing, GridSize } from "../../core/drawing";
+import type { Services } from "../../src/device/services";
 import type { InputSetup } from "../../src/editor/canvas/input";
 import type { InputEvent } from "../../src/editor/canvas/stepInput";
-import type { Services } from "../../src/state/services";
 import type { AppStore } from "../../src/store/createStore";
 
 import { GRID_SIZES, isBlank, sendableDrawingSchema } from "../../core/drawing";

@@ -3,11 +3,11 @@ import { CryptoDigestAlgorithm, digestStringAsync, randomUUID } from "expo-crypt
 
 import type { SignInConfig } from "../../../core/api/accounts";
 import type { Locale } from "../../../core/locale";
+import type { AppDispatch } from "../../device/thunk";
 import type { StringKey } from "../../i18n/catalogue";
-import type { AppDispatch } from "../../state/thunk";
 
 import { failureText } from "../../api/outcome";
-import { fetchSignInConfig, signIn } from "../accountActions";
+import { fetchSignInConfig, signIn } from "../../delivery/session/accountActions";
 import { signInFlow } from "./flow";
 
 /** Resolves to what went wrong, or to null when the person signed in or changed their mind. */

@@ -2,8 +2,8 @@ import { useEffect, useRef, useState } from "react";
 
 import type { StringKey } from "../../i18n/catalogue";
 
+import { useAppDispatch } from "../../device/thunk";
 import { useLocale } from "../../i18n/useTranslate";
-import { useAppDispatch } from "../../state/thunk";
 import { prepareSignIn } from "./attempt";
 
 type SignIn = { start: () => Promise<void>; isBusy: boolean; problem: StringKey | null };

@@ -6,8 +6,8 @@ import { GestureDetector } from "react-native-gesture-handler";
 import type { InputSetup } from "./input";
 import type { CanvasInput } from "./useCanvasInput";
 
+import { useAppDispatch } from "../../device/thunk";
 import { useTranslate } from "../../i18n/useTranslate";
-import { useAppDispatch } from "../../state/thunk";
 import { artColours } from "../../styles/colours";
 import { cursorSwitched } from "../editorSlice";
 import { CellMarker } from "./CellMarker";

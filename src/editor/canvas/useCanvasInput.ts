@@ -10,7 +10,7 @@ import type { Cell } from "../tools/tool";
 import type { Input, InputSetup } from "./input";
 import type { InputEvent } from "./stepInput";
 
-import { useAppDispatch } from "../../state/thunk";
+import { useAppDispatch } from "../../device/thunk";
 import { finishStroke } from "../editActions";
 import { feelFill, feelPick } from "../haptics";
 import { sameCell } from "../tools/tool";

@@ -7,8 +7,8 @@ import { useSelector } from "react-redux";
 
 import { Icon } from "../../components/Icon";
 import { Touchable } from "../../components/Touchable";
+import { useAppDispatch } from "../../device/thunk";
 import { useTranslate } from "../../i18n/useTranslate";
-import { useAppDispatch } from "../../state/thunk";
 import { TOUCH } from "../../styles/metrics";
 import { colourChosen, selectColour, selectCustomColours } from "../editorSlice";
 import { feelPick } from "../haptics";

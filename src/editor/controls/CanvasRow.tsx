@@ -7,9 +7,9 @@ import type { CanvasInput } from "../canvas/useCanvasInput";
 
 import { IconButton } from "../../components/IconButton";
 import { Label } from "../../components/Label";
+import { useAppDispatch } from "../../device/thunk";
+import { toastShown } from "../../device/toastSlice";
 import { useTranslate } from "../../i18n/useTranslate";
-import { useAppDispatch } from "../../state/thunk";
-import { toastShown } from "../../state/toastSlice";
 import { CONTROL_TEXT_SCALE } from "../../styles/metrics";
 import { cursorSwitched, selectMirror, selectSize, selectUsesCursor } from "../editorSlice";
 import { ICONS } from "../icons";

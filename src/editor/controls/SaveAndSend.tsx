@@ -4,8 +4,8 @@ import { router } from "expo-router";
 
 import { Button } from "../../components/Button";
 import { IconButton } from "../../components/IconButton";
+import { useAppDispatch } from "../../device/thunk";
 import { useTranslate } from "../../i18n/useTranslate";
-import { useAppDispatch } from "../../state/thunk";
 import { requireDrawing, saveCanvasAsDraft } from "../workActions";
 
 /** How many of the two buttons have room for their words. */

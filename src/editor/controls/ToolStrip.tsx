@@ -5,8 +5,8 @@ import { useSelector } from "react-redux";
 import type { Segment } from "../../components/Segmented";
 
 import { Segmented } from "../../components/Segmented";
+import { useAppDispatch } from "../../device/thunk";
 import { useTranslate } from "../../i18n/useTranslate";
-import { useAppDispatch } from "../../state/thunk";
 import { selectTool, toolChosen } from "../editorSlice";
 import { feelPick } from "../haptics";
 import { ICONS } from "../icons";

@@ -8,7 +8,7 @@ import { Platform } from "react-native";
 import type { CanvasInput } from "../canvas/useCanvasInput";
 import type { Cell, Tool } from "../tools/tool";
 
-import { useAppDispatch } from "../../state/thunk";
+import { useAppDispatch } from "../../device/thunk";
 import { cursorSwitched, toolChosen } from "../editorSlice";
 import { STEPS } from "../tools/tool";
 import { useUndo } from "./useUndo";

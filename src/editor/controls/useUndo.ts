@@ -1,6 +1,6 @@
 import type { CanvasInput } from "../canvas/useCanvasInput";
 
-import { useAppDispatch } from "../../state/thunk";
+import { useAppDispatch } from "../../device/thunk";
 import { redone, undone } from "../editorSlice";
 
 export type Undo = { undo: () => void; redo: () => void };

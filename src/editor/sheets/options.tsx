@@ -4,7 +4,7 @@ import { useSelector } from "react-redux";
 
 import type { Mirror, Shape } from "../tools/tool";
 
-import { useAppDispatch } from "../../state/thunk";
+import { useAppDispatch } from "../../device/thunk";
 import { mirrorChosen, selectMirror, selectTool, toolChosen } from "../editorSlice";
 import { feelPick } from "../haptics";
 import { ICONS } from "../icons";

@@ -3,13 +3,13 @@ import { setTimeout as sleep } from "node:timers/promises";
 
 import type { WidgetSnapshot } from "../../../core/api/widget";
 import type { Drawing } from "../../../core/drawing";
+import type { SocketGateway } from "../../../src/delivery/socketGateway";
 import type { Work } from "../../../src/drafts/draft";
-import type { SocketGateway } from "../../../src/notifications/socketGateway";
 import type { AppStore } from "../../../src/store/createStore";
 import type { Phone } from "./device";
 
 import { widgetFileSchema } from "../../../core/widgetFile";
-import { createSocketGateway } from "../../../src/notifications/socketGateway";
+import { createSocketGateway } from "../../../src/delivery/socketGateway";
 import { createStore } from "../../../src/store/createStore";
 import { restoreApp } from "../../../src/store/restoreApp";
 import { startLiveSync } from "../../../src/store/startLiveSync";

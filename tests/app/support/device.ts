@@ -1,8 +1,8 @@
 import { randomUUID } from "node:crypto";
 
-import type { Notice, NotificationPermission, Reminder } from "../../../src/state/notifier";
-import type { Device } from "../../../src/state/services";
-import type { KeyValueStorage } from "../../../src/storage/storage";
+import type { Notice, NotificationPermission, Reminder } from "../../../src/device/notice";
+import type { Device } from "../../../src/device/services";
+import type { KeyValueStorage } from "../../../src/device/storage";
 
 /** What a phone keeps while the app is not running. Tests read and change it freely. */
 export type Phone = {

@@ -9,7 +9,7 @@ import type { App } from "./app";
 import type { Phone } from "./device";
 import type { Proxy } from "./proxy";
 
-import { signIn } from "../../../src/account/accountActions";
+import { signIn } from "../../../src/delivery/session/accountActions";
 import { getIdToken } from "../../support/idTokens";
 import { createPair, inboxOf } from "../../support/people";
 import { startStack } from "../../support/stack";

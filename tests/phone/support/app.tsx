@@ -6,7 +6,7 @@ import { Linking } from "react-native";
 
 import type { Person } from "../../support/people";
 
-import { startSession } from "../../../src/account/session";
+import { startSession } from "../../../src/delivery/session/session";
 import { restored, store } from "../../../src/store/appStore";
 import { phone } from "./system";
 
