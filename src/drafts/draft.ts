@@ -1,28 +1,12 @@
 import { z } from "zod";
 
-import type { Drawing } from "../../core/drawing";
+import type { Work } from "../device/work";
 
-import { packDrawing, packedDrawingSchema } from "../../core/packedDrawing";
+import { packDrawing } from "../../core/packedDrawing";
 import { storedFormat } from "../device/storedFormat";
-
-const ORIGINS = ["blank", "inspiration", "remix"] as const;
-
-/** A drawing, and where it came from. Its id stays the same while it is edited and saved. */
-export type Work = {
-  id: string;
-  drawing: Drawing;
-  origin: (typeof ORIGINS)[number];
-  sourceDesignId: string | null;
-};
+import { storedWorkSchema } from "../device/work";
 
 export type Draft = Work & { updatedAt: string };
-
-export const storedWorkSchema = z.object({
-  id: z.string(),
-  drawing: packedDrawingSchema,
-  origin: z.enum(ORIGINS),
-  sourceDesignId: z.string().nullable(),
-});
 
 /** Each draft has its own key, so that damage to one spares the others. */
 export const DRAFT_KEY_PREFIX = "draft/";

@@ -1,7 +1,8 @@
 import { createAction } from "@reduxjs/toolkit";
 
 import type { Thunk } from "../device/thunk";
-import type { Draft, Work } from "./draft";
+import type { Work } from "../device/work";
+import type { Draft } from "./draft";
 
 import { setAside } from "../device/storedFormat";
 import { toastShown } from "../device/toastSlice";

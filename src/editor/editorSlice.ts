@@ -3,7 +3,7 @@ import type { PayloadAction } from "@reduxjs/toolkit";
 import { createSlice, original } from "@reduxjs/toolkit";
 
 import type { Drawing } from "../../core/drawing";
-import type { Work } from "../drafts/draft";
+import type { Work } from "../device/work";
 import type { History } from "./history";
 import type { Mirror, Tool } from "./tools/tool";
 

@@ -3,14 +3,14 @@ import { z } from "zod";
 import type { Drawing } from "../../core/drawing";
 import type { PackedDrawing } from "../../core/packedDrawing";
 import type { Thunk } from "../device/thunk";
-import type { Work } from "../drafts/draft";
+import type { Work } from "../device/work";
 import type { Editor, EditorState } from "./editorSlice";
 
 import { colourSchema } from "../../core/drawing";
 import { packDrawing, packedDrawingSchema } from "../../core/packedDrawing";
 import { readStored, storedFormat } from "../device/storedFormat";
 import { tryWrite } from "../device/tryWrite";
-import { storedWorkSchema } from "../drafts/draft";
+import { storedWorkSchema } from "../device/work";
 import { editorRestored, freshEditor } from "./editorSlice";
 import { MIRRORS, TOOLS } from "./tools/tool";
 

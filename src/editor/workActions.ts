@@ -1,5 +1,5 @@
 import type { Thunk } from "../device/thunk";
-import type { Work } from "../drafts/draft";
+import type { Work } from "../device/work";
 import type { DraftsState } from "../drafts/draftsSlice";
 import type { LocalFavouritesState } from "../drafts/localFavourites";
 import type { EditorState } from "./editorSlice";

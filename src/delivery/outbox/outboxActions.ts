@@ -1,7 +1,7 @@
 import type { Member } from "../../../core/api/accounts";
 import type { KeyValueStorage } from "../../device/storage";
 import type { AppDispatch, Thunk } from "../../device/thunk";
-import type { Work } from "../../drafts/draft";
+import type { Work } from "../../device/work";
 import type { AccountState } from "../session/accountSlice";
 import type { OutboxState } from "./outboxSlice";
 import type { QueuedSend } from "./queuedSend";

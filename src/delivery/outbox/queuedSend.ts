@@ -3,13 +3,13 @@ import { z } from "zod";
 import type { Member } from "../../../core/api/accounts";
 import type { ErrorCode } from "../../../core/errors";
 import type { KeyValueStorage } from "../../device/storage";
-import type { Work } from "../../drafts/draft";
+import type { Work } from "../../device/work";
 
 import { memberSchema } from "../../../core/api/accounts";
 import { errorBodySchema } from "../../../core/errors";
 import { packDrawing } from "../../../core/packedDrawing";
 import { storedFormat } from "../../device/storedFormat";
-import { storedWorkSchema } from "../../drafts/draft";
+import { storedWorkSchema } from "../../device/work";
 
 export const MAX_QUEUED_SENDS = 20;
 

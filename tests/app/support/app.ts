@@ -4,7 +4,7 @@ import { setTimeout as sleep } from "node:timers/promises";
 import type { WidgetSnapshot } from "../../../core/api/widget";
 import type { Drawing } from "../../../core/drawing";
 import type { SocketGateway } from "../../../src/delivery/socketGateway";
-import type { Work } from "../../../src/drafts/draft";
+import type { Work } from "../../../src/device/work";
 import type { AppStore } from "../../../src/store/createStore";
 import type { Phone } from "./device";
 
