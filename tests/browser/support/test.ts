@@ -6,7 +6,7 @@ import type { Stack } from "../../support/stack";
 import type { ProfileOptions } from "./profile";
 
 import { startStack } from "../../support/stack";
-import { newProfile } from "./profile";
+import { newProfile, openPage } from "./profile";
 
 export { expect };
 
@@ -42,7 +42,7 @@ export const test = base.extend<{ openPhone: OpenPhone }, { stack: Stack }>({
       profile.on("request", (request) => {
         if (!LOCAL_URL.test(request.url())) faults.push(`Asked for ${request.url()}`);
       });
-      const page = await profile.newPage();
+      const page = await openPage(profile);
       if (path !== null) await page.goto(`/app${path}`);
       return page;
     });
