@@ -21,7 +21,7 @@ import { createApi } from "../src/http/createApi";
 import { MESSAGES } from "../src/http/refusal";
 import { readSettings } from "../src/settings";
 
-export type ApiDocument = { paths: Record<string, object> };
+export type ApiDocument = { paths: Record<string, Record<string, { operationId?: string }>> };
 
 export const DOCUMENT_URL = new URL("../../docs/openapi.json", import.meta.url);
 

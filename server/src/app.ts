@@ -2,7 +2,8 @@ import rateLimit from "@fastify/rate-limit";
 import { z } from "zod";
 
 import type { Store } from "./db/store";
-import type { Api, Services } from "./http/api";
+import type { Api } from "./http/api";
+import type { Services } from "./services";
 import type { Settings } from "./settings";
 
 import { activityRoutes } from "./activity/routes";
@@ -23,6 +24,7 @@ function healthRoute(api: Api, { store }: Services): void {
     {
       config: { access: "open" },
       schema: {
+        operationId: "getHealth",
         summary: "Whether the database answers",
         response: { 200: z.object({ status: z.literal("ok") }) },
       },

@@ -2,7 +2,8 @@ import { millisecondsInHour } from "date-fns/constants";
 import { setTimeout } from "node:timers/promises";
 import { fileURLToPath } from "node:url";
 
-import type { Api, Services } from "./http/api";
+import type { Api } from "./http/api";
+import type { Services } from "./services";
 import type { Settings } from "./settings";
 
 import { addApp } from "./app";

@@ -1,7 +1,8 @@
 import type { Activity } from "../../../core/api/drawings";
 import type { Queries } from "../db/tables";
 import type { Side } from "../drawings/visible";
-import type { Api, Services } from "../http/api";
+import type { Api } from "../http/api";
+import type { Services } from "../services";
 import type { Day } from "./week";
 
 import { activityQuerySchema, activitySchema } from "../../../core/api/drawings";
@@ -53,6 +54,7 @@ export function activityRoutes(api: Api, { store }: Services): void {
     "/activity",
     {
       schema: {
+        operationId: "getActivity",
         summary: "This week's counts, Monday to Sunday in your time zone",
         querystring: activityQuerySchema,
         response: { 200: activitySchema },

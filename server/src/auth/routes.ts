@@ -1,4 +1,5 @@
-import type { Api, Services } from "../http/api";
+import type { Api } from "../http/api";
+import type { Services } from "../services";
 
 import { sessionSchema, signInConfigSchema, signInRequestSchema } from "../../../core/api/accounts";
 import { noContent } from "../http/api";
@@ -16,6 +17,7 @@ export function authRoutes(api: Api, { settings, store, realtime }: Services): v
     {
       config: { access: "open" },
       schema: {
+        operationId: "getSignInConfig",
         summary: "Where and as which client to sign in",
         response: { 200: signInConfigSchema },
       },
@@ -29,6 +31,7 @@ export function authRoutes(api: Api, { settings, store, realtime }: Services): v
       config: { access: "open" },
       onRequest: limitPerMinute(api, settings.SIGN_INS_PER_MINUTE, "address"),
       schema: {
+        operationId: "signIn",
         summary: "Exchange an ID token for a session",
         body: signInRequestSchema,
         response: { 200: sessionSchema },
@@ -49,6 +52,7 @@ export function authRoutes(api: Api, { settings, store, realtime }: Services): v
     {
       config: { access: "signedIn" },
       schema: {
+        operationId: "signOut",
         summary: "End this session, with its sockets, widget token and device tokens",
         response: noContent,
       },

@@ -1,5 +1,6 @@
 import type { ContactAction } from "../../../core/api/contacts";
-import type { Api, Services } from "../http/api";
+import type { Api } from "../http/api";
+import type { Services } from "../services";
 
 import { typedUsernameSchema } from "../../../core/api/accounts";
 import { CONTACT_ACTIONS, contactListsSchema, contactSchema } from "../../../core/api/contacts";
@@ -24,6 +25,7 @@ export function contactRoutes(api: Api, { store, realtime }: Services): void {
     "/contacts",
     {
       schema: {
+        operationId: "listContacts",
         summary: "Your contacts, requests and blocks",
         response: { 200: contactListsSchema },
       },
@@ -36,6 +38,7 @@ export function contactRoutes(api: Api, { store, realtime }: Services): void {
     {
       onRequest: limitPerMinute(api, CONTACT_REQUESTS_PER_MINUTE, "user"),
       schema: {
+        operationId: "requestContact",
         summary: "Ask someone to be a contact",
         body: typedUsernameSchema,
         response: { 201: contactSchema },
@@ -62,7 +65,14 @@ export function contactRoutes(api: Api, { store, realtime }: Services): void {
   for (const action of CONTACT_ACTIONS) {
     api.post(
       `/contacts/:id/${action}`,
-      { schema: { summary: SUMMARIES[action], params: idParams, response: noContent } },
+      {
+        schema: {
+          operationId: `${action}Contact`,
+          summary: SUMMARIES[action],
+          params: idParams,
+          response: noContent,
+        },
+      },
       async ({ caller, params }, reply) => {
         realtime.announce(
           await store.write((writer) => actOnContact(writer, caller.id, params.id, action)),

@@ -1,4 +1,5 @@
-import type { Api, Services } from "../http/api";
+import type { Api } from "../http/api";
+import type { Services } from "../services";
 
 import {
   inboxItemSchema,
@@ -19,6 +20,7 @@ export function drawingRoutes(api: Api, { store, realtime, push }: Services): vo
     "/drawings",
     {
       schema: {
+        operationId: "sendDrawing",
         summary: "Send a drawing to a contact. A repeated clientId gets the first result, with 200",
         body: sendRequestSchema,
         response: {
@@ -44,6 +46,7 @@ export function drawingRoutes(api: Api, { store, realtime, push }: Services): vo
     "/inbox",
     {
       schema: {
+        operationId: "listInbox",
         summary: "A page of one box, newest first",
         querystring: inboxQuerySchema,
         response: { 200: inboxPageSchema },
@@ -56,6 +59,7 @@ export function drawingRoutes(api: Api, { store, realtime, push }: Services): vo
     "/likes",
     {
       schema: {
+        operationId: "listLikes",
         summary: "The newest likes of your drawings",
         querystring: likesQuerySchema,
         response: { 200: likesSchema },
@@ -70,6 +74,7 @@ export function drawingRoutes(api: Api, { store, realtime, push }: Services): vo
     "/drawings/:id",
     {
       schema: {
+        operationId: "getDrawing",
         summary: "One item of your inbox",
         params: idParams,
         response: { 200: inboxItemSchema },
@@ -82,6 +87,7 @@ export function drawingRoutes(api: Api, { store, realtime, push }: Services): vo
     "/drawings/:id/like",
     {
       schema: {
+        operationId: "likeDrawing",
         summary: "Like a received drawing, for good",
         params: idParams,
         response: noContent,
@@ -100,6 +106,7 @@ export function drawingRoutes(api: Api, { store, realtime, push }: Services): vo
     "/drawings/:id/hide",
     {
       schema: {
+        operationId: "hideDrawing",
         summary: "Delete an item from your own inbox",
         params: idParams,
         response: noContent,
@@ -112,14 +119,14 @@ export function drawingRoutes(api: Api, { store, realtime, push }: Services): vo
     },
   );
 
-  for (const [method, wanted, summary] of [
-    ["PUT", true, "Make an item a favourite"],
-    ["DELETE", false, "Take an item out of your favourites"],
+  for (const [method, wanted, operationId, summary] of [
+    ["PUT", true, "addFavourite", "Make an item a favourite"],
+    ["DELETE", false, "removeFavourite", "Take an item out of your favourites"],
   ] as const) {
     api.route({
       method,
       url: "/drawings/:id/favourite",
-      schema: { summary, params: idParams, response: noContent },
+      schema: { operationId, summary, params: idParams, response: noContent },
       async handler({ caller, params }, reply) {
         const changed = await store.write((writer) =>
           setFavourite(writer, caller.id, params.id, wanted),

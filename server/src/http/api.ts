@@ -11,10 +11,6 @@ import { z } from "zod";
 
 import type { ErrorCode } from "../../../core/errors";
 import type { Caller } from "../auth/sessions";
-import type { Store } from "../db/store";
-import type { PushGateway } from "../push/gateway";
-import type { Realtime } from "../realtime/realtime";
-import type { Settings } from "../settings";
 
 /** Who may call a route. A route that does not say is for members: signed in, with a username. */
 export type Access = "open" | "widget" | "signedIn" | "member";
@@ -40,8 +36,6 @@ export type Api = FastifyInstance<
   FastifyBaseLogger,
   ZodTypeProvider
 >;
-
-export type Services = { settings: Settings; store: Store; realtime: Realtime; push: PushGateway };
 
 export const idParams = z.object({ id: z.uuid().toLowerCase() });
 export const noContent = { 204: z.undefined() };

@@ -2,7 +2,7 @@ import type { FastifyRequest } from "fastify";
 import type { ZodTypeProvider } from "fastify-type-provider-zod";
 
 import Fastify, { LogController } from "fastify";
-import { validatorCompiler } from "fastify-type-provider-zod";
+import { serializerCompiler, validatorCompiler } from "fastify-type-provider-zod";
 
 import type { Settings } from "../settings";
 import type { Api } from "./api";
@@ -61,8 +61,8 @@ export function createApi({ TLS_CERT, TLS_KEY, TRUST_PROXY, LOG_LEVEL }: Setting
   });
 
   api.setValidatorCompiler(validatorCompiler);
-  // Answers are checked against their schemas by the compiler, not again on every request.
-  api.setSerializerCompiler(() => JSON.stringify);
+  // An answer holds only what its schema names, whatever the route returns.
+  api.setSerializerCompiler(serializerCompiler);
   // HTTP clients label an empty POST with all sorts of types.
   api.removeAllContentTypeParsers();
   api.addContentTypeParser("*", { parseAs: "string" }, parseJson);

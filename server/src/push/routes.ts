@@ -1,7 +1,8 @@
 import type { Device } from "../../../core/api/accounts";
 import type { Caller } from "../auth/sessions";
 import type { Writer } from "../db/store";
-import type { Api, Services } from "../http/api";
+import type { Api } from "../http/api";
+import type { Services } from "../services";
 
 import { deviceSchema } from "../../../core/api/accounts";
 import { sessionExists } from "../auth/sessions";
@@ -48,6 +49,7 @@ export function deviceRoutes(api: Api, { store }: Services): void {
     "/devices",
     {
       schema: {
+        operationId: "registerDevice",
         summary: "Register this device's push token",
         body: deviceSchema,
         response: noContent,
@@ -62,7 +64,12 @@ export function deviceRoutes(api: Api, { store }: Services): void {
   api.delete(
     "/devices",
     {
-      schema: { summary: "Forget a push token of yours", body: deviceSchema, response: noContent },
+      schema: {
+        operationId: "forgetDevice",
+        summary: "Forget a push token of yours",
+        body: deviceSchema,
+        response: noContent,
+      },
     },
     async ({ caller, body }, reply) => {
       await store.write(({ db }) =>

@@ -1,4 +1,5 @@
-import type { Api, Services } from "../http/api";
+import type { Api } from "../http/api";
+import type { Services } from "../services";
 
 import {
   availabilitySchema,
@@ -15,8 +16,11 @@ export function userRoutes(api: Api, { store, realtime }: Services): void {
 
   api.get(
     "/users/me",
-    { config, schema: { summary: "Who is signed in", response: { 200: userSchema } } },
-    async ({ caller: { id, username } }) => ({ id, username }),
+    {
+      config,
+      schema: { operationId: "getMe", summary: "Who is signed in", response: { 200: userSchema } },
+    },
+    async ({ caller }) => caller,
   );
 
   api.patch(
@@ -24,6 +28,7 @@ export function userRoutes(api: Api, { store, realtime }: Services): void {
     {
       config,
       schema: {
+        operationId: "setLanguage",
         summary: "Set your language",
         body: profileChangeSchema,
         response: { 200: userSchema },
@@ -41,7 +46,11 @@ export function userRoutes(api: Api, { store, realtime }: Services): void {
     "/users/me",
     {
       config,
-      schema: { summary: "Delete your account and retire its username", response: noContent },
+      schema: {
+        operationId: "deleteAccount",
+        summary: "Delete your account and retire its username",
+        response: noContent,
+      },
     },
     async ({ caller }, reply) => {
       realtime.announce(await store.write((writer) => deleteAccount(writer, caller.id)));
@@ -56,6 +65,7 @@ export function userRoutes(api: Api, { store, realtime }: Services): void {
     {
       config,
       schema: {
+        operationId: "checkUsername",
         summary: "Whether a username is free, for someone who has none yet",
         querystring: typedUsernameSchema,
         response: { 200: availabilitySchema },
@@ -72,6 +82,7 @@ export function userRoutes(api: Api, { store, realtime }: Services): void {
     {
       config,
       schema: {
+        operationId: "chooseUsername",
         summary: "Choose your permanent username",
         body: typedUsernameSchema,
         response: { 200: userSchema },

@@ -1,6 +1,7 @@
 import { z } from "zod";
 
-import type { Api, Services } from "../http/api";
+import type { Api } from "../http/api";
+import type { Services } from "../services";
 
 import { widgetSnapshotSchema, widgetTokenSchema } from "../../../core/api/widget";
 import { bearerToken, widgetTokenOf } from "../auth/sessions";
@@ -11,6 +12,7 @@ export function widgetRoutes(api: Api, { store }: Services): void {
     "/widget/token",
     {
       schema: {
+        operationId: "getWidgetToken",
         summary: "A token that opens GET /widget alone, and ends with this session",
         response: { 200: widgetTokenSchema },
       },
@@ -23,6 +25,7 @@ export function widgetRoutes(api: Api, { store }: Services): void {
     {
       config: { access: "widget" },
       schema: {
+        operationId: "getWidgetSnapshot",
         summary: "The newest received drawing, for a widget token or a session token",
         response: { 200: widgetSnapshotSchema, 204: z.undefined() },
       },

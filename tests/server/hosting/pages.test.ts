@@ -110,3 +110,9 @@ test("assetlinks.json vouches for the configured app, and for none without a fin
 test("docs/openapi.json is current; npm run docs:api rewrites it", async () => {
   assert.deepEqual(JSON.parse(readFileSync(DOCUMENT_URL, "utf8")), await describeApi());
 });
+
+test("each operation has an id of its own", async () => {
+  const operations = Object.values((await describeApi()).paths).flatMap(Object.values);
+  const ids = new Set(operations.map(({ operationId }) => operationId).filter(Boolean));
+  assert.equal(ids.size, operations.length);
+});
