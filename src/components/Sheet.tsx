@@ -1,8 +1,9 @@
 import type { ReactElement, ReactNode } from "react";
 
 import { ModalBottomSheet } from "@swmansion/react-native-bottom-sheet";
+import { useIsFocused } from "expo-router";
 import { useEffect, useRef } from "react";
-import { Keyboard, ScrollView, useWindowDimensions, View } from "react-native";
+import { Keyboard, ScrollView, TextInput, useWindowDimensions, View } from "react-native";
 import { useKeyboardState } from "react-native-keyboard-controller";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { StyleSheet, useUnistyles } from "react-native-unistyles";
@@ -19,19 +20,38 @@ type Props = {
   onClose: () => void;
   /** For content that is dragged up and down itself: the sheet cannot be dragged away. */
   holdsStill?: boolean;
+  /** The main buttons. They stay in view, above the keyboard, while the children scroll. */
+  footer?: ReactNode;
   children: ReactNode;
 };
 
 const SURFACE_SHAPE = { borderTopLeftRadius: 20, borderTopRightRadius: 20 };
+/** Room for the error under a field. */
+const BELOW_FIELD = 32;
 
-/** A bottom sheet. Its children are mounted only while it is open or closing. */
-export function Sheet({ open, title, onClose, holdsStill = false, children }: Props): ReactElement {
+/**
+ * A bottom sheet, which closes when its screen loses focus. Its children are mounted only while it
+ * is open or closing.
+ */
+export function Sheet({
+  open,
+  title,
+  onClose,
+  holdsStill = false,
+  footer,
+  children,
+}: Props): ReactElement {
   const t = useTranslate();
   const { theme } = useUnistyles();
   const close = (): void => {
     Keyboard.dismiss();
     onClose();
   };
+  // Sheets lie above every screen, so one left open would seem to be about the next screen.
+  const isLeftBehind = !useIsFocused() && open;
+  useEffect(() => {
+    if (isLeftBehind) onClose();
+  }, [isLeftBehind, onClose]);
   return (
     <ModalBottomSheet
       lazy
@@ -43,22 +63,42 @@ export function Sheet({ open, title, onClose, holdsStill = false, children }: Pr
       scrimColor={theme.colours.scrim}
       scrimAccessibilityLabel={t("common.close")}
       surfaceStyle={SURFACE_SHAPE}
-      surface={<View style={styles.surface} />}
+      surface={<Surface />}
     >
-      <SheetBody open={open} title={title} onClose={close}>
+      <SheetBody open={open} title={title} onClose={close} footer={footer}>
         {children}
       </SheetBody>
     </ModalBottomSheet>
   );
 }
 
-function SheetBody({ open, title, onClose, children }: Props): ReactElement {
+/** A component, since an element made while the sheet was closed would keep that time's theme. */
+function Surface(): ReactElement {
+  return <View style={styles.surface} />;
+}
+
+function SheetBody({ open, title, onClose, footer, children }: Props): ReactElement {
   const t = useTranslate();
   const insets = useSafeAreaInsets();
   const { height } = useWindowDimensions();
   const keyboardHeight = useKeyboardState((keyboard) => keyboard.height);
   const dialog = useRef<View>(null);
   useEffect(() => (open && dialog.current ? holdFocus(dialog.current) : undefined), [open]);
+
+  const scroller = useRef<ScrollView>(null);
+  const content = useRef<View>(null);
+  // The keyboard shortens the scrolling part after a field has taken the focus.
+  const revealField = (visibleHeight: number): void => {
+    if (keyboardHeight === 0 || !content.current) return;
+    TextInput.State.currentlyFocusedInput()?.measureLayout(
+      content.current,
+      (_x, top, _width, fieldHeight) => {
+        const y = Math.min(top, top + fieldHeight + BELOW_FIELD - visibleHeight);
+        scroller.current?.scrollTo({ y: Math.max(0, y) });
+      },
+    );
+  };
+
   return (
     <View
       ref={dialog}
@@ -75,9 +115,17 @@ function SheetBody({ open, title, onClose, children }: Props): ReactElement {
         </Label>
         <IconButton icon="x" label={t("common.close")} onPress={onClose} />
       </View>
-      <ScrollView keyboardShouldPersistTaps="handled" alwaysBounceVertical={false}>
-        <View style={styles.content}>{children}</View>
+      <ScrollView
+        ref={scroller}
+        keyboardShouldPersistTaps="handled"
+        alwaysBounceVertical={false}
+        onLayout={({ nativeEvent }) => revealField(nativeEvent.layout.height)}
+      >
+        <View ref={content} collapsable={false} style={styles.content(footer ? 4 : GUTTER)}>
+          {children}
+        </View>
       </ScrollView>
+      {footer && <View style={styles.footer}>{footer}</View>}
     </View>
   );
 }
@@ -112,5 +160,11 @@ const styles = StyleSheet.create((theme) => ({
     paddingHorizontal: GUTTER,
     paddingVertical: 4,
   },
-  content: { gap: 12, paddingHorizontal: GUTTER, paddingTop: 4, paddingBottom: GUTTER },
+  content: (paddingBottom: number) => ({
+    gap: 12,
+    paddingHorizontal: GUTTER,
+    paddingTop: 4,
+    paddingBottom,
+  }),
+  footer: { gap: 12, paddingHorizontal: GUTTER, paddingTop: 8, paddingBottom: GUTTER },
 }));
