@@ -28,7 +28,12 @@ export type Stack = {
   stop: () => Promise<void>;
 };
 
-export type StackOptions = { environment?: Environment; command?: string[]; cwd?: string };
+export type StackOptions = {
+  environment?: Environment;
+  command?: string[];
+  cwd?: string;
+  dataDir?: string;
+};
 
 export function tempDir(): string {
   return mkdtempSync(join(tmpdir(), "pixels-"));
@@ -37,10 +42,10 @@ export function tempDir(): string {
 /** The real server in a process of its own, with new data, and the local sign-in provider. */
 export async function startStack({
   environment: extra,
+  dataDir = tempDir(),
   ...how
 }: StackOptions = {}): Promise<Stack> {
   const provider = await startLocalProvider();
-  const dataDir = tempDir();
   const environment: Environment = {
     ...provider.environment,
     PORT: String(await freePort()),

@@ -1,0 +1,97 @@
+import assert from "node:assert/strict";
+import { test } from "node:test";
+
+import type { Phone } from "./support/device";
+
+import { BOXES } from "../../core/api/drawings";
+import { unpackDrawing } from "../../core/packedDrawing";
+import { selectQueuedSends } from "../../src/delivery/outbox/outboxSlice";
+import { selectMember } from "../../src/delivery/session/accountSlice";
+import { selectSettings } from "../../src/device/settingsSlice";
+import { selectDrafts } from "../../src/drafts/draftsSlice";
+import { selectLocalFavourites } from "../../src/drafts/localFavourites";
+import {
+  fieldsLike,
+  releasedAnswers,
+  releasedDevice,
+  releasedWidgetFile,
+  startReleasedStack,
+} from "../fixtures/released";
+import { inboxOf, send } from "../support/people";
+import { eventually, launch, snapshotOn, variantOf } from "./support/app";
+import { newPhone } from "./support/device";
+import { startProxy } from "./support/proxy";
+
+const releasedPhone = (): Phone =>
+  newPhone({
+    stored: new Map(Object.entries(releasedDevice.stored)),
+    keychain: new Map(Object.entries(releasedDevice.keychain)),
+    widgetFile: releasedWidgetFile,
+  });
+
+/** The data of every released key that starts so, with its drawings unpacked. */
+const storedUnder = (prefix: string) =>
+  Object.entries(releasedDevice.stored)
+    .filter(([key]) => key.startsWith(prefix))
+    .map(([, text]) => JSON.parse(text, (_, it) => (it?.cells ? unpackDrawing(it) : it)).data);
+
+function assertHolds(actual: unknown, expected: unknown): void {
+  assert.deepEqual(fieldsLike(actual, expected), expected);
+}
+
+test("a phone with the released app's data opens whole, offline", async (t) => {
+  const network = await startProxy("http://127.0.0.1:1");
+  network.setOnline(false);
+  const phone = releasedPhone();
+  const app = await launch(phone, network.url);
+  t.after(() => (app.kill(), network.stop()));
+  await app.settled();
+  const state = app.getState();
+
+  assertHolds(selectMember(state), storedUnder("account")[0]);
+  assertHolds(selectSettings(state), storedUnder("settings")[0]);
+  assertHolds(selectLocalFavourites(state), storedUnder("favourites")[0]);
+  assertHolds(state.editor, storedUnder("editor")[0]);
+  assert.equal(selectDrafts(state).length, 4);
+  for (const draft of storedUnder("draft/"))
+    assertHolds(
+      selectDrafts(state).find(({ id }) => id === draft.id),
+      draft,
+    );
+  assertHolds(
+    selectQueuedSends(state),
+    storedUnder("outbox/")
+      .sort((a, b) => b.place - a.place)
+      .map(({ clientId, recipient, work, failure }) => ({ clientId, recipient, work, failure })),
+  );
+  for (const box of BOXES)
+    assertHolds(state.inbox[box].items, storedUnder(`inbox/${box}`)[0].value);
+  assertHolds(state.contacts.lists, storedUnder("contacts")[0].value);
+  assert.deepEqual(snapshotOn(phone), JSON.parse(releasedWidgetFile).snapshot);
+  assert.ok(![...phone.stored.keys()].some((key) => key.startsWith("unreadable/")));
+});
+
+test("with its server upgraded too, it sends its queue and announces only what is new", async (t) => {
+  const stack = await startReleasedStack();
+  t.after(() => stack.stop());
+  const [ann, bob] = ["ann", "bob"].map((username) => {
+    const { token, body } = releasedAnswers.find(({ as }) => as === username)!;
+    return { ...(body as { id: string }), username, token, url: stack.url };
+  });
+  const { id } = await send(bob!, ann!);
+  const phone = releasedPhone();
+  const app = await launch(phone, stack.url);
+  t.after(() => app.kill());
+
+  await eventually(() => snapshotOn(phone)?.pixelsendId === id && phone.notices.length > 0);
+  await eventually(() => selectQueuedSends(app.getState()).length === 1);
+  await app.settled();
+  assert.deepEqual(
+    (await inboxOf(bob!)).map(({ drawing }) => variantOf(drawing)),
+    [9, 8, 6, 5],
+  );
+  assert.deepEqual(
+    phone.notices.map((notice) => notice.id),
+    [`drawing/${id}`],
+  );
+});
