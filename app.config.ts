@@ -87,6 +87,15 @@ const config: ExpoConfig = {
   web: { output: "single", favicon: "./assets/app/favicon.png" },
   plugins: [
     "expo-router",
+    [
+      "expo-build-properties",
+      {
+        // Built with Xcode 27, an app without scenes does not launch on iOS 27.
+        ios: { enableSceneSupport: true },
+        // On Android 7, expo-background-task never runs its task.
+        android: { minSdkVersion: 26 },
+      },
+    ],
     "expo-background-task",
     "expo-web-browser",
     // Its own scheme would be added to the App Link's filter too.
