@@ -4,6 +4,7 @@ import { View } from "react-native";
 import Swipeable from "react-native-gesture-handler/ReanimatedSwipeable";
 import { StyleSheet } from "react-native-unistyles";
 
+import type { Work } from "../device/work";
 import type { Draft } from "./draft";
 
 import { DrawingRow } from "../components/DrawingRow";
@@ -12,19 +13,22 @@ import { IconButton } from "../components/IconButton";
 import { useAppDispatch } from "../device/thunk";
 import { shortTimeLabel } from "../i18n/time";
 import { useLocale, useTranslate } from "../i18n/useTranslate";
+import { workOfDraft } from "./draft";
 import { deleteDraftWithUndo } from "./draftActions";
+import { draftTitle } from "./draftTitle";
 import { LocalFavouriteButton } from "./LocalFavouriteButton";
 
 const SWIPE_TO_DELETE = 96;
 
-type Props = { draft: Draft; now: Date; onOpen: (draft: Draft) => void };
+type Props = { draft: Draft; now: Date; onOpen: (work: Work) => void };
 
 export function DraftRow({ draft, now, onOpen }: Props): ReactElement {
   const t = useTranslate();
   const locale = useLocale();
   const dispatch = useAppDispatch();
   const remove = (): Promise<void> => dispatch(deleteDraftWithUndo(draft));
-  const { size } = draft.drawing;
+  const work = workOfDraft(draft);
+  const { size } = work.drawing;
   return (
     // The key stops a recycled row from inheriting another draft's swipe.
     <Swipeable
@@ -34,10 +38,10 @@ export function DraftRow({ draft, now, onOpen }: Props): ReactElement {
       renderRightActions={() => <DeleteBackdrop />}
     >
       <DrawingRow
-        drawing={draft.drawing}
-        title={t(`drafts.${draft.origin}`)}
+        drawing={work.drawing}
+        title={t(draftTitle(draft))}
         detail={`${size} × ${size}\n${shortTimeLabel(new Date(draft.updatedAt), now, locale)}`}
-        onPress={() => onOpen(draft)}
+        onPress={() => onOpen(work)}
       >
         <LocalFavouriteButton kind="draft" id={draft.id} />
         <IconButton icon="trash-2" label={t("drafts.delete")} onPress={remove} />

@@ -5,7 +5,7 @@ import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { useSelector } from "react-redux";
 
-import type { Draft } from "./draft";
+import type { Work } from "../device/work";
 
 import { Banner } from "../components/Banner";
 import { Button } from "../components/Button";
@@ -15,13 +15,14 @@ import { useNow } from "../components/useNow";
 import { useTranslate } from "../i18n/useTranslate";
 import { GUTTER } from "../styles/metrics";
 import { DraftRow } from "./DraftRow";
-import { selectDamagedDraftCount, selectDrafts } from "./draftsSlice";
+import { selectAreDraftsRead, selectDamagedDraftIds, selectDrafts } from "./draftsSlice";
 
-export function DraftsScreen({ onOpen }: { onOpen: (draft: Draft) => void }): ReactElement {
+export function DraftsScreen({ onOpen }: { onOpen: (work: Work) => void }): ReactElement {
   const t = useTranslate();
   const now = useNow();
   const drafts = useSelector(selectDrafts);
-  const damagedCount = useSelector(selectDamagedDraftCount);
+  const damagedCount = useSelector(selectDamagedDraftIds).length;
+  const areRead = useSelector(selectAreDraftsRead);
   return (
     <Screen title={t("drafts.title")}>
       {damagedCount > 0 && (
@@ -29,7 +30,7 @@ export function DraftsScreen({ onOpen }: { onOpen: (draft: Draft) => void }): Re
           <Banner icon="circle-alert" text={t("drafts.damaged", { count: damagedCount })} />
         </View>
       )}
-      {drafts.length === 0 ? (
+      {areRead && drafts.length === 0 ? (
         <EmptyState icon="files" title={t("drafts.emptyTitle")} body={t("drafts.emptyBody")}>
           <Button look="main" label={t("common.backToDrawing")} onPress={goBack} />
         </EmptyState>

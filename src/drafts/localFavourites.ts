@@ -5,7 +5,8 @@ import { z } from "zod";
 
 import type { Thunk } from "../device/thunk";
 
-import { readStored, storedFormat } from "../device/storedFormat";
+import { setAside, storedFormat } from "../device/storedFormat";
+import { toastShown } from "../device/toastSlice";
 import { tryWrite } from "../device/tryWrite";
 
 const favouriteSchema = z.object({
@@ -40,24 +41,34 @@ export const localFavouritesSlice = createSlice({
 export const { selectLocalFavourites, selectIsLocalFavourite } = localFavouritesSlice.selectors;
 const { replaced } = localFavouritesSlice.actions;
 
-export function loadLocalFavourites(): Thunk<unknown, Promise<void>> {
+export function readLocalFavourites(): Thunk<unknown, Promise<void>> {
   return async (dispatch, _, { storage }) => {
-    dispatch(replaced((await readStored(storage, KEY, format)) ?? []));
+    const text = await storage.getItem(KEY).catch(() => "");
+    const favourites = text === null ? [] : format.decode(text);
+    dispatch(favourites ? replaced(favourites) : toastShown({ text: "errors.favouritesUnread" }));
   };
 }
 
+/** Changes what is stored, which may be more than the start could read. */
 export function toggleLocalFavourite(
   target: FavouriteTarget,
-): Thunk<LocalFavouritesState, Promise<void>> {
-  return async (dispatch, getState) => {
-    const before = selectLocalFavourites(getState());
-    const after = selectIsLocalFavourite(getState(), target)
-      ? before.filter((favourite) => !matches(favourite, target))
-      : [{ ...target, createdAt: new Date().toISOString() }, ...before];
-    dispatch(replaced(after));
-    const isStored = await dispatch(
-      tryWrite((storage) => storage.setItem(KEY, format.encode(after))),
+): Thunk<LocalFavouritesState, Promise<unknown>> {
+  return (dispatch, getState, { lanes }) =>
+    lanes.run(KEY, () =>
+      dispatch(
+        tryWrite(async (storage) => {
+          const text = await storage.getItem(KEY).catch(() => null);
+          const stored = format.decode(text ?? "");
+          if (text && !stored) await setAside(storage, KEY, text);
+          const others = (stored ?? selectLocalFavourites(getState())).filter(
+            (favourite) => !matches(favourite, target),
+          );
+          const favourites = selectIsLocalFavourite(getState(), target)
+            ? others
+            : [{ ...target, createdAt: new Date().toISOString() }, ...others];
+          await storage.setItem(KEY, format.encode(favourites));
+          dispatch(replaced(favourites));
+        }),
+      ),
     );
-    if (!isStored) dispatch(replaced(before));
-  };
 }

@@ -7,12 +7,11 @@ import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { StyleSheet } from "react-native-unistyles";
 import { useSelector } from "react-redux";
 
-import type { EditorState } from "./editorSlice";
 import type { SheetName } from "./sheets/EditorSheets";
 
 import { GUTTER } from "../styles/metrics";
 import { EditorHeader } from "./controls/EditorHeader";
-import { selectSize, selectUsesCursor, selectWork } from "./editorSlice";
+import { selectReplacements, selectSize, selectUsesCursor } from "./editorSlice";
 import { editorLayout, ROW_GAP } from "./layout";
 import { EditorSheets } from "./sheets/EditorSheets";
 import { Workspace } from "./Workspace";
@@ -20,7 +19,7 @@ import { Workspace } from "./Workspace";
 export function EditorScreen(): ReactElement {
   const insets = useSafeAreaInsets();
   const size = useSelector(selectSize);
-  const workId = useSelector((state: EditorState) => selectWork(state).id);
+  const replacements = useSelector(selectReplacements);
   const usesCursor = useSelector(selectUsesCursor);
   const [room, setRoom] = useState<LayoutRectangle | null>(null);
   const [sheet, setSheet] = useState<SheetName | null>(null);
@@ -36,7 +35,7 @@ export function EditorScreen(): ReactElement {
       {/* Another drawing starts with no zoom, no stroke and the cursor in the middle. */}
       {layout && (
         <Workspace
-          key={workId}
+          key={`${size}/${replacements}`}
           size={size}
           width={room.width - 2 * GUTTER}
           layout={layout}

@@ -1,4 +1,4 @@
-import type { GridSize } from "../../core/drawing";
+import type { Drawing } from "../../core/drawing";
 import type { Thunk } from "../device/thunk";
 import type { EditorState } from "./editorSlice";
 import type { Turn } from "./tools/edits";
@@ -7,8 +7,6 @@ import type { Stroke } from "./tools/stroke";
 import { MAX_PALETTE_COLOURS } from "../../core/limits";
 import { toastShown } from "../device/toastSlice";
 import {
-  blankWork,
-  canvasEmptied,
   colourChosen,
   drawingEdited,
   selectColour,
@@ -16,6 +14,17 @@ import {
   toolChosen,
 } from "./editorSlice";
 import { applyStroke, colourAt, replaceColour, turnDrawing } from "./tools/edits";
+
+/** One undo step. Returns false, and tells the user, if the drawing has too many colours. */
+export function editCanvas(drawing: Drawing): Thunk<unknown, boolean> {
+  return (dispatch, _, { newId }) => {
+    const most = MAX_PALETTE_COLOURS;
+    const fits = drawing.palette.length <= most;
+    if (fits) dispatch(drawingEdited({ drawing, newId: newId() }));
+    else dispatch(toastShown({ text: "editor.tooManyColours", params: { most } }));
+    return fits;
+  };
+}
 
 export function finishStroke(stroke: Stroke): Thunk<EditorState> {
   return (dispatch, getState) => {
@@ -28,30 +37,18 @@ export function finishStroke(stroke: Stroke): Thunk<EditorState> {
       if (isOnCanvas) dispatch(picked ? colourChosen(picked) : toolChosen("eraser"));
       return;
     }
-    const edited = applyStroke(drawing, stroke, selectColour(getState()));
-    if (edited.palette.length <= MAX_PALETTE_COLOURS) dispatch(drawingEdited(edited));
-    else
-      dispatch(
-        toastShown({ text: "editor.tooManyColours", params: { most: MAX_PALETTE_COLOURS } }),
-      );
+    dispatch(editCanvas(applyStroke(drawing, stroke, selectColour(getState()))));
   };
 }
 
 export function turnCanvas(turn: Turn): Thunk<EditorState> {
   return (dispatch, getState) => {
-    dispatch(drawingEdited(turnDrawing(selectDrawing(getState()), turn)));
+    dispatch(editCanvas(turnDrawing(selectDrawing(getState()), turn)));
   };
 }
 
 export function replaceOnCanvas(from: string, to: string): Thunk<EditorState> {
   return (dispatch, getState) => {
-    dispatch(drawingEdited(replaceColour(selectDrawing(getState()), from, to)));
-  };
-}
-
-/** Clear, and the size switch. Both can be undone. */
-export function emptyCanvas(size: GridSize): Thunk<unknown> {
-  return (dispatch, _, { newId }) => {
-    dispatch(canvasEmptied(blankWork(newId(), size)));
+    dispatch(editCanvas(replaceColour(selectDrawing(getState()), from, to)));
   };
 }

@@ -2,38 +2,52 @@ import { z } from "zod";
 
 import type { Drawing } from "../../core/drawing";
 import type { PackedDrawing } from "../../core/packedDrawing";
+import type { KeyValueStorage } from "../device/storage";
 import type { Thunk } from "../device/thunk";
 import type { Work } from "../device/work";
 import type { Editor, EditorState } from "./editorSlice";
 
-import { colourSchema } from "../../core/drawing";
+import { colourSchema, isBlank } from "../../core/drawing";
 import { packDrawing, packedDrawingSchema } from "../../core/packedDrawing";
-import { readStored, storedFormat } from "../device/storedFormat";
+import { setAside, storedFormat } from "../device/storedFormat";
+import { toastShown } from "../device/toastSlice";
 import { tryWrite } from "../device/tryWrite";
-import { storedWorkSchema } from "../device/work";
-import { editorRestored, freshEditor } from "./editorSlice";
-import { MIRRORS, TOOLS } from "./tools/tool";
+import { storedWorkSchema, UNCLAIMED, withFirstOwner } from "../device/work";
+import { editorRestored, FRESH_EDITOR } from "./editorSlice";
+import { changeSteps } from "./history";
+import { MIRRORS, SHAPES, TOOLS } from "./tools/tool";
 
 const KEY = "editor";
 
-const format = storedFormat(
-  1,
-  z.object({
-    history: z.object({
-      past: z.array(storedWorkSchema),
-      present: storedWorkSchema,
-      future: z.array(storedWorkSchema),
-    }),
-    keptDrawing: packedDrawingSchema.nullable(),
-    tool: z.enum(TOOLS),
-    paintTool: z.enum(TOOLS),
-    colour: colourSchema,
-    customColours: z.array(colourSchema),
-    mirror: z.enum(MIRRORS),
-    showsGrid: z.boolean(),
-    usesCursor: z.boolean(),
+const schema = z.object({
+  history: z.object({
+    past: z.array(storedWorkSchema),
+    present: storedWorkSchema,
+    future: z.array(storedWorkSchema),
   }),
-);
+  keptDrawing: packedDrawingSchema.nullable(),
+  viewerId: z.string().nullable(),
+  parked: z.array(storedWorkSchema),
+  tool: z.enum(TOOLS),
+  paintTool: z.enum(TOOLS),
+  lastShape: z.enum(SHAPES).nullable(),
+  colour: colourSchema,
+  customColours: z.array(colourSchema),
+  mirror: z.enum(MIRRORS),
+  lastMirror: z.enum(MIRRORS).exclude(["off"]),
+  showsGrid: z.boolean(),
+  usesCursor: z.boolean(),
+});
+
+const format = storedFormat(2, schema, {
+  1: (old: Editor) => ({
+    ...FRESH_EDITOR,
+    ...old,
+    history: changeSteps(old.history, withFirstOwner),
+    viewerId: UNCLAIMED,
+    lastMirror: old.mirror === "off" ? FRESH_EDITOR.lastMirror : old.mirror,
+  }),
+});
 
 // Every change saves all 51 steps, of which at most one is new.
 const packedDrawings = new WeakMap<Drawing, PackedDrawing>();
@@ -43,29 +57,66 @@ function packOnce(drawing: Drawing): PackedDrawing {
   return packedDrawings.get(drawing)!;
 }
 
-function encodeEditor({ history, keptDrawing, ...choices }: Editor): string {
+export function encodeEditor(editor: Editor): string {
   const pack = (work: Work): z.input<typeof storedWorkSchema> => ({
     ...work,
     drawing: packOnce(work.drawing),
   });
+  const { replacements: _replacements, isStoredUnread: _isStoredUnread, ...choices } = editor;
   return format.encode({
     ...choices,
-    history: {
-      past: history.past.map(pack),
-      present: pack(history.present),
-      future: history.future.map(pack),
-    },
-    keptDrawing: keptDrawing && packOnce(keptDrawing),
+    history: changeSteps(editor.history, pack),
+    keptDrawing: editor.keptDrawing && packOnce(editor.keptDrawing),
+    parked: editor.parked.map(pack),
   });
 }
 
 export function restoreEditor(): Thunk<unknown, Promise<void>> {
-  return async (dispatch, _, { storage, newId }) => {
-    dispatch(editorRestored((await readStored(storage, KEY, format)) ?? freshEditor(newId())));
+  return async (dispatch, _, { storage }) => {
+    const text = await storage.getItem(KEY).catch(() => "");
+    if (text === null) return;
+    const stored = format.decode(text);
+    dispatch(editorRestored(stored ?? { isStoredUnread: true }));
+    if (!stored) dispatch(toastShown({ text: "errors.canvasUnread" }));
   };
 }
 
+/** The works in a stored canvas that can be read after all. One that is damaged is set aside. */
+async function rescueUnread(storage: KeyValueStorage): Promise<Work[]> {
+  const text = await storage.getItem(KEY).catch(() => null);
+  const stored = format.decode(text ?? "");
+  if (stored) return [...stored.parked, stored.history.present].filter((w) => !isBlank(w.drawing));
+  if (text) await setAside(storage, KEY, text);
+  return [];
+}
+
+/** Resolves to whether the device holds the canvas as it is. */
 export function saveEditor(): Thunk<EditorState, Promise<boolean>> {
   return (dispatch, getState) =>
-    dispatch(tryWrite((storage) => storage.setItem(KEY, encodeEditor(getState().editor))));
+    dispatch(
+      tryWrite(async (storage) => {
+        const { isStoredUnread, history } = getState().editor;
+        if (isStoredUnread) {
+          // Until something is drawn, the next start may still read it.
+          if (history.past.length === 0 && isBlank(history.present.drawing)) return;
+          const rescued = await rescueUnread(storage);
+          const parked = [...getState().editor.parked, ...rescued];
+          dispatch(editorRestored({ isStoredUnread: false, parked }));
+        }
+        await storage.setItem(KEY, encodeEditor(getState().editor));
+      }),
+    );
+}
+
+/** Changes that come while one is being written share the next write. */
+export function autosaveEditor(): Thunk<EditorState, Promise<void>> {
+  return (dispatch, _, { lanes }) =>
+    lanes.runLatest(KEY, async () => void (await dispatch(saveEditor())));
+}
+
+/** Erases a stored canvas that names an account: one that is unread, set aside or outdated. */
+export async function eraseCanvasCopies(storage: KeyValueStorage, userId: string): Promise<void> {
+  for (const key of (await storage.getAllKeys()).filter((key) => key.split("/").at(-1) === KEY)) {
+    if ((await storage.getItem(key))?.includes(userId)) await storage.removeItem(key);
+  }
 }

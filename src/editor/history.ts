@@ -22,3 +22,10 @@ export function stepForward<Step>(history: History<Step>): History<Step> {
   if (future.length === 0) return history;
   return { past: [...past, present], present: future[0]!, future: future.slice(1) };
 }
+
+export function changeSteps<Step, Changed>(
+  { past, present, future }: History<Step>,
+  change: (step: Step) => Changed,
+): History<Changed> {
+  return { past: past.map(change), present: change(present), future: future.map(change) };
+}

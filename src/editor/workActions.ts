@@ -1,17 +1,35 @@
+import type { UnknownAction } from "@reduxjs/toolkit";
+
+import type { GridSize } from "../../core/drawing";
 import type { Thunk } from "../device/thunk";
 import type { Work } from "../device/work";
+import type { Draft } from "../drafts/draft";
+import type { Keeping } from "../drafts/draftActions";
 import type { DraftsState } from "../drafts/draftsSlice";
 import type { LocalFavouritesState } from "../drafts/localFavourites";
 import type { EditorState } from "./editorSlice";
 
-import { compactDrawing, isBlank, samePicture } from "../../core/drawing";
+import { compactDrawing, samePicture } from "../../core/drawing";
 import { toastShown } from "../device/toastSlice";
-import { removeDraft, saveDraft } from "../drafts/draftActions";
-import { selectDraft } from "../drafts/draftsSlice";
+import { viewerChanged } from "../device/work";
+import { draftOfWork, showSamePicture } from "../drafts/draft";
+import { handOverDrafts, keepInDrafts, removeDraft, saveDraft } from "../drafts/draftActions";
 import { selectIsLocalFavourite } from "../drafts/localFavourites";
-import { drawingKept, selectIsBlank, selectWork, workOpened } from "./editorSlice";
+import {
+  canvasEmptied,
+  drawingKept,
+  selectIsBlank,
+  selectNeedsDraft,
+  selectSize,
+  selectWork,
+  workOpened,
+  worksAmended,
+} from "./editorSlice";
 
-type State = EditorState & DraftsState & LocalFavouritesState;
+export type WorkAction<Result = void> = Thunk<
+  EditorState & DraftsState & LocalFavouritesState,
+  Promise<Result>
+>;
 
 /** Whether there is a drawing to save or send. If not, the user is told. */
 export function requireDrawing(): Thunk<EditorState, boolean> {
@@ -22,53 +40,96 @@ export function requireDrawing(): Thunk<EditorState, boolean> {
   };
 }
 
-export function saveCanvasAsDraft(): Thunk<State, Promise<void>> {
+export function saveCanvasAsDraft(): WorkAction {
   return async (dispatch, getState) => {
+    if (!dispatch(requireDrawing())) return;
     const work = selectWork(getState());
-    if (!dispatch(requireDrawing()) || !(await dispatch(saveDraft(work)))) return;
-    dispatch(drawingKept(work.drawing));
+    const id = await dispatch(saveDraft(work));
+    if (id === null) return;
+    if (id !== work.id) dispatch(worksAmended({ where: { id: work.id }, set: { id } }));
     dispatch(toastShown({ text: "drafts.saved" }));
   };
 }
 
-function keepUnsavedWork(): Thunk<State, Promise<boolean>> {
-  return async (dispatch, getState, { newId }) => {
-    const work = selectWork(getState());
-    const draft = selectDraft(getState(), work.id);
-    const copies = [getState().editor.keptDrawing, draft?.drawing];
-    if (isBlank(work.drawing) || copies.some((copy) => copy && samePicture(copy, work.drawing)))
-      return true;
-    // Only Save draft replaces a draft: changes kept unasked go beside it.
-    const isKept = await dispatch(saveDraft(draft ? { ...work, id: newId() } : work));
-    if (isKept) dispatch(toastShown({ text: "drafts.kept" }));
-    return isKept;
+/**
+ * The one rule for unsaved work: the canvas is replaced only once its picture is in Drafts, unless
+ * it is blank or is just as it was opened or sent. If that fails, the canvas stays.
+ */
+function replaceCanvas(replacement: UnknownAction): WorkAction<Keeping> {
+  return async (dispatch, getState) => {
+    let outcome: Keeping = "needless";
+    // A stroke can land while the draft is being written.
+    for (let kept; selectNeedsDraft(getState()) && kept !== selectWork(getState());) {
+      kept = selectWork(getState());
+      const keeping = await dispatch(keepInDrafts(kept));
+      if (keeping === "failed") return keeping;
+      if (keeping === "added") outcome = keeping;
+    }
+    dispatch(replacement);
+    if (outcome === "added") dispatch(toastShown({ text: "drafts.kept" }));
+    return outcome;
+  };
+}
+
+/** The size switch. It can be undone. */
+export function emptyCanvas(size: GridSize): WorkAction<Keeping> {
+  return replaceCanvas(canvasEmptied(size));
+}
+
+export function clearCanvas(): WorkAction {
+  return async (dispatch, getState) => {
+    const outcome = await dispatch(emptyCanvas(selectSize(getState())));
+    if (outcome === "needless") dispatch(toastShown({ text: "editor.cleared" }));
   };
 }
 
 /** A draft has an id. A design, a received drawing or a blank sheet gets a new one. */
 export type Opening = Pick<Work, "drawing" | "origin"> & Partial<Work>;
 
-/** Keeps unsaved work as a draft first. If that fails, the canvas stays and this resolves false. */
-export function openInEditor({
-  id,
-  drawing,
-  origin,
-  sourceDesignId = null,
-}: Opening): Thunk<State, Promise<boolean>> {
-  return async (dispatch, _, { newId }) => {
-    if (!(await dispatch(keepUnsavedWork()))) return false;
-    dispatch(
-      workOpened({ id: id ?? newId(), drawing: compactDrawing(drawing), origin, sourceDesignId }),
-    );
-    return true;
+/** Resolves to whether the canvas now holds that work. */
+export function openInEditor(opening: Opening): WorkAction<boolean> {
+  return async (dispatch, getState, { newId }) => {
+    const { id, drawing, origin, sourceDesignId = null, ownerId = null } = opening;
+    if (id === selectWork(getState()).id && !selectIsBlank(getState())) return true;
+    const isDraft = id !== undefined;
+    const isFromInbox = !isDraft && origin === "remix";
+    const work = {
+      id: id ?? newId(),
+      drawing: compactDrawing(drawing),
+      origin,
+      sourceDesignId,
+      ownerId: isFromInbox ? getState().editor.viewerId : ownerId,
+    };
+    return (await dispatch(replaceCanvas(workOpened({ work, isDraft })))) !== "failed";
   };
 }
 
-/** A queued drawing counts as saved, and its draft leaves Drafts unless it is a favourite. */
-export function markWorkQueued({ id, drawing }: Work): Thunk<State, Promise<void>> {
+/** A queued work is its sender's and counts as saved. Its draft goes, unless it is a favourite. */
+export function markWorkQueued(work: Work, senderId: string): WorkAction {
   return async (dispatch, getState) => {
-    dispatch(drawingKept(drawing));
+    const { id } = work;
+    dispatch(worksAmended({ where: { id }, set: { ownerId: senderId } }));
+    if (selectWork(getState()).id === id) dispatch(drawingKept(work.drawing));
+    // The sender may have left while the send was being stored.
+    dispatch(viewerChanged(getState().editor.viewerId));
+    const sent = draftOfWork(work);
+    const isCopy = (draft: Draft): boolean =>
+      draft.ownerId === null && (draft.id === id || showSamePicture(draft, sent));
     const isFavourite = selectIsLocalFavourite(getState(), { kind: "draft", id });
-    if (selectDraft(getState(), id) && !isFavourite) await dispatch(removeDraft(id));
+    await Promise.all([
+      !isFavourite && dispatch(removeDraft(id)),
+      dispatch(handOverDrafts(isCopy, senderId)),
+    ]);
+  };
+}
+
+/** For a send that is cancelled or discarded. Resolves to whether Drafts has its picture. */
+export function returnToDrafts(work: Work, senderId: string): WorkAction<boolean> {
+  return async (dispatch, getState, { newId }) => {
+    const { keptDrawing, history } = getState().editor;
+    if (keptDrawing && samePicture(keptDrawing, work.drawing)) dispatch(drawingKept(null));
+    // Sharing the id of a canvas that has moved on, it would go with the next Save or Send.
+    const id = samePicture(history.present.drawing, work.drawing) ? work.id : newId();
+    return (await dispatch(keepInDrafts({ ...work, id, ownerId: senderId }))) !== "failed";
   };
 }

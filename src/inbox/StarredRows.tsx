@@ -4,6 +4,8 @@ import type { Draft } from "../drafts/draft";
 import type { InspirationDesign } from "../inspiration/designs";
 
 import { DrawingRow } from "../components/DrawingRow";
+import { workOfDraft } from "../drafts/draft";
+import { draftTitle } from "../drafts/draftTitle";
 import { LocalFavouriteButton } from "../drafts/LocalFavouriteButton";
 import { useOpenInEditor } from "../editor/useOpenInEditor";
 import { useTranslate } from "../i18n/useTranslate";
@@ -12,13 +14,14 @@ import { useOpenDesign } from "../inspiration/useOpenDesign";
 export function StarredDraftRow({ draft }: { draft: Draft }): ReactElement {
   const t = useTranslate();
   const openInEditor = useOpenInEditor();
-  const { size } = draft.drawing;
+  const work = workOfDraft(draft);
+  const { size } = work.drawing;
   return (
     <DrawingRow
-      drawing={draft.drawing}
-      title={t(`drafts.${draft.origin}`)}
+      drawing={work.drawing}
+      title={t(draftTitle(draft))}
       detail={`${t("inbox.draft")} · ${size} × ${size}`}
-      onPress={() => openInEditor(draft)}
+      onPress={() => openInEditor(work)}
     >
       <LocalFavouriteButton kind="draft" id={draft.id} />
     </DrawingRow>

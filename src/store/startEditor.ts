@@ -1,22 +1,47 @@
-import type { AppStore } from "./createStore";
+import type { AppStore, RootState } from "./createStore";
 
-import { draftWantedBack, loadDrafts, storeDraft } from "../drafts/draftActions";
-import { loadLocalFavourites } from "../drafts/localFavourites";
-import { restoreEditor, saveEditor } from "../editor/editorStorage";
+import { selectUser, sessionEnded } from "../delivery/session/accountSlice";
+import { viewerChanged } from "../device/work";
+import { bringBackDraft, draftWantedBack, readDrafts } from "../drafts/draftActions";
+import { readLocalFavourites } from "../drafts/localFavourites";
+import { autosaveEditor, restoreEditor } from "../editor/editorStorage";
+import { claimOlderWorks, eraseWorksOf, finishErasing, unparkWorks } from "../editor/ownership";
 
-/** Brings back the canvas, the drafts and their stars, and from then on saves each change. */
+const selectUserId = (state: RootState): string | null => selectUser(state)?.id ?? null;
+
+/** Brings back the canvas and the stars, and from then on saves each change. Drafts follow. */
 export async function startEditor({ dispatch, listen }: AppStore): Promise<void> {
-  await Promise.all([
-    dispatch(restoreEditor()),
-    dispatch(loadDrafts()),
-    dispatch(loadLocalFavourites()),
-  ]);
+  await Promise.all([dispatch(restoreEditor()), dispatch(readLocalFavourites())]);
   listen({
     predicate: (_, now, before) => now.editor !== before.editor,
-    effect: () => void dispatch(saveEditor()),
+    effect: () => dispatch(autosaveEditor()),
   });
   listen({
     actionCreator: draftWantedBack,
-    effect: ({ payload }) => void dispatch(storeDraft(payload)),
+    effect: ({ payload }) => void dispatch(bringBackDraft(payload)),
   });
+  listen({
+    actionCreator: sessionEnded,
+    async effect({ payload: { userId, reason } }) {
+      if (reason === "deleted") await dispatch(eraseWorksOf(userId));
+    },
+  });
+  void dispatch(readDrafts());
+}
+
+/** Shows the works of whoever is signed in, and nobody else's. It needs the stored session read. */
+export async function followAccount({ dispatch, getState, listen }: AppStore): Promise<void> {
+  await dispatch(claimOlderWorks(selectUserId(getState())));
+  const showWorks = (): void => void dispatch(viewerChanged(selectUserId(getState())));
+  listen({
+    predicate: (_, now, before) => selectUserId(now) !== selectUserId(before),
+    effect: showWorks,
+  });
+  listen({
+    predicate: (action, now, before) =>
+      viewerChanged.match(action) || now.editor.parked.length > before.editor.parked.length,
+    effect: () => dispatch(unparkWorks()),
+  });
+  showWorks();
+  void dispatch(finishErasing());
 }

@@ -8,6 +8,7 @@ import { unpackDrawing } from "../../core/packedDrawing";
 import { selectQueuedSends } from "../../src/delivery/outbox/outboxSlice";
 import { selectMember } from "../../src/delivery/session/accountSlice";
 import { selectSettings } from "../../src/device/settingsSlice";
+import { workOfDraft } from "../../src/drafts/draft";
 import { selectDrafts } from "../../src/drafts/draftsSlice";
 import { selectLocalFavourites } from "../../src/drafts/localFavourites";
 import {
@@ -55,7 +56,9 @@ test("a phone with the released app's data opens whole, offline", async (t) => {
   assert.equal(selectDrafts(state).length, 4);
   for (const draft of storedUnder("draft/"))
     assertHolds(
-      selectDrafts(state).find(({ id }) => id === draft.id),
+      selectDrafts(state)
+        .map((found) => ({ ...found, ...workOfDraft(found) }))
+        .find(({ id }) => id === draft.id),
       draft,
     );
   assertHolds(

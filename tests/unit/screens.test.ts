@@ -3,12 +3,13 @@ import assert from "node:assert/strict";
 import { test } from "node:test";
 
 import type { InboxItem } from "../../core/api/drawings";
-import type { Draft } from "../../src/drafts/draft";
 import type { LocalFavourite } from "../../src/drafts/localFavourites";
 
 import { blankDrawing } from "../../core/drawing";
 import { kindWord } from "../../src/activity/kindWord";
 import { contactRows } from "../../src/contacts/contactRows";
+import { draftOfWork } from "../../src/drafts/draft";
+import { blankWork } from "../../src/editor/editorSlice";
 import { inboxRows } from "../../src/inbox/inboxRows";
 import { DESIGNS } from "../../src/inspiration/designs";
 import { dateToTime, timeToDate } from "../../src/settings/clockTime";
@@ -57,13 +58,7 @@ test("Favourites holds every item and starred design once, newest first", () => 
 });
 
 test("a star whose draft or design is gone is not listed, and stars are in Favourites alone", () => {
-  const draft: Draft = {
-    id: "kept",
-    drawing,
-    origin: "blank",
-    sourceDesignId: null,
-    updatedAt: at(0),
-  };
+  const draft = draftOfWork({ ...blankWork(9), id: "kept", drawing });
   const favourites: LocalFavourite[] = [
     { kind: "draft", id: "kept", createdAt: at(3) },
     { kind: "draft", id: "deleted", createdAt: at(2) },

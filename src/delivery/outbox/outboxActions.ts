@@ -88,7 +88,7 @@ export function queueSend(work: Work, recipient: Member): Action<boolean> {
     if (isFull) dispatch(toastShown({ text: "outbox.full", params: { count: MAX_QUEUED_SENDS } }));
     if (isFull || !isStored) return false;
     void dispatch(flushAloud(send));
-    await (dispatch as AppDispatch)(markWorkQueued(work));
+    await (dispatch as AppDispatch)(markWorkQueued(work, sender.id));
     return true;
   };
 }
@@ -175,7 +175,7 @@ export function loadOutbox(leaverId?: string): Action<boolean> {
         for (const { clientId, sender, work } of sends) {
           if (sender.id !== leaverId && (!user || sender.id === user.id)) continue;
           // With the send's id, a kill between these two steps leaves one draft, not two.
-          if (await dispatch(saveDraft({ ...work, id: clientId })))
+          if (await (dispatch as AppDispatch)(saveDraft({ ...work, id: clientId })))
             await eraseSend(storage, clientId);
         }
       }),

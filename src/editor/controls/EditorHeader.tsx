@@ -13,8 +13,8 @@ import { IconButton } from "../../components/IconButton";
 import { Segmented } from "../../components/Segmented";
 import { useAppDispatch } from "../../device/thunk";
 import { useTranslate } from "../../i18n/useTranslate";
-import { emptyCanvas } from "../editActions";
 import { selectIsBlank, selectSize } from "../editorSlice";
+import { emptyCanvas } from "../workActions";
 import { Row } from "./Row";
 
 const SEGMENTS = GRID_SIZES.map((size) => ({
@@ -48,7 +48,7 @@ function SizeSwitch(): ReactElement {
   const close = (): void => setQuestion({ ...question, isOpen: false });
   const choose = (wanted: GridSize): void => {
     if (wanted === size) return;
-    if (isBlank) dispatch(emptyCanvas(wanted));
+    if (isBlank) void dispatch(emptyCanvas(wanted));
     else setQuestion({ size: wanted, isOpen: true });
   };
   return (
@@ -60,7 +60,7 @@ function SizeSwitch(): ReactElement {
         body={t("editor.switchBody")}
         confirmLabel={t("editor.switchConfirm")}
         onConfirm={() => {
-          dispatch(emptyCanvas(question.size));
+          void dispatch(emptyCanvas(question.size));
           close();
         }}
         onClose={close}

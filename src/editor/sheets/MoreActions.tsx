@@ -9,13 +9,12 @@ import { blankDrawing } from "../../../core/drawing";
 import { SwitchRow } from "../../components/SwitchRow";
 import { WidgetCard } from "../../components/WidgetCard";
 import { useAppDispatch } from "../../device/thunk";
-import { toastShown } from "../../device/toastSlice";
 import { useTranslate } from "../../i18n/useTranslate";
-import { emptyCanvas, turnCanvas } from "../editActions";
+import { turnCanvas } from "../editActions";
 import { gridToggled, selectDrawing, selectIsBlank, selectShowsGrid } from "../editorSlice";
 import { ICONS } from "../icons";
 import { TURNS } from "../tools/edits";
-import { openInEditor } from "../workActions";
+import { clearCanvas, openInEditor } from "../workActions";
 import { Tiles } from "./Tiles";
 
 type Props = { onReplaceColour: () => void; onDone: () => void };
@@ -32,8 +31,7 @@ export function MoreActions({ onReplaceColour, onDone }: Props): ReactElement {
     onDone();
   };
   const clear = (): void => {
-    dispatch(emptyCanvas(drawing.size));
-    dispatch(toastShown({ text: "editor.cleared" }));
+    void dispatch(clearCanvas());
     onDone();
   };
   const tiles: Tile[] = [

@@ -11,8 +11,8 @@ export const editor = {
   drawFirst: { en: "Draw something first", nl: "Teken eerst iets" },
   switchTitle: { en: "Switch to {{size}}×{{size}}?", nl: "Wisselen naar {{size}}×{{size}}?" },
   switchBody: {
-    en: "This clears the canvas. Undo brings your drawing back.",
-    nl: "Je canvas wordt dan leeggemaakt. Met Ongedaan maken krijg je je tekening terug.",
+    en: "This clears the canvas. Unsaved work goes to Drafts.",
+    nl: "Je canvas wordt dan leeggemaakt. Wat nog niet bewaard is, komt bij Concepten.",
   },
   switchConfirm: { en: "Clear and switch", nl: "Leegmaken en wisselen" },
 

@@ -75,4 +75,16 @@ export const errors = {
     en: "The server isn’t available right now. Try again later.",
     nl: "De server is nu niet beschikbaar. Probeer het later opnieuw.",
   },
+  canvasUnread: {
+    en: "Couldn’t read your last drawing, so the canvas is empty.",
+    nl: "Je laatste tekening kon niet worden gelezen, dus het canvas is leeg.",
+  },
+  draftsUnread: {
+    en: "Couldn’t read your drafts. Close Pixels and open it again.",
+    nl: "Je concepten konden niet worden gelezen. Sluit Pixels en open het opnieuw.",
+  },
+  favouritesUnread: {
+    en: "Couldn’t read which drafts and designs are your favourites.",
+    nl: "Je favoriete concepten en ontwerpen konden niet worden gelezen.",
+  },
 } satisfies Bilingual;

@@ -66,11 +66,12 @@ export function workOf(drawing: Drawing | number): Work {
     drawing: typeof drawing === "number" ? sampleDrawing(9, drawing) : drawing,
     origin: "blank",
     sourceDesignId: null,
+    ownerId: null,
   };
 }
 
 /** The number that `sampleDrawing` hid in a drawing's colours. */
-export function variantOf({ palette }: Drawing): number {
+export function variantOf({ palette }: Pick<Drawing, "palette">): number {
   return Math.min(...palette.map((colour) => parseInt(colour.slice(1), 16)));
 }
 
