@@ -20,15 +20,27 @@ export type SendRequest = z.infer<typeof sendRequestSchema>;
 export const sendReceiptSchema = z.object({ id: z.uuid(), sentAt: timeSchema });
 export type SendReceipt = z.infer<typeof sendReceiptSchema>;
 
-/** A Pixelsend as one of its two people sees it. */
-export const inboxItemSchema = z.object({
+/** The order of storing, which no clock can upset. Higher is newer. */
+const positionSchema = z.int().min(0);
+const positionQuerySchema = z.coerce.number().int().min(0);
+
+/** Where an item stands, and all that can change about it. */
+const itemMarksSchema = z.object({
   id: z.uuid(),
+  position: positionSchema,
+  likedAt: timeSchema.nullable(),
+  favourite: z.boolean(),
+});
+export type ItemMarks = z.infer<typeof itemMarksSchema>;
+
+/** A Pixelsend as one of its two people sees it. */
+export const inboxItemSchema = itemMarksSchema.extend({
   box: z.enum(["received", "sent"]),
   otherUser: memberSchema,
   drawing: drawingSchema,
   sentAt: timeSchema,
-  likedAt: timeSchema.nullable(),
-  favourite: z.boolean(),
+  /** What it was sent with. Only its sender sees it. */
+  clientId: z.uuid().nullable(),
 });
 export type InboxItem = z.infer<typeof inboxItemSchema>;
 
@@ -46,6 +58,24 @@ export const inboxPageSchema = z.object({
   nextCursor: z.string().nullable(),
 });
 export type InboxPage = z.infer<typeof inboxPageSchema>;
+
+export const outlineQuerySchema = inboxQuerySchema
+  .omit({ limit: true })
+  .extend({ until: positionQuerySchema.default(0) });
+
+/** A box without its drawings. */
+export const outlineSchema = inboxPageSchema.extend({ items: z.array(itemMarksSchema) });
+export type Outline = z.infer<typeof outlineSchema>;
+
+export const newsQuerySchema = z.object({ after: positionQuerySchema.optional() });
+
+export const newsSchema = z.object({
+  /** Oldest first. A received item has arrived, and a sent one has been liked. */
+  news: z.array(z.object({ position: positionSchema, item: inboxItemSchema })),
+  /** The `after` of the next call. */
+  position: positionSchema,
+});
+export type News = z.infer<typeof newsSchema>;
 
 export const likesQuerySchema = z.object({ since: timeSchema.optional() });
 

@@ -29,7 +29,7 @@ const HOUR_MS = 3_600_000;
 async function insertAll<Table extends keyof Tables>(
   store: Store,
   table: Table,
-  rows: Tables[Table][],
+  rows: Omit<Tables[Table], "last_position">[],
 ): Promise<void> {
   await store.write(async ({ db }) => {
     for (let at = 0; at < rows.length; at += ROWS_PER_INSERT) {
@@ -100,6 +100,8 @@ export async function seedDrawings(
       position: sentAt,
       sent_at: sentAt,
       liked_at: likedAt ?? null,
+      like_position: likedAt ?? null,
+      client_id: randomUUID(),
       sender_hidden: 0,
       recipient_hidden: 0,
       source_design_id: null,
@@ -110,10 +112,10 @@ export async function seedDrawings(
   await insertAll(
     store,
     "send_records",
-    rows.map(({ id, sender_id, sent_at }) => ({
+    rows.map(({ id, sender_id, sent_at, client_id }) => ({
       sender_id,
       sent_at,
-      client_id: randomUUID(),
+      client_id: client_id!,
       pixelsend_id: id,
     })),
   );
@@ -125,6 +127,18 @@ export async function seedDrawings(
       return user_id ? [{ pixelsend_id: id, user_id, position, created_at: position }] : [];
     }),
   );
+  const lastPositions = new Map<string, number>();
+  for (const { sender_id, recipient_id, position, like_position } of rows)
+    for (const id of [sender_id, recipient_id])
+      lastPositions.set(id, Math.max(lastPositions.get(id) ?? 0, like_position ?? position));
+  await store.write(async ({ db }) => {
+    for (const [id, last_position] of lastPositions)
+      await db
+        .updateTable("users")
+        .set({ last_position })
+        .where((row) => row.and([row("id", "=", id), row("last_position", "<", last_position)]))
+        .execute();
+  });
   return rows.map(({ id }) => id);
 }
 

@@ -4,8 +4,13 @@ import type { Engine, Queries } from "./tables";
 
 import { createTables } from "./migrations/001-tables";
 import { createEventTable } from "./migrations/002-events";
+import { addPositions } from "./migrations/003-positions";
 
-const MIGRATIONS = { "001-tables": createTables, "002-events": createEventTable };
+const MIGRATIONS = {
+  "001-tables": createTables,
+  "002-events": createEventTable,
+  "003-positions": addPositions,
+};
 
 /** Applies the missing migrations. A database from a newer server is refused. */
 export async function migrate(db: Queries, engine: Engine): Promise<void> {

@@ -1,4 +1,4 @@
-import type { Kysely } from "kysely";
+import type { Generated, Kysely } from "kysely";
 
 import type { Device } from "../../../core/api/accounts";
 import type { Locale } from "../../../core/locale";
@@ -12,6 +12,8 @@ export type Tables = {
     username: string | null;
     locale: Locale;
     created_at: number;
+    /** The highest position that they have had a part in. It outlives that Pixelsend. */
+    last_position: Generated<number>;
   };
   /** Every name ever chosen. A name outlives its user, so it is never reissued. */
   usernames: { name: string };
@@ -36,12 +38,15 @@ export type Tables = {
     sender_id: string;
     recipient_id: string;
     /**
-     * The order of storing: `sent_at`, raised where needed to pass everything in both inboxes.
+     * The order of storing: `sent_at`, raised where needed to pass both people's last.
      * Unlike a counter it tells nothing of other people's traffic, so it can be the page cursor.
      */
     position: number;
     sent_at: number;
     liked_at: number | null;
+    /** Where the like stands in that same order. */
+    like_position: number | null;
+    client_id: string | null;
     sender_hidden: 0 | 1;
     recipient_hidden: 0 | 1;
     source_design_id: string | null;

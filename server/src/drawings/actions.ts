@@ -5,6 +5,7 @@ import type { Queries } from "../db/tables";
 import { linkBetween } from "../contacts/lists";
 import { Refusal } from "../http/refusal";
 import { readItem } from "./inbox";
+import { lastPositionOf, takePosition } from "./positions";
 import { SIDES } from "./visible";
 
 /** The item as it stands once its two people are locked. */
@@ -34,9 +35,11 @@ export async function like(
   const link = await linkBetween(db, userId, otherUser.id).select("status").executeTakeFirst();
   if (link?.status !== "accepted") throw new Refusal("not_contacts");
 
+  const pair = { a: userId, b: otherUser.id };
+  const last = await lastPositionOf(db, pair).executeTakeFirstOrThrow();
   const { sender_hidden } = await db
     .updateTable("pixelsends")
-    .set({ liked_at: Date.now() })
+    .set({ liked_at: Date.now(), like_position: await takePosition(db, pair, last.position) })
     .where("id", "=", id)
     .returning("sender_hidden")
     .executeTakeFirstOrThrow();

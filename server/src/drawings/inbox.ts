@@ -1,28 +1,38 @@
 import { sql } from "kysely";
 
-import type { Box, InboxItem, InboxPage, Like } from "../../../core/api/drawings";
-import type { Queries } from "../db/tables";
-import type { Pixelsends, Side } from "./visible";
+import type {
+  Box,
+  InboxItem,
+  InboxPage,
+  ItemMarks,
+  Like,
+  Outline,
+} from "../../../core/api/drawings";
+import type { Queries, Tables } from "../db/tables";
+import type { Pixelsends } from "./visible";
 
-import { MAX_PAGE_SIZE } from "../../../core/limits";
+import { MAX_PAGE_SIZE, OUTLINE_PAGE_SIZE } from "../../../core/limits";
 import { unpackDrawing } from "../../../core/packedDrawing";
 import { precompile } from "../db/precompile";
 import { Refusal } from "../http/refusal";
 import { visibleTo } from "./visible";
 
-type PageValues = { userId: string; before: number; limit: number };
+type Range = { userId: string; before: number; until: number; limit: number };
+type Query = { box: Box; cursor?: string };
+type Row = Tables["pixelsends"];
+type MarksRow = Pick<Row, "id" | "position" | "liked_at"> & { favouritedAt: number | null };
+type ItemRow = MarksRow &
+  Pick<Row, "sender_id" | "client_id" | "sent_at" | "drawing"> & {
+    otherId: string;
+    username: string | null;
+  };
 
-function selectItems(pixelsends: Pixelsends, userId: string) {
-  const otherId = sql<string>`case when sender_id = ${userId} then recipient_id else sender_id end`;
+/** What can change about an item, and where it stands. */
+function selectMarks(pixelsends: Pixelsends, userId: string) {
   return pixelsends.select((row) => [
     "id",
-    "sender_id",
     "pixelsends.position",
-    "sent_at",
     "liked_at",
-    "drawing",
-    otherId.as("otherId"),
-    row.selectFrom("users").select("username").where("users.id", "=", otherId).as("username"),
     row
       .selectFrom("favourites as mine")
       .select("mine.created_at")
@@ -32,39 +42,63 @@ function selectItems(pixelsends: Pixelsends, userId: string) {
   ]);
 }
 
-type ItemRow = Awaited<ReturnType<ReturnType<typeof selectItems>["execute"]>>[number];
+export function selectItems(pixelsends: Pixelsends, userId: string): Pixelsends<ItemRow> {
+  const otherId = sql<string>`case when sender_id = ${userId} then recipient_id else sender_id end`;
+  return selectMarks(pixelsends, userId).select((row) => [
+    "sender_id",
+    "client_id",
+    "sent_at",
+    "drawing",
+    otherId.as("otherId"),
+    row.selectFrom("users").select("username").where("users.id", "=", otherId).as("username"),
+  ]);
+}
 
-function toItem(row: ItemRow): InboxItem {
+function toMarks(row: MarksRow): ItemMarks {
   return {
     id: row.id,
-    box: row.sender_id === row.otherId ? "received" : "sent",
-    otherUser: { id: row.otherId, username: row.username! },
-    drawing: unpackDrawing(JSON.parse(row.drawing)),
-    sentAt: new Date(row.sent_at).toISOString(),
+    position: row.position,
     likedAt: row.liked_at === null ? null : new Date(row.liked_at).toISOString(),
     favourite: row.favouritedAt !== null,
   };
 }
 
-const pageOf = (side: Side) =>
-  precompile((db, { userId, before, limit }: PageValues) =>
-    selectItems(visibleTo(db, userId, side), userId)
-      .where("position", "<", before)
-      .orderBy("position", "desc")
-      .limit(limit),
-  );
+export function toItem(row: ItemRow): InboxItem {
+  const isReceived = row.sender_id === row.otherId;
+  return {
+    ...toMarks(row),
+    box: isReceived ? "received" : "sent",
+    otherUser: { id: row.otherId, username: row.username! },
+    drawing: unpackDrawing(JSON.parse(row.drawing)),
+    sentAt: new Date(row.sent_at).toISOString(),
+    clientId: isReceived ? null : row.client_id,
+  };
+}
 
-const PAGE_QUERIES = {
-  received: pageOf("received"),
-  sent: pageOf("sent"),
-  favourites: precompile((db, { userId, before, limit }: PageValues) =>
-    selectItems(visibleTo(db, userId, "received", "sent"), userId)
-      .innerJoin("favourites", "favourites.pixelsend_id", "pixelsends.id")
-      .where("favourites.user_id", "=", userId)
-      .where("favourites.position", "<", before)
-      .orderBy("favourites.position", "desc")
-      .limit(limit),
-  ),
+function rangeOf(db: Queries, box: Box, { userId, before, until, limit }: Range): Pixelsends {
+  const rows =
+    box === "favourites"
+      ? visibleTo(db, userId, "received", "sent")
+          .innerJoin("favourites", "favourites.pixelsend_id", "pixelsends.id")
+          .where("favourites.user_id", "=", userId)
+      : visibleTo(db, userId, box);
+  const position = sql.ref<number>(`${box === "favourites" ? box : "pixelsends"}.position`);
+  return (rows as Pixelsends)
+    .where(position, "<", before)
+    .where(position, ">=", until)
+    .orderBy(position, "desc")
+    .limit(limit);
+}
+
+const queriesOf = (box: Box) => ({
+  items: precompile((db, range: Range) => selectItems(rangeOf(db, box, range), range.userId)),
+  marks: precompile((db, range: Range) => selectMarks(rangeOf(db, box, range), range.userId)),
+});
+
+const QUERIES = {
+  received: queriesOf("received"),
+  sent: queriesOf("sent"),
+  favourites: queriesOf("favourites"),
 };
 
 function positionOf(cursor: string | undefined): number {
@@ -73,19 +107,29 @@ function positionOf(cursor: string | undefined): number {
   throw new Refusal("invalid_request", { message: "cursor: Pass a page's nextCursor unchanged." });
 }
 
+const cursorAfter = (rows: { position: number }[], limit: number): string | null =>
+  rows.length > limit ? String(rows[limit - 1]!.position) : null;
+
 export async function readPage(
   db: Queries,
   userId: string,
-  { box, cursor, limit }: { box: Box; cursor?: string; limit: number },
+  { box, cursor, limit }: Query & { limit: number },
 ): Promise<InboxPage> {
-  const rows = await PAGE_QUERIES[box](db, {
-    userId,
-    before: positionOf(cursor),
-    limit: limit + 1,
-  });
+  const range = { userId, before: positionOf(cursor), until: 0, limit: limit + 1 };
+  const rows = await QUERIES[box].items(db, range);
+  return { items: rows.slice(0, limit).map(toItem), nextCursor: cursorAfter(rows, limit) };
+}
+
+export async function readOutline(
+  db: Queries,
+  userId: string,
+  { box, cursor, until }: Query & { until: number },
+): Promise<Outline> {
+  const range = { userId, before: positionOf(cursor), until, limit: OUTLINE_PAGE_SIZE + 1 };
+  const rows = await QUERIES[box].marks(db, range);
   return {
-    items: rows.slice(0, limit).map(toItem),
-    nextCursor: rows.length > limit ? String(rows[limit - 1]!.position) : null,
+    items: rows.slice(0, OUTLINE_PAGE_SIZE).map(toMarks),
+    nextCursor: cursorAfter(rows, OUTLINE_PAGE_SIZE),
   };
 }
 

@@ -7,12 +7,17 @@ import {
   inboxQuerySchema,
   likesQuerySchema,
   likesSchema,
+  newsQuerySchema,
+  newsSchema,
+  outlineQuerySchema,
+  outlineSchema,
   sendReceiptSchema,
   sendRequestSchema,
 } from "../../../core/api/drawings";
 import { idParams, noContent } from "../http/api";
 import { hide, like, setFavourite } from "./actions";
-import { readItem, readLikes, readPage } from "./inbox";
+import { readItem, readLikes, readOutline, readPage } from "./inbox";
+import { readNews } from "./news";
 import { storeSend } from "./send";
 
 export function drawingRoutes(api: Api, { store, realtime, push }: Services): void {
@@ -36,7 +41,7 @@ export function drawingRoutes(api: Api, { store, realtime, push }: Services): vo
       );
       if (isRepeat) return receipt;
       push.deliver(body.recipientId, { event: "drawing:new", id: receipt.id });
-      realtime.announce({ inbox: [caller.id] });
+      realtime.announce({ inbox: [caller.id], bySession: caller.sessionHash });
       reply.code(201);
       return receipt;
     },
@@ -53,6 +58,32 @@ export function drawingRoutes(api: Api, { store, realtime, push }: Services): vo
       },
     },
     ({ caller, query }) => readPage(store.db, caller.id, query),
+  );
+
+  api.get(
+    "/inbox/outline",
+    {
+      schema: {
+        operationId: "outlineInbox",
+        summary: "One box without its drawings, newest first, down to the position `until`",
+        querystring: outlineQuerySchema,
+        response: { 200: outlineSchema },
+      },
+    },
+    ({ caller, query }) => readOutline(store.db, caller.id, query),
+  );
+
+  api.get(
+    "/inbox/news",
+    {
+      schema: {
+        operationId: "listNews",
+        summary: "The drawings and likes that you received after the position `after`",
+        querystring: newsQuerySchema,
+        response: { 200: newsSchema },
+      },
+    },
+    ({ caller, query }) => readNews(store.db, caller.id, query.after),
   );
 
   api.get(
@@ -97,7 +128,7 @@ export function drawingRoutes(api: Api, { store, realtime, push }: Services): vo
     async ({ caller, params: { id } }, reply) => {
       const liked = await store.write((writer) => like(writer, caller.id, id));
       if (liked?.senderToTell) push.deliver(liked.senderToTell, { event: "drawing:liked", id });
-      if (liked) realtime.announce({ inbox: [caller.id] });
+      if (liked) realtime.announce({ inbox: [caller.id], bySession: caller.sessionHash });
       reply.code(204);
     },
   );
@@ -114,7 +145,7 @@ export function drawingRoutes(api: Api, { store, realtime, push }: Services): vo
     },
     async ({ caller, params }, reply) => {
       await store.write((writer) => hide(writer, caller.id, params.id));
-      realtime.announce({ inbox: [caller.id] });
+      realtime.announce({ inbox: [caller.id], bySession: caller.sessionHash });
       reply.code(204);
     },
   );
@@ -131,7 +162,7 @@ export function drawingRoutes(api: Api, { store, realtime, push }: Services): vo
         const changed = await store.write((writer) =>
           setFavourite(writer, caller.id, params.id, wanted),
         );
-        if (changed) realtime.announce({ inbox: [caller.id] });
+        if (changed) realtime.announce({ inbox: [caller.id], bySession: caller.sessionHash });
         reply.code(204);
       },
     });

@@ -5,14 +5,13 @@ import { randomUUID } from "node:crypto";
 import type { SendReceipt, SendRequest } from "../../../core/api/drawings";
 import type { Writer } from "../db/store";
 import type { Tables } from "../db/tables";
-import type { Side } from "./visible";
 
 import { MAX_SENDS_PER_HOUR } from "../../../core/limits";
 import { packDrawing } from "../../../core/packedDrawing";
 import { linkBetween } from "../contacts/lists";
 import { precompile } from "../db/precompile";
 import { Refusal } from "../http/refusal";
-import { isKeptBy } from "./visible";
+import { lastPositionOf, takePosition } from "./positions";
 
 type Send = Pick<Tables["pixelsends"], "id" | "sender_id" | "recipient_id" | "sent_at"> & {
   client_id: string;
@@ -23,11 +22,6 @@ type Contents = Pick<Tables["pixelsends"], "position" | "drawing" | "source_desi
 const findFacts = precompile((db, { sender_id, recipient_id, client_id }: Send) => {
   const records = db.selectFrom("send_records").where("sender_id", "=", sender_id);
   const earlier = records.where("client_id", "=", client_id);
-  const top = (userId: string, side: Side) =>
-    db
-      .selectFrom("pixelsends")
-      .select((row) => row.fn.max("position").as("position"))
-      .where((row) => isKeptBy(row, userId, side));
 
   return db.selectNoFrom([
     earlier.select("pixelsend_id").as("earlierId"),
@@ -39,22 +33,29 @@ const findFacts = precompile((db, { sender_id, recipient_id, client_id }: Send) 
       .limit(sql.lit(1))
       .offset(sql.lit(MAX_SENDS_PER_HOUR - 1))
       .as("oldestCountedAt"),
-    top(sender_id, "sent").as("top1"),
-    top(sender_id, "received").as("top2"),
-    top(recipient_id, "sent").as("top3"),
-    top(recipient_id, "received").as("top4"),
+    lastPositionOf(db, { a: sender_id, b: recipient_id }).as("lastPosition"),
   ]);
 });
 
 const insertPixelsend = precompile(
   (
     db,
-    { id, sender_id, recipient_id, sent_at, position, drawing, source_design_id }: Send & Contents,
+    {
+      id,
+      sender_id,
+      recipient_id,
+      client_id,
+      sent_at,
+      position,
+      drawing,
+      source_design_id,
+    }: Send & Contents,
   ) =>
     db.insertInto("pixelsends").values({
       id,
       sender_id,
       recipient_id,
+      client_id,
       sent_at,
       position,
       drawing,
@@ -103,10 +104,9 @@ export async function storeSend(
   if (waitMs > 0)
     throw new Refusal("rate_limited", { retryAfterSeconds: Math.ceil(waitMs / 1000) });
 
-  const top = Math.max(facts.top1 ?? 0, facts.top2 ?? 0, facts.top3 ?? 0, facts.top4 ?? 0);
   await insertPixelsend(db, {
     ...send,
-    position: Math.max(now, top + 1),
+    position: await takePosition(db, { a: senderId, b: recipientId }, facts.lastPosition!),
     drawing: JSON.stringify(packDrawing(drawing)),
     source_design_id: sourceDesignId ?? null,
   });

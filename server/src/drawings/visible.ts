@@ -11,7 +11,7 @@ export const SIDES = {
 } as const;
 export type Side = keyof typeof SIDES;
 
-export type Pixelsends = SelectQueryBuilder<Tables, "pixelsends", object>;
+export type Pixelsends<Columns = object> = SelectQueryBuilder<Tables, "pixelsends", Columns>;
 type Row = ExpressionBuilder<Tables, "pixelsends">;
 
 /** Those whom the user has blocked, and those who have blocked the user. */

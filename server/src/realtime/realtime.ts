@@ -13,7 +13,7 @@ import { CLIENT_TIMEOUT_MS, MAX_SOCKET_MESSAGE_BYTES, MAX_SOCKETS_PER_USER } fro
 import { createPostgresAdapter } from "./postgresAdapter";
 
 /** The ids of the people whose contacts or inbox look different after a write. */
-export type Changes = { contacts?: string[]; inbox?: string[] };
+export type Changes = { contacts?: string[]; inbox?: string[]; bySession?: string };
 
 export type Realtime = {
   emitItem: (userId: string, event: "drawing:new" | "drawing:liked", id: string) => void;
@@ -24,6 +24,9 @@ export type Realtime = {
 
 type Owner = { userId: string; sessionHash: string };
 type Client = Socket<object, ServerEvents, object, Owner>;
+
+/** The sockets of a session that asked not to hear of its own changes. */
+const quietRoom = (sessionHash: string = ""): string => `quiet/${sessionHash}`;
 
 /** Serves Socket.IO beside the API. A socket is in two rooms: its user's and its session's. */
 export function attachRealtime(api: Api, store: Store): Realtime {
@@ -48,6 +51,7 @@ export function attachRealtime(api: Api, store: Store): Realtime {
     if (socket.conn.readyState !== "open") return;
     socket.data = { userId, sessionHash };
     void socket.join([userId, sessionHash]);
+    if (auth.echo === false) void socket.join(quietRoom(sessionHash));
   }
 
   async function dropIfSignedOut(socket: Client): Promise<void> {
@@ -98,9 +102,9 @@ export function attachRealtime(api: Api, store: Store): Realtime {
 
   return {
     emitItem: (userId, event, id) => void io.to(userId).emit(event, { id }),
-    announce({ contacts, inbox }) {
+    announce({ contacts, inbox, bySession }) {
       inRooms(contacts)?.emit("contacts:changed");
-      inRooms(inbox)?.emit("inbox:changed");
+      inRooms(inbox)?.except(quietRoom(bySession)).emit("inbox:changed");
     },
     disconnect: (owners) => inRooms(owners)?.disconnectSockets(true),
   };

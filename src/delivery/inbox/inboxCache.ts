@@ -13,7 +13,13 @@ import { boxRestored, selectBox } from "./inboxSlice";
 /** Android's storage holds 6 MB in all, and the drafts need that more. */
 const MAX_CACHED_ITEMS = 100;
 
-const itemsSchema = z.array(inboxItemSchema.extend({ drawing: packedDrawingSchema }));
+const itemsSchema = z.array(
+  inboxItemSchema.extend({
+    drawing: packedDrawingSchema,
+    position: z.int().default(0),
+    clientId: z.uuid().nullable().default(null),
+  }),
+);
 const caches = {
   received: accountCache("inbox/received", 1, itemsSchema),
   sent: accountCache("inbox/sent", 1, itemsSchema),

@@ -116,7 +116,7 @@ function post({ clientId, recipient, work, serverErrors }: QueuedSend): Action<b
       callApi((api) => api.send({ clientId, recipientId: recipient.id, drawing, sourceDesignId })),
     );
     if (outcome.ok) {
-      const item = { ...outcome.value, otherUser: recipient, drawing };
+      const item = { ...outcome.value, otherUser: recipient, drawing, clientId, position: 0 };
       dispatch(sendDelivered({ ...item, box: "sent", likedAt: null, favourite: false }));
       dispatch(toastShown({ text: "outbox.sent", params: { username } }));
       return dispatch(discardSend(clientId));

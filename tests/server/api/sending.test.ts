@@ -59,12 +59,13 @@ test("a send reaches the recipient's inbox, widget and socket, and nobody else",
   });
 
   assert.deepEqual(events, [[`drawing:new ${receipt.id}`], ["inbox:changed"], []]);
-  const item = { ...receipt, drawing, likedAt: null, favourite: false };
+  const { position, clientId } = (await inboxOf(bob, "sent"))[0]!;
+  const item = { ...receipt, drawing, position, likedAt: null, favourite: false };
   assert.deepEqual(await inboxOf(ann), [
-    { ...item, box: "received", otherUser: { id: bob.id, username: bob.username } },
+    { ...item, clientId: null, box: "received", otherUser: { id: bob.id, username: bob.username } },
   ]);
   assert.deepEqual(await inboxOf(bob, "sent"), [
-    { ...item, box: "sent", otherUser: { id: ann.id, username: ann.username } },
+    { ...item, clientId, box: "sent", otherUser: { id: ann.id, username: ann.username } },
   ]);
   assert.deepEqual(await must(ann, "GET /widget"), {
     pixelsendId: receipt.id,
