@@ -1,12 +1,13 @@
 module.exports = (api) => {
-  // With Unistyles, Boost's lean hosts leave the browser build blank.
-  const isPhone = api.caller((caller) => caller?.platform !== "web");
-  const boost = [
-    "react-native-boost/plugin",
-    { integrations: { unistyles: "on" }, logLevel: "silent" },
-  ];
+  // Unistyles' plugin reads the mode once, and the phone tests compile in two modes.
+  api.cache.using(() => process.env.NODE_ENV);
+  const reactCompiler = {
+    panicThreshold: "all_errors",
+    // Outlining lifts a worklet's inner functions out of it, and calling one crashes a phone.
+    environment: { enableFunctionOutlining: false },
+  };
   return {
-    presets: [["babel-preset-expo", { "react-compiler": { panicThreshold: "all_errors" } }]],
-    plugins: [["react-native-unistyles/plugin", { root: "src" }], ...(isPhone ? [boost] : [])],
+    presets: [["babel-preset-expo", { "react-compiler": reactCompiler }]],
+    plugins: [["react-native-unistyles/plugin", { root: "src" }]],
   };
 };
