@@ -1,14 +1,21 @@
 // The app's phone code, under jest-expo's iOS and Android presets, against the real server.
 
+const SUPPORT = "<rootDir>/tests/phone/support";
+const ROOT = __dirname.replaceAll("\\", "/").replace(/[$()*+.?[\]^{|}]/g, "\\$&");
+/** Our own code, and the tests' samples of it. Libraries keep their development checks. */
+const SHIPPED = `^${ROOT}/(src|core|modules|tests/phone/samples)/.*\\.tsx?$`;
+
 const project = (platform) => ({
   preset: `jest-expo/${platform}`,
   displayName: platform,
   roots: ["<rootDir>/tests/phone"],
   testMatch: ["**/*.test.ts?(x)"],
-  testEnvironment: "<rootDir>/tests/phone/support/environment.mjs",
-  setupFilesAfterEnv: ["<rootDir>/tests/phone/support/setUp.cjs"],
+  testEnvironment: `${SUPPORT}/environment.mjs`,
+  setupFilesAfterEnv: [`${SUPPORT}/setUp.cjs`],
+  resolver: `${SUPPORT}/compile/resolver.cjs`,
+  transform: { [SHIPPED]: [`${SUPPORT}/compile/metroTransformer.cjs`, { platform }] },
   transformIgnorePatterns: [
-    "/node_modules/(?!\\.pnpm|(@[^/]+/)?(react-native|expo)|@react-native|@expo|@shopify|standard-navigation|immer|@reduxjs|react-redux|reanimated)",
+    "/node_modules/(?!\\.pnpm|(@[^/]+/)?(react-native|expo)|@react-native|@expo|@shopify|standard-navigation|immer|@reduxjs|react-redux|react-freeze|reanimated)",
     "/node_modules/react-native-(reanimated|worklets|unistyles)/plugin/",
     "/node_modules/@react-native/babel-preset/",
   ],

@@ -1,6 +1,5 @@
 // Stand-ins for native code only: the libraries' own where they ship one, and else ours.
-require("react-native-gesture-handler/jestSetup");
-require("react-native-unistyles/mocks");
+require("./native/setUp.cjs");
 require("../../../src/styles/unistyles");
 
 jest.mock("@react-native-async-storage/async-storage", () =>
@@ -10,7 +9,6 @@ jest.mock("react-native-keyboard-controller", () =>
   require("react-native-keyboard-controller/jest"),
 );
 jest.mock("react-native-pulsar", () => require("react-native-pulsar/jest-mock"));
-jest.mock("react-native-worklets", () => require("react-native-worklets/lib/module/mock"));
 jest.mock("@react-native-community/datetimepicker", () => ({
   __esModule: true,
   default: "DateTimePicker",
@@ -73,4 +71,4 @@ jest.mock("expo-notifications", () => ({
 }));
 
 // Patient: on a cold run, a screen's modules are compiled while a test waits for it.
-require("@testing-library/react-native").configure({ asyncUtilTimeout: 120_000 });
+require("@testing-library/react-native").configure({ asyncUtilTimeout: 60_000 });

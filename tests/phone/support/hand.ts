@@ -1,0 +1,101 @@
+// Fingers on the screen. Each gesture under one gets the touch and state events that
+// gesture-handler's `ManualGestureHandler.kt` and `RNManualHandler.m` send.
+import { DeviceEventEmitter } from "react-native";
+import { State } from "react-native-gesture-handler";
+
+import type { Frame } from "./layout";
+import type { GestureHandler } from "./native/gestureStates";
+
+import { viewsAt } from "./layout";
+import { handlersOn } from "./native/gestureStates";
+import { emitToWorklets } from "./native/reanimated";
+import { passFrame } from "./settle";
+
+export type Point = { x: number; y: number };
+
+const TOUCHES = { down: 1, move: 2, up: 3, cancel: 4 };
+const TO_WORKLETS = 1;
+
+/** A gesture with fingers on it. Each stays with it wherever it goes, until it lifts. */
+type Grip = { frame: Frame; ids: Set<number> };
+
+function emit(handler: GestureHandler, eventName: string, fields: object): void {
+  const event = { handlerTag: handler.handlerTag, state: handler.state, ...fields };
+  if (handler.actionType === TO_WORKLETS) emitToWorklets(handler.viewTag!, eventName, event);
+  else DeviceEventEmitter.emit(eventName, event);
+}
+
+function moveToState(handler: GestureHandler, state: number): void {
+  const oldState = handler.state;
+  handler.state = state;
+  emit(handler, "onGestureHandlerStateChange", { oldState });
+}
+
+const isOver = ({ state }: GestureHandler): boolean =>
+  state === State.END || state === State.FAILED || state === State.CANCELLED;
+
+export class Hand {
+  private readonly fingers = new Map<number, Point>();
+  private readonly grips = new Map<GestureHandler, Grip>();
+
+  async down(point: Point, id: number = 0): Promise<void> {
+    this.fingers.set(id, point);
+    for (const [tag, frame] of viewsAt(point)) {
+      for (const handler of handlersOn(tag)) {
+        if (!this.grips.has(handler)) this.grips.set(handler, { frame, ids: new Set() });
+        this.grips.get(handler)!.ids.add(id);
+      }
+    }
+    await this.deliver("down", [id]);
+  }
+
+  /** Moves the fingers that are given, by id, in one event. */
+  async slide(points: Record<number, Point>): Promise<void> {
+    for (const [id, point] of Object.entries(points)) this.fingers.set(Number(id), point);
+    await this.deliver("move", Object.keys(points).map(Number));
+  }
+
+  async lift(id: number = 0): Promise<void> {
+    await this.deliver("up", [id]);
+  }
+
+  /** As when a call comes in, or the system takes a swipe for its own. */
+  async cancel(): Promise<void> {
+    await this.deliver("cancel", [...this.fingers.keys()]);
+  }
+
+  private async deliver(type: keyof typeof TOUCHES, ids: number[]): Promise<void> {
+    const leaving = type === "up" || type === "cancel" ? ids : [];
+    await passFrame(() => {
+      for (const [handler, grip] of this.grips) {
+        const changed = ids.filter((id) => grip.ids.has(id));
+        const touches = {
+          eventType: TOUCHES[type],
+          allTouches: [...grip.ids].map((id) => this.touch(id, grip.frame)),
+          changedTouches: changed.map((id) => this.touch(id, grip.frame)),
+        };
+        for (const id of leaving) grip.ids.delete(id);
+        if (changed.length > 0) tell(handler, { ...touches, numberOfTouches: grip.ids.size });
+        if (grip.ids.size > 0) continue;
+        if (type === "cancel" && !isOver(handler)) moveToState(handler, State.CANCELLED);
+        if (isOver(handler)) handler.state = State.UNDETERMINED;
+        this.grips.delete(handler);
+      }
+    });
+    for (const id of leaving) this.fingers.delete(id);
+  }
+
+  private touch(id: number, frame: Frame): object {
+    const { x, y } = this.fingers.get(id)!;
+    return { id, x: x - frame.x, y: y - frame.y, absoluteX: x, absoluteY: y };
+  }
+}
+
+/** A gesture that has ended hears no more until all its fingers have lifted. */
+function tell(handler: GestureHandler, touches: object): void {
+  if (isOver(handler)) return;
+  if (handler.config.needsPointerData) emit(handler, "onGestureHandlerEvent", touches);
+  if (handler.state === State.UNDETERMINED) moveToState(handler, State.BEGAN);
+  if (handler.nextState !== undefined) moveToState(handler, handler.nextState);
+  handler.nextState = undefined;
+}
