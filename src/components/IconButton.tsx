@@ -22,6 +22,7 @@ type Props = {
   /** What a screen reader says. */
   label: string;
   onPress: () => void;
+  onLongPress?: () => void;
   look?: Look;
   tone?: Tone;
   disabled?: boolean;
@@ -33,6 +34,7 @@ export function IconButton({
   icon,
   label,
   onPress,
+  onLongPress,
   look = "plain",
   tone,
   disabled,
@@ -45,6 +47,7 @@ export function IconButton({
       aria-checked={checked}
       disabled={disabled}
       onPress={() => onPress()}
+      onLongPress={onLongPress}
       style={styles.circle(look)}
     >
       <Icon name={icon} size={20} tone={tone ?? LOOKS[look].icon} />

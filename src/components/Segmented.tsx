@@ -19,6 +19,8 @@ export type Segment<Value> = {
   label: string;
   text?: string;
   icon?: IconName;
+  /** What another tap opens. A caret shows that there is more. */
+  choicesHint?: string;
 };
 
 type Props<Value> = {
@@ -71,11 +73,17 @@ export function Segmented<Value extends string | number>({
             key={segment.value}
             role={tabs ? "tab" : "radio"}
             aria-label={segment.label}
+            accessibilityHint={segment.choicesHint}
             {...(tabs ? { "aria-selected": isChosen } : { "aria-checked": isChosen })}
             onPress={() => onChange(segment.value)}
             style={styles.segment}
           >
             {segment.icon && <Icon name={segment.icon} size={text ? 20 : 22} tone={tone} />}
+            {segment.choicesHint && (
+              <View aria-hidden style={styles.caret}>
+                <Icon name="chevron-down" size={11} tone={tone} />
+              </View>
+            )}
             {text && (
               <Label
                 kind={segment.icon ? "caption" : "small"}
@@ -115,6 +123,7 @@ const styles = StyleSheet.create((theme) => ({
     borderColor: theme.colours.border,
     backgroundColor: theme.colours.selected,
   },
+  caret: { position: "absolute", bottom: 2 },
   segment: {
     flex: 1,
     alignItems: "center",

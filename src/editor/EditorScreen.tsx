@@ -9,38 +9,37 @@ import { useSelector } from "react-redux";
 
 import type { SheetName } from "./sheets/EditorSheets";
 
-import { GUTTER } from "../styles/metrics";
 import { EditorHeader } from "./controls/EditorHeader";
-import { selectReplacements, selectSize, selectUsesCursor } from "./editorSlice";
-import { editorLayout, ROW_GAP } from "./layout";
+import { selectReplacements, selectSize } from "./editorSlice";
+import { editorLayout } from "./layout";
 import { EditorSheets } from "./sheets/EditorSheets";
 import { Workspace } from "./Workspace";
 
 export function EditorScreen(): ReactElement {
-  const insets = useSafeAreaInsets();
+  const top = Math.max(useSafeAreaInsets().top, 8);
   const size = useSelector(selectSize);
   const replacements = useSelector(selectReplacements);
-  const usesCursor = useSelector(selectUsesCursor);
   const [room, setRoom] = useState<LayoutRectangle | null>(null);
   const [sheet, setSheet] = useState<SheetName | null>(null);
-  const layout = room && editorLayout(room.width, room.height - insets.top, usesCursor);
+  const layout = room && editorLayout(room.width, room.height - top);
   return (
     <View
       testID="editor"
       // A browser measures a covered screen as nothing.
       onLayout={({ nativeEvent }) => nativeEvent.layout.height > 0 && setRoom(nativeEvent.layout)}
-      style={styles.screen(insets.top)}
+      style={styles.screen(top)}
     >
-      {layout?.hasHeader && <EditorHeader onMore={() => setSheet("more")} />}
-      {/* Another drawing starts with no zoom, no stroke and the cursor in the middle. */}
       {layout && (
-        <Workspace
-          key={`${size}/${replacements}`}
-          size={size}
-          width={room.width - 2 * GUTTER}
-          layout={layout}
-          onShow={setSheet}
-        />
+        <View style={{ flex: 1, width: layout.rowWidth }}>
+          <EditorHeader onMore={() => setSheet("more")} />
+          {/* Another drawing starts with no zoom, no stroke and the cursor in the middle. */}
+          <Workspace
+            key={`${size}/${replacements}`}
+            size={size}
+            layout={layout}
+            onShow={setSheet}
+          />
+        </View>
       )}
       <EditorSheets shown={sheet} onShow={setSheet} />
     </View>
@@ -48,11 +47,10 @@ export function EditorScreen(): ReactElement {
 }
 
 const styles = StyleSheet.create((theme) => ({
-  screen: (inset: number) => ({
+  screen: (paddingTop: number) => ({
     flex: 1,
-    gap: ROW_GAP,
-    paddingTop: inset + ROW_GAP,
-    paddingHorizontal: GUTTER,
+    alignItems: "center",
+    paddingTop,
     backgroundColor: theme.colours.background,
   }),
 }));

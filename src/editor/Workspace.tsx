@@ -18,31 +18,32 @@ import { SaveAndSend } from "./controls/SaveAndSend";
 import { ToolStrip } from "./controls/ToolStrip";
 import { useEditorKeys } from "./controls/useEditorKeys";
 import { selectMirror, selectTool, selectUsesCursor } from "./editorSlice";
-import { CANVAS_GAP, ROW_GAP } from "./layout";
+import { CANVAS_GAP, CURSOR_ROW } from "./layout";
 
 type Props = {
   size: number;
-  width: number;
   layout: EditorLayout;
   onShow: (sheet: SheetName) => void;
 };
 
 /** The canvas and all below it, for one grid size. */
-export function Workspace({ size, width, layout, onShow }: Props): ReactElement {
+export function Workspace({ size, layout, onShow }: Props): ReactElement {
   const tool = useSelector(selectTool);
   const mirror = useSelector(selectMirror);
   const usesCursor = useSelector(selectUsesCursor);
   const pixelRatio = PixelRatio.get();
-  const side = snappedSide(layout.canvasRoom, size, pixelRatio);
+  // The cursor aims at any cell size, so the canvas gives up the room and no button moves.
+  const canvasRoom = layout.canvasRoom - (usesCursor ? CURSOR_ROW : 0);
+  const side = snappedSide(canvasRoom, size, pixelRatio);
   const setup = { size, side, pixelRatio, tool, mirror, usesCursor };
   const canvas = useCanvasInput(setup);
   const canvasView = useRef<View>(null);
   useEditorKeys(canvas, canvasView, usesCursor);
   return (
-    <View style={{ flex: 1, gap: ROW_GAP }}>
+    <>
       <View
         style={{
-          height: layout.canvasRoom,
+          height: canvasRoom,
           marginVertical: CANVAS_GAP,
           justifyContent: "center",
           zIndex: 1,
@@ -50,21 +51,23 @@ export function Workspace({ size, width, layout, onShow }: Props): ReactElement 
       >
         <Canvas ref={canvasView} canvas={canvas} setup={setup} />
       </View>
-      <CanvasRow
-        canvas={canvas}
-        hasActions={!layout.hasActionRow}
-        onMirror={() => onShow("mirror")}
-      />
-      {usesCursor && <CursorRow canvas={canvas} />}
-      <ToolStrip onShapes={() => onShow("shapes")} />
-      <Palette isFull={layout.hasFullPalette} width={width} onAdd={() => onShow("addColour")} />
-      {layout.hasActionRow && (
-        <View style={{ marginTop: "auto" }}>
-          <Row>
-            <SaveAndSend worded="both" />
-          </Row>
+      {usesCursor && (
+        <View style={{ height: CURSOR_ROW }}>
+          <CursorRow canvas={canvas} />
         </View>
       )}
-    </View>
+      <View style={{ flex: 1, gap: layout.gap }}>
+        <CanvasRow canvas={canvas} layout={layout} onMirrorLine={() => onShow("mirrorLine")} />
+        <ToolStrip onShapes={() => onShow("shapes")} />
+        <Palette layout={layout} onAdd={() => onShow("addColour")} />
+        {layout.hasActionRow && (
+          <View style={{ marginTop: "auto" }}>
+            <Row>
+              <SaveAndSend worded="both" />
+            </Row>
+          </View>
+        )}
+      </View>
+    </>
   );
 }

@@ -1,7 +1,6 @@
 import type { Drawing } from "../../core/drawing";
 import type { Thunk } from "../device/thunk";
 import type { EditorState } from "./editorSlice";
-import type { Turn } from "./tools/edits";
 import type { Stroke } from "./tools/stroke";
 
 import { MAX_PALETTE_COLOURS } from "../../core/limits";
@@ -13,7 +12,7 @@ import {
   selectDrawing,
   toolChosen,
 } from "./editorSlice";
-import { applyStroke, colourAt, replaceColour, turnDrawing } from "./tools/edits";
+import { applyStroke, colourAt } from "./tools/edits";
 
 /** One undo step. Returns false, and tells the user, if the drawing has too many colours. */
 export function editCanvas(drawing: Drawing): Thunk<unknown, boolean> {
@@ -41,14 +40,9 @@ export function finishStroke(stroke: Stroke): Thunk<EditorState> {
   };
 }
 
-export function turnCanvas(turn: Turn): Thunk<EditorState> {
+/** Changes the whole drawing, as one undo step. */
+export function changeCanvas(change: (drawing: Drawing) => Drawing): Thunk<EditorState> {
   return (dispatch, getState) => {
-    dispatch(editCanvas(turnDrawing(selectDrawing(getState()), turn)));
-  };
-}
-
-export function replaceOnCanvas(from: string, to: string): Thunk<EditorState> {
-  return (dispatch, getState) => {
-    dispatch(editCanvas(replaceColour(selectDrawing(getState()), from, to)));
+    dispatch(editCanvas(change(selectDrawing(getState()))));
   };
 }

@@ -1,43 +1,56 @@
 import { GUTTER, TOUCH } from "../styles/metrics";
 
-export const ROW_GAP = 8;
-/** More room round the canvas, so that a touch on its edge is not taken for a button's. */
-export const CANVAS_GAP = 2;
+/** Free above and below the canvas, so that a touch on its edge is not taken for a button's. */
+export const CANVAS_GAP = 10;
+/** What the cursor's buttons take from the canvas. */
+export const CURSOR_ROW = TOUCH + 4;
 
-const ROW = TOUCH + ROW_GAP;
-const LEAST_CANVAS = 275;
-/** A roomier layout may take this much of the canvas's width. */
+const PALETTE_ROWS = 3;
+const LEAST_SWATCH_HEIGHT = 38;
+const LEAST_GAP = 4;
+const MOST_GAP = 10;
+/** The tool strip has this many places, and so has Undo's row when Save and Send join it. */
+const PLACES = 7;
+/** A roomier layout may leave the canvas this share of its width. */
 const SPARE = 0.92;
 
 export type EditorLayout = {
-  hasHeader: boolean;
   /** Three rows of swatches, or else one that scrolls sideways. */
   hasFullPalette: boolean;
   /** Save and Send have a row of their own, or else join Undo's. */
   hasActionRow: boolean;
+  /** The width and height that the canvas may take, and the height that it has to itself. */
   canvasRoom: number;
+  /** The rows of controls reach into the gutters before a target gets too small. */
+  rowWidth: number;
+  swatchHeight: number;
+  /** Between the rows under the canvas. */
+  gap: number;
 };
 
-/** The roomiest layout that leaves the canvas about as wide as the screen. */
-export function editorLayout(width: number, height: number, usesCursor: boolean): EditorLayout {
+/** The roomiest layout that leaves the canvas about as wide as the screen, by size alone. */
+export function editorLayout(width: number, height: number): EditorLayout {
   const widest = width - 2 * GUTTER;
-  const measure = (
-    hasHeader: boolean,
-    hasFullPalette: boolean,
-    hasActionRow: boolean,
-  ): EditorLayout => {
-    // Undo's row, the tools and one row of swatches are always there.
-    const rows = 3 + Number(hasHeader) + Number(hasActionRow) + Number(usesCursor);
-    const taken = rows * ROW + (hasFullPalette ? 2 * TOUCH : 0) + 2 * CANVAS_GAP + ROW_GAP;
+  const measure = (hasFullPalette: boolean, hasActionRow: boolean): EditorLayout => {
+    const gaps = hasActionRow ? 3 : 2;
+    // The header, Undo's row and the tools are always there.
+    const fixed = (hasActionRow ? 4 : 3) * TOUCH + 2 * CANVAS_GAP + gaps * LEAST_GAP;
+    const palette = hasFullPalette ? PALETTE_ROWS * LEAST_SWATCH_HEIGHT : TOUCH;
+    const canvasRoom = Math.min(widest, height - fixed - palette);
+    const spare = height - fixed - palette - canvasRoom;
+    const swatchHeight = hasFullPalette
+      ? Math.min(TOUCH, LEAST_SWATCH_HEIGHT + Math.floor(spare / (PALETTE_ROWS + gaps)))
+      : TOUCH;
+    const grown = hasFullPalette ? PALETTE_ROWS * swatchHeight - palette : 0;
     return {
-      hasHeader,
       hasFullPalette,
       hasActionRow,
-      canvasRoom: Math.min(widest, height - taken),
+      canvasRoom,
+      rowWidth: Math.min(width, Math.max(widest, PLACES * TOUCH)),
+      swatchHeight,
+      gap: Math.min(MOST_GAP, LEAST_GAP + Math.floor((spare - grown) / gaps)),
     };
   };
-  const tightest = measure(true, false, false);
-  if (usesCursor && tightest.canvasRoom < LEAST_CANVAS) return measure(false, false, false);
-  const roomier = [measure(true, true, true), measure(true, false, true)];
-  return roomier.find(({ canvasRoom }) => canvasRoom >= widest * SPARE) ?? tightest;
+  const roomier = [measure(true, true), measure(true, false), measure(false, true)];
+  return roomier.find(({ canvasRoom }) => canvasRoom >= widest * SPARE) ?? measure(false, false);
 }

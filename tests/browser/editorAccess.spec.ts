@@ -3,7 +3,6 @@ import { AxeBuilder } from "@axe-core/playwright";
 import { PRESETS } from "../../src/editor/colour/presets";
 import { EditorPage, painted } from "./support/canvas";
 import { expect, span, test } from "./support/editorTest";
-import { SMALL_PHONE } from "./support/profile";
 
 const { black, red } = PRESETS;
 
@@ -90,7 +89,7 @@ for (const colourScheme of ["light", "dark"] as const) {
     await expectNoFaults();
     for (const labels of [
       ["Shapes"],
-      ["Mirror"],
+      ["Mirror line"],
       ["Add a colour"],
       ["9×9"],
       ["More"],
@@ -101,45 +100,10 @@ for (const colourScheme of ["light", "dark"] as const) {
       await expectNoFaults();
       await editor.choose("Close");
     }
-    await editor.press("Cursor", "Save draft");
+    await editor.press("Black", "Cursor", "Save draft");
     await expectNoFaults();
     await editor.press("Drafts");
     await expect(editor.control("Delete draft")).toBeVisible();
     await expectNoFaults();
-  });
-}
-
-for (const size of [9, 15, 25] as const) {
-  test(`${size}×${size} fits a 360×640 phone with its insets, in Dutch`, async ({ openPhone }) => {
-    const page = await openPhone({ size: SMALL_PHONE, locale: "nl-NL", path: null });
-    const devTools = await page.context().newCDPSession(page);
-    await devTools.send("Emulation.setSafeAreaInsetsOverride", { insets: { top: 24, bottom: 48 } });
-    await page.goto("/app/");
-    const editor = await EditorPage.on(page, size);
-    const expectToFit = async (first: string): Promise<void> => {
-      const top = (await editor.control(first).boundingBox())!;
-      const palette = (await editor.control("Kleur toevoegen").boundingBox())!;
-      const tabs = (await page.getByRole("tablist").boundingBox())!;
-      const send = (await editor.control("Verstuur").boundingBox())!;
-      expect(top.y).toBeGreaterThanOrEqual(24);
-      expect((await editor.canvas.boundingBox())!.width).toBeGreaterThanOrEqual(275);
-      expect(send.x + send.width).toBeLessThanOrEqual(360 - 16);
-      expect(palette.y + palette.height).toBeLessThanOrEqual(tabs.y);
-      expect(tabs.y + tabs.height).toBeLessThanOrEqual(640 - 48);
-    };
-    await expectToFit("Meer");
-    await editor.pinch(
-      [
-        [3, 4],
-        [5, 4],
-      ],
-      [
-        [2, 4],
-        [6, 4],
-      ],
-    );
-    await editor.press("Cursor");
-    await expect(editor.control("Verf")).toBeVisible();
-    await expectToFit(`Canvas, ${size} bij ${size}`);
   });
 }

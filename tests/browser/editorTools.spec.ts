@@ -69,12 +69,15 @@ test("the eyedropper on a blank cell selects the eraser, and keeps the colour", 
 test("the mirror repeats a cell across the middle, and the middle itself once", async ({
   editor,
 }) => {
-  await editor.choose("Mirror", "Left–right");
+  await editor.press("Mirror");
   await editor.stroke([0, 3]);
   await editor.stroke([12, 3]);
-  await editor.choose("Mirror", "Both");
+  await editor.choose("Mirror line", "Both");
   await editor.stroke([1, 1]);
-  await editor.choose("Mirror", "Top–bottom");
+  await editor.choose("More", "Mirror line", "Top–bottom");
+  await editor.press("Mirror");
+  await editor.stroke([9, 9]);
+  await editor.press("Mirror");
   await editor.stroke([5, 6]);
   await editor.expectCells(
     painted(black, [
@@ -87,8 +90,18 @@ test("the mirror repeats a cell across the middle, and the middle itself once", 
       [23, 23],
       [5, 6],
       [5, 18],
+      [9, 9],
     ]),
   );
+});
+
+test("Shapes returns to the last shape, and another tap offers them all", async ({ editor }) => {
+  await editor.choose("Shapes", "Line");
+  await editor.press("Eraser", "Shapes");
+  await editor.stroke([0, 0], [9, 0], [4, 4]);
+  await editor.expectCells(painted(black, span([0, 0], [4, 4])));
+  await editor.press("Shapes");
+  await expect(editor.control("Line")).toBeChecked();
 });
 
 test("a shape is previewed, and only its last size is kept", async ({ editor }) => {

@@ -11,7 +11,7 @@ import type { AppStore } from "../../src/store/createStore";
 import { GRID_SIZES, isBlank, sendableDrawingSchema } from "../../core/drawing";
 import { restingInput } from "../../src/editor/canvas/input";
 import { stepInput } from "../../src/editor/canvas/stepInput";
-import { finishStroke, turnCanvas } from "../../src/editor/editActions";
+import { changeCanvas, finishStroke } from "../../src/editor/editActions";
 import {
   canvasEmptied,
   colourAdded,
@@ -21,7 +21,7 @@ import {
 } from "../../src/editor/editorSlice";
 import { restoreEditor, saveEditor } from "../../src/editor/editorStorage";
 import { UNDO_STEPS } from "../../src/editor/history";
-import { TURNS } from "../../src/editor/tools/edits";
+import { turnDrawing, TURNS } from "../../src/editor/tools/edits";
 import { lineCells, shapeCells } from "../../src/editor/tools/shapes";
 import { beginStroke, extendStroke } from "../../src/editor/tools/stroke";
 import { MIRRORS, SHAPES, TOOLS } from "../../src/editor/tools/tool";
@@ -71,7 +71,7 @@ function play(store: AppStore, size: GridSize, steps: Edit[]): Drawing[] {
       finishStroke(rest.reduce((stroke, to) => extendStroke(stroke, to, () => true), begun)),
     );
     note();
-    if (turn) store.dispatch(turnCanvas(turn));
+    if (turn) store.dispatch(changeCanvas((drawing) => turnDrawing(drawing, turn)));
     note();
   }
   return shown;

@@ -1,116 +1,76 @@
 import type { ReactElement } from "react";
 
-import { useEffect, useRef } from "react";
-import { ScrollView, View } from "react-native";
-import { StyleSheet } from "react-native-unistyles";
-import { useSelector } from "react-redux";
+import { useState } from "react";
+import { AccessibilityInfo, View } from "react-native";
+import { shallowEqual, useSelector } from "react-redux";
 
-import { Icon } from "../../components/Icon";
-import { Touchable } from "../../components/Touchable";
+import type { EditorLayout } from "../layout";
+
 import { useAppDispatch } from "../../device/thunk";
 import { useTranslate } from "../../i18n/useTranslate";
-import { TOUCH } from "../../styles/metrics";
-import { colourChosen, selectColour, selectCustomColours } from "../editorSlice";
+import { colourChosen, selectColour, selectCustomColours, selectIsPainting } from "../editorSlice";
 import { feelPick } from "../haptics";
-import { PRESET_COLOURS } from "./presets";
-import { Swatches, SWATCHES_PER_ROW } from "./Swatches";
+import { colourName, shadeNames } from "./colourName";
+import { LEADING_PRESETS, PRESET_COLOURS, TRAILING_PRESETS } from "./presets";
+import { shadesOf } from "./shades";
+import { Swatches } from "./Swatches";
+import { SwatchRow } from "./SwatchRow";
+import { selectUnlistedColours } from "./unlistedColours";
 
-type Props = { isFull: boolean; width: number; onAdd: () => void };
+type Props = { layout: EditorLayout; onAdd: () => void };
 
-/** The presets, and a sideways row of custom colours. On a short screen all share that row. */
-export function Palette({ isFull, width, onAdd }: Props): ReactElement {
+/**
+ * The presets, and a sideways row of all other colours. On a short screen all share that row. A tap
+ * on the chosen swatch turns the row into its shades, until another colour is chosen.
+ */
+export function Palette({ layout, onAdd }: Props): ReactElement {
   const t = useTranslate();
   const dispatch = useAppDispatch();
   const colour = useSelector(selectColour);
-  const customColours = useSelector(selectCustomColours);
+  const isPainting = useSelector(selectIsPainting);
+  const unlisted = useSelector(selectUnlistedColours, shallowEqual);
+  const custom = useSelector(selectCustomColours);
+  const [base, setBase] = useState<string | null>(null);
+  const shades = base ? shadesOf(base).map((shade) => shade.colour) : [];
+  if (base && !shades.includes(colour)) setBase(null);
+
   const choose = (chosen: string): void => {
-    dispatch(colourChosen(chosen));
     feelPick();
+    // With the eraser in hand, the chosen swatch first brings the painting tool back.
+    if (chosen !== colour || !isPainting) return void dispatch(colourChosen(chosen));
+    if (base) return;
+    setBase(chosen);
+    AccessibilityInfo.announceForAccessibility(shadesLabel(chosen));
   };
+  const shadesLabel = (of: string): string => t("editor.shades", { name: colourName(of, t) });
 
-  // A colour lifted from a drawing may be in neither list, and should still be seen.
-  const isListed = PRESET_COLOURS.includes(colour) || customColours.includes(colour);
-  const rowColours = [
-    ...(isFull ? [] : PRESET_COLOURS),
-    ...customColours,
-    ...(isListed ? [] : [colour]),
-  ];
-  // Half a swatch at the edge shows that the row scrolls.
-  const scrolls = rowColours.length >= SWATCHES_PER_ROW;
-  const swatchWidth = width / (scrolls ? Math.floor(width / TOUCH - 0.4) + 0.5 : SWATCHES_PER_ROW);
-
-  const row = useRef<ScrollView>(null);
-  const scrolledTo = useRef(0);
-  const position = rowColours.indexOf(colour);
-  useEffect(() => {
-    const start = position * swatchWidth;
-    const shown = width - swatchWidth;
-    const isInView =
-      start >= scrolledTo.current && start + swatchWidth <= scrolledTo.current + shown;
-    if (position >= 0 && !isInView)
-      row.current?.scrollTo({ x: start - shown / 2, animated: false });
-  }, [position, swatchWidth, width]);
-
+  const { hasFullPalette, rowWidth, swatchHeight } = layout;
+  const common = { chosen: colour, height: swatchHeight, offersShades: !base, onChoose: choose };
   return (
     <View>
-      {isFull && (
-        <Swatches
-          label={t("editor.colours")}
-          colours={PRESET_COLOURS}
-          chosen={colour}
-          onChoose={choose}
-        />
+      {hasFullPalette && (
+        <Swatches {...common} label={t("editor.colours")} colours={PRESET_COLOURS} />
       )}
-      <View style={styles.row}>
-        <Touchable
-          aria-label={t("editor.addColour")}
-          onPress={onAdd}
-          style={styles.add(isFull ? width / SWATCHES_PER_ROW : swatchWidth)}
-        >
-          <View style={styles.addChip}>
-            <Icon name="plus" size={18} />
-          </View>
-        </Touchable>
-        {rowColours.length > 0 && (
-          <ScrollView
-            ref={row}
-            horizontal
-            showsHorizontalScrollIndicator={false}
-            scrollEventThrottle={32}
-            onScroll={({ nativeEvent }) => {
-              scrolledTo.current = nativeEvent.contentOffset.x;
-            }}
-          >
-            <Swatches
-              label={t(isFull ? "editor.customColours" : "editor.colours")}
-              colours={rowColours}
-              chosen={colour}
-              onChoose={choose}
-              swatchWidth={swatchWidth}
-            />
-          </ScrollView>
-        )}
-      </View>
+      {/* One element for both, so that the swatch that was pressed keeps the focus. */}
+      <SwatchRow
+        {...common}
+        rowWidth={rowWidth}
+        {...(base
+          ? {
+              isTray: true,
+              label: shadesLabel(base),
+              colours: shades,
+              names: shadeNames(base, t),
+              button: { icon: "x", label: t("editor.closeShades"), onPress: () => setBase(null) },
+            }
+          : {
+              label: t(hasFullPalette ? "editor.customColours" : "editor.colours"),
+              colours: hasFullPalette
+                ? [...unlisted, ...custom]
+                : [...LEADING_PRESETS, ...unlisted, ...TRAILING_PRESETS, ...custom],
+              button: { icon: "plus", label: t("editor.addColour"), onPress: onAdd },
+            })}
+      />
     </View>
   );
 }
-
-const styles = StyleSheet.create((theme) => ({
-  row: { flexDirection: "row" },
-  add: (width: number) => ({
-    width,
-    height: TOUCH,
-    alignItems: "center",
-    justifyContent: "center",
-  }),
-  addChip: {
-    width: 32,
-    height: 32,
-    alignItems: "center",
-    justifyContent: "center",
-    borderRadius: 11,
-    borderWidth: 1,
-    borderColor: theme.colours.border,
-    backgroundColor: theme.colours.control,
-  },
-}));

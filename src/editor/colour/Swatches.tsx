@@ -1,65 +1,103 @@
 import type { ReactElement } from "react";
 
+import { colord } from "colord";
 import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 
+import { IconGlyph } from "../../components/IconGlyph";
 import { Touchable } from "../../components/Touchable";
 import { useTranslate } from "../../i18n/useTranslate";
+import { artColours } from "../../styles/colours";
 import { TOUCH } from "../../styles/metrics";
 import { colourName } from "./colourName";
 
 export const SWATCHES_PER_ROW = 8;
 
-type Props = {
+type Look = {
+  /** Makes one long row of swatches this wide. Without it they wrap, eight to a row. */
+  width?: number;
+  height?: number;
+  onChoose: (colour: string) => void;
+};
+
+type Props = Look & {
   label: string;
   colours: readonly string[];
   chosen: string | null;
-  onChoose: (colour: string) => void;
-  /** Makes one long row of swatches this wide. Without it they wrap, eight to a row. */
-  swatchWidth?: number;
+  /** What a screen reader calls some of the colours, in place of their usual names. */
+  names?: Record<string, string>;
+  /** Marks the chosen swatch as one that opens its shades. */
+  offersShades?: boolean;
 };
 
-export function Swatches({ label, colours, chosen, onChoose, swatchWidth }: Props): ReactElement {
+export function Swatches(props: Props): ReactElement {
+  const { label, colours, chosen, names, offersShades = false, width, height, onChoose } = props;
   return (
-    <View role="radiogroup" aria-label={label} style={styles.group(swatchWidth === undefined)}>
+    <View role="radiogroup" aria-label={label} style={styles.group(width === undefined)}>
       {colours.map((colour) => (
         <Swatch
           key={colour}
           colour={colour}
+          name={names?.[colour]}
           isChosen={colour === chosen}
+          offersShades={offersShades && colour === chosen}
+          width={width}
+          height={height}
           onChoose={onChoose}
-          width={swatchWidth}
         />
       ))}
     </View>
   );
 }
 
-type SwatchProps = Pick<Props, "onChoose"> & { colour: string; isChosen: boolean; width?: number };
+type SwatchProps = Look & {
+  colour: string;
+  name?: string;
+  isChosen: boolean;
+  offersShades: boolean;
+};
 
-function Swatch({ colour, isChosen, onChoose, width }: SwatchProps): ReactElement {
+function Swatch(props: SwatchProps): ReactElement {
+  const { colour, name, isChosen, offersShades, width, height = TOUCH, onChoose } = props;
   const t = useTranslate();
   return (
     <Touchable
       role="radio"
-      aria-label={colourName(colour, t)}
+      aria-label={name ?? colourName(colour, t)}
       aria-checked={isChosen}
+      accessibilityHint={offersShades ? t("editor.shadesHint") : undefined}
       onPress={() => onChoose(colour)}
-      style={styles.target(width)}
+      style={styles.target(width, height)}
     >
       <View style={styles.ring(isChosen)}>
-        <View style={styles.chip(colour)} />
+        <View style={styles.chip(colour, chipSide(height))}>
+          {offersShades && (
+            <View aria-hidden>
+              <IconGlyph
+                name="chevron-down"
+                size={16}
+                color={colord(colour).isDark() ? artColours.ground : artColours.marker}
+                allowFontScaling={false}
+              />
+            </View>
+          )}
+        </View>
       </View>
     </Touchable>
   );
 }
 
+/** The coloured square in a row of this height, with room for the chosen one's ring. */
+export function chipSide(rowHeight: number): number {
+  return Math.min(32, rowHeight - 8);
+}
+
 const styles = StyleSheet.create((theme) => ({
   group: (wraps: boolean) => ({ flexDirection: "row", flexWrap: wraps ? "wrap" : "nowrap" }),
-  target: (width: number | undefined) => ({
+  target: (width: number | undefined, height: number) => ({
     // A little under an eighth, or rounding would wrap the last one.
     width: width ?? "12.49%",
-    height: TOUCH,
+    height,
     alignItems: "center",
     justifyContent: "center",
   }),
@@ -69,9 +107,11 @@ const styles = StyleSheet.create((theme) => ({
     borderWidth: 2,
     borderColor: isChosen ? theme.colours.text : "transparent",
   }),
-  chip: (colour: string) => ({
-    width: 32,
-    height: 32,
+  chip: (colour: string, side: number) => ({
+    width: side,
+    height: side,
+    alignItems: "center",
+    justifyContent: "center",
     borderRadius: 11,
     borderWidth: 1,
     borderColor: theme.colours.swatchEdge,

@@ -2,6 +2,7 @@ import type { Translate } from "../../i18n/translate";
 import type { PresetName } from "./presets";
 
 import { PRESETS } from "./presets";
+import { shadesOf } from "./shades";
 
 const NAMES = Object.keys(PRESETS) as PresetName[];
 
@@ -18,4 +19,17 @@ export function colourName(colour: string | null, t: Translate): string {
   );
   const name = t(`editor.${nearest}`);
   return PRESETS[nearest] === colour ? name : t("editor.nearColour", { name, hex: colour });
+}
+
+/** The names of a colour's shades, by shade. */
+export function shadeNames(base: string, t: Translate): Record<string, string> {
+  const name = colourName(base, t);
+  return Object.fromEntries(
+    shadesOf(base).map(({ colour, steps }) => [
+      colour,
+      steps === 0
+        ? name
+        : t(steps < 0 ? "editor.darker" : "editor.lighter", { name, count: Math.abs(steps) }),
+    ]),
+  );
 }

@@ -4,73 +4,74 @@ import { View } from "react-native";
 import { useSelector } from "react-redux";
 
 import type { CanvasInput } from "../canvas/useCanvasInput";
+import type { EditorLayout } from "../layout";
 
 import { IconButton } from "../../components/IconButton";
-import { Label } from "../../components/Label";
 import { useAppDispatch } from "../../device/thunk";
 import { toastShown } from "../../device/toastSlice";
 import { useTranslate } from "../../i18n/useTranslate";
-import { CONTROL_TEXT_SCALE } from "../../styles/metrics";
-import { cursorSwitched, selectMirror, selectSize, selectUsesCursor } from "../editorSlice";
-import { ICONS } from "../icons";
+import { TOUCH } from "../../styles/metrics";
+import { cursorSwitched, selectUsesCursor } from "../editorSlice";
 import { HistoryButtons } from "./HistoryButtons";
+import { LivePreview } from "./LivePreview";
+import { MirrorButton } from "./MirrorButton";
 import { Row } from "./Row";
 import { SaveAndSend } from "./SaveAndSend";
 
-type Props = { canvas: CanvasInput; hasActions: boolean; onMirror: () => void };
+/** From this width on, Send has room for its word beside the six other buttons. */
+const WORDED_WIDTH = 400;
+
+type Props = { canvas: CanvasInput; layout: EditorLayout; onMirrorLine: () => void };
 
 /** The row under the canvas. On a short screen it holds Save and Send too. */
-export function CanvasRow({ canvas, hasActions, onMirror }: Props): ReactElement {
+export function CanvasRow({ canvas, layout, onMirrorLine }: Props): ReactElement {
+  const { hasActionRow, rowWidth } = layout;
+  const history = <HistoryButtons canvas={canvas} />;
+  const preview = (
+    <LivePreview window={canvas.view.window} onFit={() => canvas.send({ type: "fit" })} />
+  );
+  const mirror = <MirrorButton hasArrow={hasActionRow} onChoices={onMirrorLine} />;
+  if (!hasActionRow) {
+    const isWorded = rowWidth >= WORDED_WIDTH;
+    return (
+      <Row gap={isWorded ? 4 : (rowWidth - 7 * TOUCH) / 6}>
+        {history}
+        {preview}
+        {mirror}
+        <CursorButton />
+        <SaveAndSend worded={isWorded ? "send" : "neither"} />
+      </Row>
+    );
+  }
+  return (
+    <Row>
+      <View style={{ flex: 1, flexDirection: "row", gap: 8 }}>{history}</View>
+      {preview}
+      <View
+        style={{ flex: 1, minWidth: 3 * TOUCH, flexDirection: "row", justifyContent: "flex-end" }}
+      >
+        <View style={{ width: 2 * TOUCH }}>{mirror}</View>
+        <CursorButton />
+      </View>
+    </Row>
+  );
+}
+
+function CursorButton(): ReactElement {
   const t = useTranslate();
   const dispatch = useAppDispatch();
-  const size = useSelector(selectSize);
-  const mirror = useSelector(selectMirror);
   const usesCursor = useSelector(selectUsesCursor);
-  const isZoomed = canvas.view.window.span < size;
   const switchCursor = (): void => {
     dispatch(cursorSwitched(!usesCursor));
     if (!usesCursor) dispatch(toastShown({ text: "editor.cursorHelp" }));
   };
-  const fit = isZoomed && (
-    <IconButton
-      icon="shrink"
-      label={t("editor.fit")}
-      onPress={() => canvas.send({ type: "fit" })}
-    />
-  );
   return (
-    <Row gap={hasActions ? 3 : 8}>
-      <HistoryButtons canvas={canvas} />
-      {hasActions ? (
-        fit
-      ) : (
-        <View style={{ flex: 1, alignItems: "center" }}>
-          {fit || (
-            <Label
-              kind="meta"
-              tone="mutedText"
-              aria-hidden
-              maxFontSizeMultiplier={CONTROL_TEXT_SCALE}
-            >
-              {size} × {size}
-            </Label>
-          )}
-        </View>
-      )}
-      <IconButton
-        icon={ICONS[mirror === "off" ? "leftRight" : mirror]}
-        label={t("editor.mirror")}
-        look={mirror === "off" ? "plain" : "on"}
-        onPress={onMirror}
-      />
-      <IconButton
-        icon="crosshair"
-        label={t("editor.cursor")}
-        look={usesCursor ? "on" : "plain"}
-        checked={usesCursor}
-        onPress={switchCursor}
-      />
-      {hasActions && <SaveAndSend worded={isZoomed ? "neither" : "send"} />}
-    </Row>
+    <IconButton
+      icon="crosshair"
+      label={t("editor.cursor")}
+      look={usesCursor ? "on" : "plain"}
+      checked={usesCursor}
+      onPress={switchCursor}
+    />
   );
 }

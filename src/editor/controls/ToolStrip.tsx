@@ -7,7 +7,7 @@ import type { Segment } from "../../components/Segmented";
 import { Segmented } from "../../components/Segmented";
 import { useAppDispatch } from "../../device/thunk";
 import { useTranslate } from "../../i18n/useTranslate";
-import { selectTool, toolChosen } from "../editorSlice";
+import { selectLastShape, selectTool, toolChosen } from "../editorSlice";
 import { feelPick } from "../haptics";
 import { ICONS } from "../icons";
 import { isShape } from "../tools/tool";
@@ -19,15 +19,19 @@ export function ToolStrip({ onShapes }: { onShapes: () => void }): ReactElement 
   const t = useTranslate();
   const dispatch = useAppDispatch();
   const tool = useSelector(selectTool);
+  const lastShape = useSelector(selectLastShape);
   const shapeIcon = isShape(tool) ? ICONS[tool] : "shapes";
   const segments = PLACES.map((place): Segment<Place> => ({
     value: place,
     label: t(`editor.${place}`),
     icon: place === "shapes" ? shapeIcon : ICONS[place],
+    choicesHint: place === "shapes" && isShape(tool) ? t("editor.shapesHint") : undefined,
   }));
   const choose = (place: Place): void => {
-    if (place === "shapes") return onShapes();
-    dispatch(toolChosen(place));
+    // Shapes returns to the last shape. With that in hand, or none yet, it offers them all.
+    const chosen = place === "shapes" ? !isShape(tool) && lastShape : place;
+    if (!chosen) return onShapes();
+    dispatch(toolChosen(chosen));
     feelPick();
   };
   return (

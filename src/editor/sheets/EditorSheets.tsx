@@ -1,27 +1,28 @@
 import type { ReactElement } from "react";
 
+import { useSelector } from "react-redux";
+
 import { Sheet } from "../../components/Sheet";
+import { useAppDispatch } from "../../device/thunk";
 import { useTranslate } from "../../i18n/useTranslate";
-import { ColourPicker } from "../colour/ColourPicker";
-import { ColourReplacer } from "../colour/ColourReplacer";
+import { ColourSheet } from "../colour/ColourSheet";
+import { ReplaceSheet } from "../colour/ReplaceSheet";
+import { colourAdded, selectColour } from "../editorSlice";
 import { MoreActions } from "./MoreActions";
 import { MirrorOptions, ShapeOptions } from "./options";
 
 /** Each is also the name of its title. */
-export type SheetName = "more" | "shapes" | "mirror" | "addColour" | "replaceColour";
+export type SheetName = "more" | "shapes" | "mirrorLine" | "addColour" | "replaceColour";
 
 type Props = { shown: SheetName | null; onShow: (sheet: SheetName | null) => void };
 
 export function EditorSheets({ shown, onShow }: Props): ReactElement {
   const t = useTranslate();
+  const dispatch = useAppDispatch();
+  const colour = useSelector(selectColour);
   const close = (): void => onShow(null);
   const sheet = (name: SheetName, content: ReactElement): ReactElement => (
-    <Sheet
-      open={shown === name}
-      title={t(`editor.${name}`)}
-      onClose={close}
-      holdsStill={name === "addColour"}
-    >
+    <Sheet open={shown === name} title={t(`editor.${name}`)} onClose={close}>
       {content}
     </Sheet>
   );
@@ -29,12 +30,24 @@ export function EditorSheets({ shown, onShow }: Props): ReactElement {
     <>
       {sheet(
         "more",
-        <MoreActions onReplaceColour={() => onShow("replaceColour")} onDone={close} />,
+        <MoreActions
+          onReplaceColour={() => onShow("replaceColour")}
+          onMirrorLine={() => onShow("mirrorLine")}
+          onDone={close}
+        />,
       )}
       {sheet("shapes", <ShapeOptions onDone={close} />)}
-      {sheet("mirror", <MirrorOptions onDone={close} />)}
-      {sheet("addColour", <ColourPicker onDone={close} />)}
-      {sheet("replaceColour", <ColourReplacer onDone={close} />)}
+      {sheet("mirrorLine", <MirrorOptions onDone={close} />)}
+      <ColourSheet
+        open={shown === "addColour"}
+        start={colour}
+        onPick={(picked) => {
+          dispatch(colourAdded(picked));
+          close();
+        }}
+        onClose={close}
+      />
+      <ReplaceSheet open={shown === "replaceColour"} onClose={close} />
     </>
   );
 }

@@ -3,29 +3,49 @@ import type { ReactElement } from "react";
 import { View } from "react-native";
 import { useSelector } from "react-redux";
 
+import type { Drawing } from "../../../core/drawing";
 import type { Tile } from "./Tiles";
 
-import { blankDrawing } from "../../../core/drawing";
+import { blankDrawing, samePicture } from "../../../core/drawing";
 import { SwitchRow } from "../../components/SwitchRow";
 import { WidgetCard } from "../../components/WidgetCard";
 import { useAppDispatch } from "../../device/thunk";
 import { useTranslate } from "../../i18n/useTranslate";
-import { turnCanvas } from "../editActions";
-import { gridToggled, selectDrawing, selectIsBlank, selectShowsGrid } from "../editorSlice";
+import { changeCanvas, editCanvas } from "../editActions";
+import {
+  gridToggled,
+  selectColour,
+  selectDrawing,
+  selectIsBlank,
+  selectLastMirror,
+  selectShowsGrid,
+} from "../editorSlice";
+import { feelFill } from "../haptics";
 import { ICONS } from "../icons";
-import { TURNS } from "../tools/edits";
+import { turnDrawing, TURNS } from "../tools/edits";
+import { withBackground, withOutline } from "../tools/surround";
 import { clearCanvas, openInEditor } from "../workActions";
 import { Tiles } from "./Tiles";
 
-type Props = { onReplaceColour: () => void; onDone: () => void };
+type Props = { onReplaceColour: () => void; onMirrorLine: () => void; onDone: () => void };
 
 /** What works on the whole drawing. The preview shows each flip and turn as it is made. */
-export function MoreActions({ onReplaceColour, onDone }: Props): ReactElement {
+export function MoreActions({ onReplaceColour, onMirrorLine, onDone }: Props): ReactElement {
   const t = useTranslate();
   const dispatch = useAppDispatch();
   const drawing = useSelector(selectDrawing);
-  const isBlank = useSelector(selectIsBlank);
+  const colour = useSelector(selectColour);
+  const disabled = useSelector(selectIsBlank);
+  const lastMirror = useSelector(selectLastMirror);
   const showsGrid = useSelector(selectShowsGrid);
+  const painting = (result: Drawing): Pick<Tile, "colour" | "disabled" | "onPress"> => ({
+    colour,
+    disabled: samePicture(result, drawing),
+    onPress: () => {
+      if (dispatch(editCanvas(result))) feelFill();
+      onDone();
+    },
+  });
   const startNew = (): void => {
     void dispatch(openInEditor({ drawing: blankDrawing(drawing.size), origin: "blank" }));
     onDone();
@@ -35,21 +55,29 @@ export function MoreActions({ onReplaceColour, onDone }: Props): ReactElement {
     onDone();
   };
   const tiles: Tile[] = [
+    {
+      icon: "paint-roller",
+      label: "editor.background",
+      ...painting(withBackground(drawing, colour)),
+    },
+    { icon: "squircle-dashed", label: "editor.outline", ...painting(withOutline(drawing, colour)) },
+    { icon: "replace", label: "editor.replaceColour", disabled, onPress: onReplaceColour },
     ...TURNS.map((turn): Tile => ({
       icon: ICONS[turn],
       label: `editor.${turn}`,
-      onPress: () => dispatch(turnCanvas(turn)),
+      disabled,
+      onPress: () => dispatch(changeCanvas((shown) => turnDrawing(shown, turn))),
     })),
-    { icon: "replace", label: "editor.replaceColour", onPress: onReplaceColour },
-    { icon: "file-plus", label: "editor.newDrawing", onPress: startNew },
-    { icon: "trash-2", label: "editor.clear", onPress: clear },
+    { icon: ICONS[lastMirror], label: "editor.mirrorLine", onPress: onMirrorLine },
+    { icon: "file-plus", label: "editor.newDrawing", disabled, onPress: startNew },
+    { icon: "trash-2", label: "editor.clear", disabled, onPress: clear },
   ];
   return (
     <>
       <View style={{ alignSelf: "center" }}>
         <WidgetCard drawing={drawing} text={t("editor.widgetPreview")} />
       </View>
-      <Tiles tiles={tiles.map((tile) => ({ ...tile, disabled: isBlank }))} columns={3} />
+      <Tiles tiles={tiles} columns={3} />
       <SwitchRow
         label={t("editor.gridLines")}
         value={showsGrid}

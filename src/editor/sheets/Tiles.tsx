@@ -10,6 +10,7 @@ import { Icon } from "../../components/Icon";
 import { Label } from "../../components/Label";
 import { Touchable } from "../../components/Touchable";
 import { useTranslate } from "../../i18n/useTranslate";
+import { colourName } from "../colour/colourName";
 
 export type Tile = {
   icon: IconName;
@@ -18,6 +19,8 @@ export type Tile = {
   /** Makes the tile one of a set of options. */
   isChosen?: boolean;
   disabled?: boolean;
+  /** The colour that it paints with. */
+  colour?: string;
 };
 
 type Props = { tiles: Tile[]; columns: number };
@@ -28,17 +31,21 @@ export function Tiles({ tiles, columns }: Props): ReactElement {
   const areOptions = tiles.some(({ isChosen }) => isChosen !== undefined);
   return (
     <View role={areOptions ? "radiogroup" : undefined} style={styles.grid}>
-      {tiles.map(({ icon, label, onPress, isChosen, disabled }) => (
+      {tiles.map(({ icon, label, onPress, isChosen, disabled, colour }) => (
         <View key={label} style={styles.place(columns)}>
           <Touchable
             role={areOptions ? "radio" : "button"}
             aria-label={t(label)}
             aria-checked={isChosen}
+            accessibilityHint={colour && colourName(colour, t)}
             disabled={disabled}
             onPress={onPress}
             style={styles.tile(isChosen === true)}
           >
-            <Icon name={icon} size={24} tone="text" />
+            <View>
+              <Icon name={icon} size={24} tone="text" />
+              {colour && <View style={styles.dot(colour)} />}
+            </View>
             <Label kind="small" centred>
               {t(label)}
             </Label>
@@ -52,12 +59,25 @@ export function Tiles({ tiles, columns }: Props): ReactElement {
 const styles = StyleSheet.create((theme) => ({
   grid: { flexDirection: "row", flexWrap: "wrap", margin: -4 },
   place: (columns: number) => ({ width: `${Math.floor(9999 / columns) / 100}%`, padding: 4 }),
+  dot: (backgroundColor: string) => ({
+    position: "absolute",
+    right: -14,
+    bottom: 0,
+    width: 14,
+    height: 14,
+    borderRadius: 5,
+    borderWidth: 1,
+    borderColor: theme.colours.swatchEdge,
+    backgroundColor,
+  }),
   tile: (isChosen: boolean) => ({
     flexGrow: 1,
     alignItems: "center",
     gap: 4,
     paddingHorizontal: 4,
-    paddingVertical: 12,
+    paddingTop: 12,
+    paddingBottom: 8,
+    minHeight: 72,
     borderRadius: 16,
     borderWidth: 1,
     borderColor: isChosen ? theme.colours.text : theme.colours.border,

@@ -23,6 +23,7 @@ export const editor = {
   eyedropper: { en: "Eyedropper", nl: "Pipet" },
   move: { en: "Move", nl: "Verplaatsen" },
   shapes: { en: "Shapes", nl: "Vormen" },
+  shapesHint: { en: "Choose again for other shapes", nl: "Kies opnieuw voor andere vormen" },
   line: { en: "Line", nl: "Lijn" },
   rectangle: { en: "Rectangle", nl: "Rechthoek" },
   filledRectangle: { en: "Filled rectangle", nl: "Gevulde rechthoek" },
@@ -30,12 +31,15 @@ export const editor = {
   filledEllipse: { en: "Filled ellipse", nl: "Gevulde ovaal" },
 
   mirror: { en: "Mirror", nl: "Spiegelen" },
+  mirrorLine: { en: "Mirror line", nl: "Spiegellijn" },
   off: { en: "Off", nl: "Uit" },
   leftRight: { en: "Left–right", nl: "Links–rechts" },
   topBottom: { en: "Top–bottom", nl: "Boven–onder" },
   both: { en: "Both", nl: "Allebei" },
 
   widgetPreview: { en: "On a widget", nl: "Op een widget" },
+  background: { en: "Background", nl: "Achtergrond" },
+  outline: { en: "Outline", nl: "Omlijning" },
   flipLeftRight: { en: "Flip left–right", nl: "Keer links–rechts" },
   flipTopBottom: { en: "Flip top–bottom", nl: "Keer boven–onder" },
   rotate: { en: "Rotate", nl: "Draai" },
@@ -54,6 +58,19 @@ export const editor = {
 
   colours: { en: "Colours", nl: "Kleuren" },
   customColours: { en: "Your colours", nl: "Je eigen kleuren" },
+  shades: { en: "Shades of {{name}}", nl: "Tinten van {{name}}" },
+  shadesHint: { en: "Choose again for shades", nl: "Kies opnieuw voor tinten" },
+  closeShades: { en: "Close shades", nl: "Tinten sluiten" },
+  darker_one: { en: "{{name}}, darker", nl: "{{name}}, donkerder" },
+  darker_other: {
+    en: "{{name}}, {{count}} shades darker",
+    nl: "{{name}}, {{count}} tinten donkerder",
+  },
+  lighter_one: { en: "{{name}}, lighter", nl: "{{name}}, lichter" },
+  lighter_other: {
+    en: "{{name}}, {{count}} shades lighter",
+    nl: "{{name}}, {{count}} tinten lichter",
+  },
   addColour: { en: "Add a colour", nl: "Kleur toevoegen" },
   useColour: { en: "Use this colour", nl: "Gebruik deze kleur" },
   hex: { en: "Hex code", nl: "Hexcode" },

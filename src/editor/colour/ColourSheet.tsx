@@ -1,37 +1,76 @@
 import type { ReactElement } from "react";
-import type { ColorFormatsObject, ColorPickerRef } from "reanimated-color-picker";
+import type { ColorPickerRef } from "reanimated-color-picker";
 
+import { colord } from "colord";
 import { useRef, useState } from "react";
 import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { useSelector } from "react-redux";
-import Picker, { BrightnessSlider, Panel2 } from "reanimated-color-picker";
 
 import { MAX_PALETTE_COLOURS } from "../../../core/limits";
 import { Button } from "../../components/Button";
 import { Label } from "../../components/Label";
+import { Sheet } from "../../components/Sheet";
 import { TextField } from "../../components/TextField";
-import { useAppDispatch } from "../../device/thunk";
 import { useTranslate } from "../../i18n/useTranslate";
 import { TOUCH } from "../../styles/metrics";
-import { colourAdded, selectColour, selectDrawing } from "../editorSlice";
+import { selectDrawing } from "../editorSlice";
 import { feelPick } from "../haptics";
+import { useSheetState } from "../sheets/useSheetState";
+import { ColourArea } from "./ColourArea";
 import { colourName } from "./colourName";
 import { parseHex } from "./hex";
 import { PRESETS } from "./presets";
 import { Swatches } from "./Swatches";
 
-export function ColourPicker({ onDone }: { onDone: () => void }): ReactElement {
+/** Under this brightness, of 100, the whole area would look black. */
+const TOO_DARK = 30;
+
+/** `colour` is the last one that `typed` named. */
+type Choice = { colour: string; typed: string; wasSubmitted: boolean };
+
+const choiceOf = (colour: string): Choice => ({ colour, typed: colour, wasSubmitted: false });
+
+type Props = {
+  open: boolean;
+  start: string;
+  /** The caller closes the sheet. */
+  onPick: (colour: string) => void;
+  onClose: () => void;
+};
+
+export function ColourSheet({ open, start, onPick, onClose }: Props): ReactElement {
   const t = useTranslate();
-  const dispatch = useAppDispatch();
+  const first = colord(start).toHsv().v < TOO_DARK ? PRESETS.blue : start;
+  const [choice, setChoice] = useSheetState(open, choiceOf(first));
+  const submit = (): void => {
+    const parsed = parseHex(choice.typed);
+    setChoice({ ...choice, wasSubmitted: true });
+    if (!("colour" in parsed) || !open) return;
+    feelPick();
+    onPick(parsed.colour);
+  };
+  return (
+    <Sheet
+      open={open}
+      title={t("editor.addColour")}
+      onClose={onClose}
+      holdsStill
+      footer={<Button look="main" label={t("editor.useColour")} onPress={submit} />}
+    >
+      <ColourFields choice={choice} onChange={setChoice} onSubmit={submit} />
+    </Sheet>
+  );
+}
+
+type FieldsProps = { choice: Choice; onChange: (choice: Choice) => void; onSubmit: () => void };
+
+function ColourFields({ choice, onChange, onSubmit }: FieldsProps): ReactElement {
+  const t = useTranslate();
+  const { colour, typed, wasSubmitted } = choice;
   const inDrawing = useSelector(selectDrawing).palette;
-  const current = useSelector(selectColour);
-  // From black every hue would come out black, so the picker starts somewhere brighter.
-  const [first] = useState<string>(current === PRESETS.black ? PRESETS.blue : current);
-  const [colour, setColour] = useState(first);
-  const [typed, setTyped] = useState(first);
-  const [wasSubmitted, setWasSubmitted] = useState(false);
-  const picker = useRef<ColorPickerRef>(null);
+  const [first] = useState(colour);
+  const area = useRef<ColorPickerRef>(null);
 
   const parsed = parseHex(typed);
   // Too few digits is no fault while the rest may still be coming.
@@ -42,53 +81,19 @@ export function ColourPicker({ onDone }: { onDone: () => void }): ReactElement {
 
   const type = (text: string): void => {
     const next = parseHex(text);
-    setTyped(text);
-    setWasSubmitted(false);
-    if (!("colour" in next)) return;
-    setColour(next.colour);
-    picker.current?.setColor(next.colour, 0);
-  };
-  // The picker keeps its own hue. Fed its colour back, it would lose that on reaching grey.
-  const slide = ({ hex }: ColorFormatsObject): void => {
-    setColour(hex.toUpperCase());
-    setTyped(hex.toUpperCase());
-  };
-  const submit = (): void => {
-    setWasSubmitted(true);
-    if (!("colour" in parsed)) return;
-    dispatch(colourAdded(parsed.colour));
-    feelPick();
-    onDone();
+    onChange({ ...choiceOf("colour" in next ? next.colour : colour), typed: text });
+    if ("colour" in next) area.current?.setColor(next.colour, 0);
   };
 
   return (
     <>
-      <View aria-hidden>
-        <Picker
-          ref={picker}
-          value={first}
-          onChangeJS={slide}
-          adaptSpectrum
-          boundedThumb
-          thumbSize={28}
-          thumbAnimationDuration={0}
-          enableColorAnnouncements={false}
-          style={{ gap: 12 }}
-        >
-          <View testID="hue-saturation">
-            <Panel2 style={{ height: 150, borderRadius: 14 }} />
-          </View>
-          <View testID="brightness">
-            <BrightnessSlider sliderThickness={TOUCH} style={{ borderRadius: 14 }} />
-          </View>
-        </Picker>
-      </View>
+      <ColourArea ref={area} first={first} onSlide={(slid) => onChange(choiceOf(slid))} />
       <TextField
         label={t("editor.hex")}
         value={typed}
         error={problem && t(`editor.${problem}`)}
         onChangeText={type}
-        onSubmitEditing={submit}
+        onSubmitEditing={onSubmit}
         returnKeyType="done"
         selectTextOnFocus
         maxLength={64}
@@ -113,7 +118,6 @@ export function ColourPicker({ onDone }: { onDone: () => void }): ReactElement {
           />
         </View>
       )}
-      <Button look="main" label={t("editor.useColour")} onPress={submit} />
     </>
   );
 }

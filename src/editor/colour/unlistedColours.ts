@@ -1,0 +1,13 @@
+import type { EditorState } from "../editorSlice";
+
+import { PRESET_COLOURS } from "./presets";
+import { inRainbowOrder } from "./shades";
+
+/** The drawing's colours and the one in hand, as far as they are neither preset nor custom. */
+export function selectUnlistedColours({ editor }: EditorState): string[] {
+  const { history, colour, customColours } = editor;
+  const inUse = new Set([...history.present.drawing.palette, colour]);
+  return inRainbowOrder(
+    [...inUse].filter((other) => !PRESET_COLOURS.includes(other) && !customColours.includes(other)),
+  );
+}

@@ -1,0 +1,92 @@
+import type { ReactElement } from "react";
+
+import { useDeferredValue } from "react";
+import { PixelRatio, View } from "react-native";
+import { StyleSheet } from "react-native-unistyles";
+import { useSelector } from "react-redux";
+
+import type { Drawing } from "../../../core/drawing";
+import type { CellWindow } from "../../components/picturePaths";
+
+import { Icon } from "../../components/Icon";
+import { Cells, CellSurface } from "../../components/Picture";
+import { snappedSide, wholeGrid } from "../../components/picturePaths";
+import { Touchable } from "../../components/Touchable";
+import { useTranslate } from "../../i18n/useTranslate";
+import { artColours } from "../../styles/colours";
+import { TOUCH } from "../../styles/metrics";
+import { selectDrawing, selectSize } from "../editorSlice";
+
+const ROOM = TOUCH - 4;
+
+type Props = { window: CellWindow; onFit: () => void };
+
+/** The whole drawing, small. While zoomed it frames the part in view, and a tap zooms out. */
+export function LivePreview({ window, onFit }: Props): ReactElement {
+  const t = useTranslate();
+  const size = useSelector(selectSize);
+  const side = snappedSide(ROOM, size, PixelRatio.get());
+  const picture = <FollowingPicture side={side} />;
+  if (window.span >= size) {
+    return (
+      <View testID="live-preview" aria-hidden style={styles.card}>
+        {picture}
+      </View>
+    );
+  }
+  const cell = side / size;
+  return (
+    <Touchable aria-label={t("editor.fit")} onPress={onFit} style={styles.card}>
+      <View>
+        {picture}
+        <View style={styles.frame(window.x * cell, window.y * cell, window.span * cell)} />
+      </View>
+      <View style={styles.badge}>
+        <Icon name="shrink" size={12} tone="onAction" />
+      </View>
+    </Touchable>
+  );
+}
+
+/** It is redrawn after the canvas, so that it never delays a stroke. */
+function FollowingPicture({ side }: { side: number }): ReactElement {
+  return <SmallPicture drawing={useDeferredValue(useSelector(selectDrawing))} side={side} />;
+}
+
+function SmallPicture({ drawing, side }: { drawing: Drawing; side: number }): ReactElement {
+  return (
+    <CellSurface side={side} window={wholeGrid(drawing.size)}>
+      <Cells drawing={drawing} />
+    </CellSurface>
+  );
+}
+
+const styles = StyleSheet.create((theme) => ({
+  card: {
+    width: TOUCH,
+    height: TOUCH,
+    alignItems: "center",
+    justifyContent: "center",
+    borderRadius: 6,
+    borderWidth: 1,
+    borderColor: theme.colours.border,
+    backgroundColor: artColours.ground,
+  },
+  frame: (left: number, top: number, side: number) => ({
+    position: "absolute",
+    left,
+    top,
+    width: side,
+    height: side,
+    borderWidth: 1.5,
+    borderColor: artColours.guide,
+  }),
+  badge: {
+    position: "absolute",
+    right: -4,
+    bottom: -4,
+    padding: 3,
+    borderRadius: 9,
+    backgroundColor: theme.colours.action,
+  },
+}));

@@ -1,0 +1,65 @@
+import type { ReactElement } from "react";
+
+import { View } from "react-native";
+import { StyleSheet } from "react-native-unistyles";
+import { useSelector } from "react-redux";
+
+import { Icon } from "../../components/Icon";
+import { IconButton } from "../../components/IconButton";
+import { Touchable } from "../../components/Touchable";
+import { useAppDispatch } from "../../device/thunk";
+import { useTranslate } from "../../i18n/useTranslate";
+import { TOUCH } from "../../styles/metrics";
+import { mirrorToggled, selectLastMirror, selectMirror } from "../editorSlice";
+import { feelPick } from "../haptics";
+import { ICONS } from "../icons";
+
+type Props = { hasArrow: boolean; onChoices: () => void };
+
+/** One tap turns the mirror on or off. Its choices are behind the arrow, a long press, and More. */
+export function MirrorButton({ hasArrow, onChoices }: Props): ReactElement {
+  const t = useTranslate();
+  const dispatch = useAppDispatch();
+  const isOn = useSelector(selectMirror) !== "off";
+  const lastMirror = useSelector(selectLastMirror);
+  const toggle = (
+    <IconButton
+      icon={ICONS[lastMirror]}
+      label={t("editor.mirror")}
+      look={isOn ? "on" : "plain"}
+      checked={isOn}
+      onPress={() => {
+        dispatch(mirrorToggled());
+        feelPick();
+      }}
+      onLongPress={onChoices}
+    />
+  );
+  if (!hasArrow) return toggle;
+  return (
+    <View style={styles.pair}>
+      <View style={styles.pill} />
+      {toggle}
+      <Touchable aria-label={t("editor.mirrorLine")} onPress={onChoices} style={styles.arrow}>
+        <Icon name="chevron-down" size={16} />
+      </Touchable>
+    </View>
+  );
+}
+
+const styles = StyleSheet.create((theme) => ({
+  pair: { flexDirection: "row" },
+  // The arrow's target goes on into the gap beside the pill.
+  pill: {
+    position: "absolute",
+    top: 0,
+    right: 8,
+    bottom: 0,
+    left: 0,
+    borderRadius: TOUCH / 2,
+    borderWidth: 1,
+    borderColor: theme.colours.border,
+    backgroundColor: theme.colours.control,
+  },
+  arrow: { width: TOUCH, height: TOUCH, paddingLeft: 7, justifyContent: "center" },
+}));
