@@ -9,5 +9,3 @@ patchedDependencies:
   # On Android it can take a finished run for the present one, and so cancel the run that started
   # the app. package.json has Gradle build it from this source.
   expo-background-task@57.0.24: patches/expo-background-task@57.0.24.patch
-  # In a browser it drops merged moves, and those that cross the edge of a view, which bends strokes.
-  react-native-gesture-handler@2.32.0: patches/react-native-gesture-handler@2.32.0.patch

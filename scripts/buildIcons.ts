@@ -8,6 +8,7 @@ const OUTLINED = `
   grid-3x3 heart inbox log-out move paint-bucket paint-roller pencil pipette plus replace
   rotate-cw save shrink send settings shapes slash sparkles square square-pen squircle-dashed star trash-2 undo-2 redo-2
   user user-minus user-plus users wifi-off x square-split-horizontal square-split-vertical
+  square-dashed-mouse-pointer type
   triangles-centerline-dashed-horizontal triangles-centerline-dashed-vertical`;
 const FILLED = "circle heart square star";
 const FOLDER = "assets/generated/icons";

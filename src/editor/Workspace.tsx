@@ -17,7 +17,7 @@ import { Row } from "./controls/Row";
 import { SaveAndSend } from "./controls/SaveAndSend";
 import { ToolStrip } from "./controls/ToolStrip";
 import { useEditorKeys } from "./controls/useEditorKeys";
-import { selectMirror, selectTool, selectUsesCursor } from "./editorSlice";
+import { selectUsesCursor } from "./editorSlice";
 import { CANVAS_GAP, CURSOR_ROW } from "./layout";
 
 type Props = {
@@ -28,17 +28,14 @@ type Props = {
 
 /** The canvas and all below it, for one grid size. */
 export function Workspace({ size, layout, onShow }: Props): ReactElement {
-  const tool = useSelector(selectTool);
-  const mirror = useSelector(selectMirror);
   const usesCursor = useSelector(selectUsesCursor);
   const pixelRatio = PixelRatio.get();
   // The cursor aims at any cell size, so the canvas gives up the room and no button moves.
   const canvasRoom = layout.canvasRoom - (usesCursor ? CURSOR_ROW : 0);
   const side = snappedSide(canvasRoom, size, pixelRatio);
-  const setup = { size, side, pixelRatio, tool, mirror, usesCursor };
-  const canvas = useCanvasInput(setup);
+  const canvas = useCanvasInput({ size, side, pixelRatio });
   const canvasView = useRef<View>(null);
-  useEditorKeys(canvas, canvasView, usesCursor);
+  useEditorKeys(canvas, canvasView, () => onShow("words"));
   return (
     <>
       <View
@@ -49,7 +46,7 @@ export function Workspace({ size, layout, onShow }: Props): ReactElement {
           zIndex: 1,
         }}
       >
-        <Canvas ref={canvasView} canvas={canvas} setup={setup} />
+        <Canvas ref={canvasView} canvas={canvas} />
       </View>
       {usesCursor && (
         <View style={{ height: CURSOR_ROW }}>
@@ -58,7 +55,7 @@ export function Workspace({ size, layout, onShow }: Props): ReactElement {
       )}
       <View style={{ flex: 1, gap: layout.gap }}>
         <CanvasRow canvas={canvas} layout={layout} onMirrorLine={() => onShow("mirrorLine")} />
-        <ToolStrip onShapes={() => onShow("shapes")} />
+        <ToolStrip onShapes={() => onShow("shapes")} onWords={() => onShow("words")} />
         <Palette layout={layout} onAdd={() => onShow("addColour")} />
         {layout.hasActionRow && (
           <View style={{ marginTop: "auto" }}>

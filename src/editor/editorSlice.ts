@@ -128,6 +128,15 @@ export const editorSlice = createSlice({
         return record(history, { ...work, drawing });
       });
     },
+    /** Gives the last step another result. If that leaves it changing nothing, the step goes. */
+    drawingRevised(editor, { payload: drawing }: PayloadAction<Drawing>) {
+      changeHistory(editor, (history) => {
+        const earlier = history.past.at(-1);
+        return earlier && samePicture(drawing, earlier.drawing)
+          ? { ...stepBack(history), future: [] }
+          : { ...history, present: { ...history.present, drawing }, future: [] };
+      });
+    },
     canvasEmptied(editor, { payload: size }: PayloadAction<GridSize>) {
       const present = blankWork(size);
       changeHistory(editor, (history) =>
@@ -210,6 +219,7 @@ export const editorSlice = createSlice({
 export const {
   editorRestored,
   drawingEdited,
+  drawingRevised,
   canvasEmptied,
   workOpened,
   worksAmended,

@@ -10,8 +10,10 @@ import { inbox } from "./strings/inbox";
 import { inspiration } from "./strings/inspiration";
 import { notifications } from "./strings/notifications";
 import { outbox } from "./strings/outbox";
+import { piece } from "./strings/piece";
 import { settings } from "./strings/settings";
 import { widget } from "./strings/widget";
+import { words } from "./strings/words";
 
 export const catalogue = {
   account,
@@ -26,8 +28,10 @@ export const catalogue = {
   inspiration,
   notifications,
   outbox,
+  piece,
   settings,
   widget,
+  words,
 };
 
 type Catalogue = typeof catalogue;

@@ -17,10 +17,12 @@ import { toastSlice } from "../device/toastSlice";
 import { draftsSlice } from "../drafts/draftsSlice";
 import { localFavouritesSlice } from "../drafts/localFavourites";
 import { editorSlice } from "../editor/editorSlice";
+import { pieceSlice } from "../editor/piece/pieceSlice";
 
 const reducer = combineSlices(
   toastSlice,
   editorSlice,
+  pieceSlice,
   draftsSlice,
   localFavouritesSlice,
   settingsSlice,

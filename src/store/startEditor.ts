@@ -1,11 +1,15 @@
+import { isAnyOf } from "@reduxjs/toolkit";
+
 import type { AppStore, RootState } from "./createStore";
 
 import { selectUser, sessionEnded } from "../delivery/session/accountSlice";
 import { viewerChanged } from "../device/work";
 import { bringBackDraft, draftWantedBack, readDrafts } from "../drafts/draftActions";
 import { readLocalFavourites } from "../drafts/localFavourites";
+import { colourAdded, colourChosen } from "../editor/editorSlice";
 import { autosaveEditor, restoreEditor } from "../editor/editorStorage";
 import { claimOlderWorks, eraseWorksOf, finishErasing, unparkWorks } from "../editor/ownership";
+import { recolourWords } from "../editor/words/wordsActions";
 
 const selectUserId = (state: RootState): string | null => selectUser(state)?.id ?? null;
 
@@ -16,6 +20,7 @@ export async function startEditor({ dispatch, listen }: AppStore): Promise<void>
     predicate: (_, now, before) => now.editor !== before.editor,
     effect: () => dispatch(autosaveEditor()),
   });
+  listen({ matcher: isAnyOf(colourChosen, colourAdded), effect: () => dispatch(recolourWords()) });
   listen({
     actionCreator: draftWantedBack,
     effect: ({ payload }) => void dispatch(bringBackDraft(payload)),

@@ -41,8 +41,10 @@ export const themeColours: Record<"light" | "dark", ThemeColours> = { light, dar
 /** What lies under, over and around a drawing. It is the same in both themes. */
 export const artColours = {
   ground: "#FFFFFF",
-  checker: "#F4F3F1",
+  blank: "#F8F7F5",
+  blankDot: "#D3CFC9",
   gridLine: "#1C19171F",
+  gridGlint: "#FFFFFF2E",
   guide: "#2F6FED",
   marker: "#1C1917",
   offGrid: "#D9D6D2",

@@ -8,10 +8,11 @@ import type { InputSetup } from "../../src/editor/canvas/input";
 import type { InputEvent } from "../../src/editor/canvas/stepInput";
 import type { AppStore } from "../../src/store/createStore";
 
-import { GRID_SIZES, isBlank, sendableDrawingSchema } from "../../core/drawing";
+import { blankDrawing, GRID_SIZES, isBlank, sendableDrawingSchema } from "../../core/drawing";
+import { finishStroke } from "../../src/editor/canvas/finishStroke";
 import { restingInput } from "../../src/editor/canvas/input";
 import { stepInput } from "../../src/editor/canvas/stepInput";
-import { changeCanvas, finishStroke } from "../../src/editor/editActions";
+import { changeCanvas } from "../../src/editor/editActions";
 import {
   canvasEmptied,
   colourAdded,
@@ -141,6 +142,7 @@ test("a pinch never finishes a stroke, and its window stays on the grid", () => 
     (tool, moves, first) => {
       const setup: InputSetup = {
         size: 25,
+        drawing: blankDrawing(25),
         side: 350,
         pixelRatio: 2,
         tool,
@@ -149,9 +151,9 @@ test("a pinch never finishes a stroke, and its window stays on the grid", () => 
       };
       const events: InputEvent[] = [
         { type: "down", finger: { id: 0, x: 100, y: 100 }, time: 0 },
-        { type: "move", fingers: [{ id: 0, x: 120, y: 100 }] },
+        { type: "move", fingers: [{ id: 0, x: 120, y: 100 }], time: 40 },
         { type: "down", finger: { id: 1, x: 200, y: 200 }, time: 80 },
-        ...moves.map((moved): InputEvent => ({ type: "move", fingers: [moved] })),
+        ...moves.map((moved): InputEvent => ({ type: "move", fingers: [moved], time: 100 })),
         { type: "up", finger: { id: first, x: 20, y: 20 }, time: 500 },
         { type: "up", finger: { id: 1 - first, x: 300, y: 40 }, time: 900 },
       ];

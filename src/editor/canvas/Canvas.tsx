@@ -1,76 +1,84 @@
 import type { ReactElement, Ref } from "react";
 
-import { StyleSheet, View } from "react-native";
-import { GestureDetector } from "react-native-gesture-handler";
+import { StyleSheet, useWindowDimensions, View } from "react-native";
+import { useSelector } from "react-redux";
 
-import type { InputSetup } from "./input";
+import type { Drawing } from "../../../core/drawing";
+import type { Piece } from "../piece/piece";
+import type { Stroke } from "../tools/stroke";
+import type { Box } from "../tools/tool";
 import type { CanvasInput } from "./useCanvasInput";
 
 import { useAppDispatch } from "../../device/thunk";
 import { useTranslate } from "../../i18n/useTranslate";
-import { artColours } from "../../styles/colours";
+import { MAX_CONTENT_WIDTH } from "../../styles/metrics";
 import { cursorSwitched } from "../editorSlice";
-import { CellMarker } from "./CellMarker";
-import { FloatingPicture } from "./FloatingPicture";
-import { CheckerLayer, DrawingLayer, GuideLayer } from "./layers";
+import { CANVAS_GAP } from "../layout";
+import { drawPiece, shiftPiece } from "../piece/piece";
+import { selectPiece } from "../piece/pieceSlice";
+import { shiftDrawing } from "../tools/edits";
+import { markedBox, strokeShift } from "../tools/stroke";
+import { Announcer } from "./Announcer";
+import { DrawingOnBlanks, Guides, Layer } from "./layers";
 import { Loupe } from "./Loupe";
+import { Marker } from "./Marker";
+import { PinchedPicture } from "./PinchedPicture";
 import { StrokeLayer } from "./StrokeLayer";
-import { touchGesture } from "./touchGesture";
+import { TouchArea } from "./TouchArea";
 
-/** A fingertip hides a cell narrower than this, and its neighbours too. */
-const SMALL_CELL = 20;
+type Scene = { drawing: Drawing; box: Box | undefined };
 
-type Props = { canvas: CanvasInput; setup: InputSetup; ref: Ref<View> };
+/** A move is drawn anew for each cell that it goes, so it is sharp at any zoom. */
+function sceneOf(drawing: Drawing, piece: Piece | null, stroke: Stroke | null): Scene {
+  if (stroke?.tool === "box") return { drawing, box: markedBox(stroke) };
+  if (stroke?.tool !== "move") return { drawing, box: piece?.box };
+  if (!piece) return { drawing: shiftDrawing(drawing, strokeShift(stroke)), box: undefined };
+  const shifted = shiftPiece(piece, strokeShift(stroke));
+  return { drawing: drawPiece(shifted), box: shifted.box };
+}
 
-export function Canvas({ canvas, setup, ref }: Props): ReactElement {
+export function Canvas({ canvas, ref }: { canvas: CanvasInput; ref: Ref<View> }): ReactElement {
   const t = useTranslate();
   const dispatch = useAppDispatch();
-  const { input, preview, view, handle } = canvas;
-  const { size, side, tool, usesCursor } = setup;
-  const { window, cursor } = view;
-  const cellSide = side / window.span;
-  const hasLoupe =
-    !usesCursor && tool !== "move" && (cellSide < SMALL_CELL || tool === "eyedropper");
+  const { width } = useWindowDimensions();
+  const { setup, input, preview, view, handle } = canvas;
+  const { size, side } = setup;
+  const piece = useSelector(selectPiece);
+  const { drawing, box } = sceneOf(setup.drawing, piece, view.followed);
+  const surface = { side, window: view.window };
+  const beside = Math.floor((Math.min(width, MAX_CONTENT_WIDTH) - side) / 2);
   return (
     <View ref={ref} tabIndex={-1} style={{ alignSelf: "center", zIndex: 1, outlineWidth: 0 }}>
-      <GestureDetector gesture={touchGesture(handle)}>
+      <TouchArea overhang={{ x: beside, y: CANVAS_GAP }} handle={handle}>
         <View
           testID="canvas"
           role="img"
           accessible
           aria-label={t("editor.canvas", { size })}
-          accessibilityHint={t("editor.canvasHint")}
+          accessibilityHint={t(piece ? "piece.canvasHint" : "editor.canvasHint")}
           accessibilityActions={[{ name: "activate" }]}
           onAccessibilityAction={() => dispatch(cursorSwitched(true))}
           tabIndex={0}
-          collapsable={false}
-          style={{
-            width: side,
-            height: side,
-            overflow: "hidden",
-            backgroundColor: artColours.ground,
-          }}
+          style={{ width: side, height: side, overflow: "hidden" }}
         >
           <View pointerEvents="none" style={StyleSheet.absoluteFill}>
-            <CheckerLayer side={side} window={window} />
-            <DrawingLayer side={side} window={window} />
-            <StrokeLayer side={side} window={window} preview={preview} />
-            <GuideLayer side={side} window={window} />
-            {view.isFloating && (
-              <FloatingPicture input={input} preview={preview} size={size} side={side} />
-            )}
-            {usesCursor && (!view.isFloating || tool === "move") && (
-              <CellMarker
-                testID="cursor"
-                left={(cursor.x - window.x) * cellSide}
-                top={(cursor.y - window.y) * cellSide}
-                cellSide={cellSide}
-              />
-            )}
+            <Layer {...surface}>
+              <DrawingOnBlanks drawing={drawing} />
+            </Layer>
+            <StrokeLayer {...surface} preview={preview} />
+            <Layer {...surface}>
+              <Guides {...surface} />
+            </Layer>
+            {box && <Marker {...surface} testID="box" around={box} />}
+            {setup.usesCursor && <Marker {...surface} testID="cursor" around={view.cursor} />}
+            {view.isPinching && <PinchedPicture input={input} setup={setup} />}
           </View>
         </View>
-      </GestureDetector>
-      {hasLoupe && <Loupe input={input} preview={preview} side={side} />}
+      </TouchArea>
+      {(setup.usesCursor || piece) && <Announcer cursor={view.cursor} box={box} />}
+      {view.hasLoupe && view.followed && (
+        <Loupe input={input} setup={setup} stroke={view.followed} />
+      )}
     </View>
   );
 }

@@ -4,20 +4,18 @@ import { View } from "react-native";
 import Animated, { useAnimatedStyle } from "react-native-reanimated";
 import { useSelector } from "react-redux";
 
+import type { Stroke } from "../tools/stroke";
 import type { CanvasInput } from "./useCanvasInput";
 
-import { wholeGrid } from "../../components/picturePaths";
 import { artColours } from "../../styles/colours";
-import { selectColour, selectDrawing, selectTool } from "../editorSlice";
-import { colourAt } from "../tools/edits";
-import { clamp } from "../tools/tool";
-import { CellMarker } from "./CellMarker";
-import { CheckerLayer, DrawingLayer, GuideLayer } from "./layers";
-import { StrokeLayer } from "./StrokeLayer";
-import { useFingerIsSlow } from "./useFingerIsSlow";
+import { selectColour } from "../editorSlice";
+import { colourAt, paint } from "../tools/edits";
+import { clamp, nearestOnGrid } from "../tools/tool";
+import { DrawingOnBlanks, Guides, Layer } from "./layers";
+import { Marker } from "./Marker";
 
-const CELL = 28;
-const GLASS = 4 * CELL;
+const GLASS = 112;
+const CELLS_SHOWN = 3.5;
 const RIM = 6;
 const WIDTH = GLASS + 2 * RIM;
 /** From the finger to the loupe's middle. */
@@ -25,52 +23,44 @@ const DISTANCE = 100;
 /** How far it may rise above the canvas, over the header. */
 const HEADROOM = 8;
 
-type Props = Pick<CanvasInput, "input" | "preview"> & { side: number };
+type Props = Pick<CanvasInput, "input" | "setup"> & { stroke: Stroke };
 
-/** Shows the cells under a finger that has slowed down. It stays out of the way of quick strokes. */
-export function Loupe(props: Props): ReactElement | null {
-  return useFingerIsSlow(props.input) ? <Glass {...props} /> : null;
-}
-
-function Glass({ input, preview, side }: Props): ReactElement {
-  const drawing = useSelector(selectDrawing);
-  const colour = useSelector(selectColour);
-  const tool = useSelector(selectTool);
-
+/** Shows the cells under an aiming finger. Its one bitmap is no larger than its glass. */
+export function Loupe({ input, setup: { side, drawing }, stroke }: Props): ReactElement {
   const placed = useAnimatedStyle(() => {
-    const { fingers, landing, stroke } = input.get();
+    const { fingers, landing, hasLoupe } = input.get();
     const finger = fingers[0] ?? landing;
     const y = clamp(finger.y - DISTANCE, WIDTH / 2 - HEADROOM, side - WIDTH / 2);
     // Near the top edge there is no room above, so it swings round the finger, inwards.
     const rise = clamp(finger.y - y, 0, DISTANCE);
     const swing = Math.sqrt(DISTANCE ** 2 - rise ** 2) * (finger.x > side / 2 ? -1 : 1);
     const x = clamp(finger.x + swing, WIDTH / 2, side - WIDTH / 2);
-    const picked = stroke && colourAt(drawing, stroke.end);
-    const rim = tool === "eyedropper" ? picked : tool === "eraser" ? null : colour;
     return {
-      opacity: stroke ? 1 : 0,
-      backgroundColor: rim ?? artColours.ground,
+      opacity: hasLoupe ? 1 : 0,
       transform: [{ translateX: x - WIDTH / 2 }, { translateY: y - WIDTH / 2 }],
     };
   });
-  const centred = useAnimatedStyle(() => {
-    const end = preview.get()?.end ?? { x: 0, y: 0 };
-    const shift = (cell: number): number => GLASS / 2 - (cell + 0.5) * CELL;
-    return { transform: [{ translateX: shift(end.x) }, { translateY: shift(end.y) }] };
-  });
 
-  const surface = { side: drawing.size * CELL, window: wholeGrid(drawing.size) };
-  const sheet = { width: surface.side, height: surface.side, backgroundColor: artColours.ground };
+  const chosen = useSelector(selectColour);
+  const cell = nearestOnGrid(stroke.end, drawing.size);
+  const isPicking = stroke.tool === "eyedropper";
+  const paints = stroke.tool !== "eraser" && stroke.tool !== "box";
+  const colour = isPicking ? colourAt(drawing, cell) : paints ? chosen : null;
+  const margin = (CELLS_SHOWN - 1) / 2;
+  const window = { x: cell.x - margin, y: cell.y - margin, span: CELLS_SHOWN };
+  const surface = { side: GLASS, window };
   return (
-    <Animated.View testID="loupe" pointerEvents="none" style={[RIM_STYLE, placed]}>
+    <Animated.View
+      testID="loupe"
+      pointerEvents="none"
+      style={[RIM_STYLE, { backgroundColor: colour ?? artColours.ground }, placed]}
+    >
       <View style={GLASS_STYLE}>
-        <Animated.View style={[sheet, centred]}>
-          <CheckerLayer {...surface} />
-          <DrawingLayer {...surface} />
-          <StrokeLayer {...surface} preview={preview} />
-          <GuideLayer {...surface} />
-        </Animated.View>
-        <CellMarker left={(GLASS - CELL) / 2} top={(GLASS - CELL) / 2} cellSide={CELL} />
+        <Layer {...surface}>
+          <DrawingOnBlanks drawing={isPicking ? drawing : paint(drawing, stroke.marked, colour)} />
+          <Guides {...surface} />
+        </Layer>
+        <Marker {...surface} around={cell} />
       </View>
     </Animated.View>
   );

@@ -1,28 +1,33 @@
-import type { Cell } from "../tools/tool";
+import type { Cell, Spot } from "../tools/tool";
 import type { Input, InputSetup } from "./input";
-import type { Point } from "./zoom";
 
-import { clamp, isShape, sameCell } from "../tools/tool";
+import { cellAt, isShape, nearestOnGrid, sameCell } from "../tools/tool";
 import { carryStroke, completeStroke, startStroke } from "./input";
 import { showing } from "./zoom";
 
-export function cursorCell({ cursor }: Input): Cell {
-  "worklet";
-  return { x: Math.floor(cursor.x), y: Math.floor(cursor.y) };
-}
-
 /** Moves the cursor, and with it any stroke that it holds. The window follows. */
-export function aimCursor(input: Input, to: Point, setup: InputSetup): Input {
+export function steerCursor(input: Input, to: Spot, setup: InputSetup): Input {
   "worklet";
-  const cursor = { x: clamp(to.x, 0.5, setup.size - 0.5), y: clamp(to.y, 0.5, setup.size - 0.5) };
-  const cell = cursorCell({ ...input, cursor });
-  return carryStroke({ ...input, cursor, window: showing(input.window, cell, setup) }, cell);
+  const cursor = nearestOnGrid(to, setup.size);
+  const cell = cellAt(cursor);
+  const steered = { ...input, cursor, window: showing(input.window, cell, setup) };
+  return carryStroke(steered, input.stroke?.tool === "pencil" ? cursor : cell, setup);
 }
 
 export function nudgeCursor(input: Input, by: Cell, setup: InputSetup): Input {
   "worklet";
-  const { x, y } = cursorCell(input);
-  return aimCursor(input, { x: x + by.x + 0.5, y: y + by.y + 0.5 }, setup);
+  const { x, y } = cellAt(input.cursor);
+  return steerCursor(input, { x: x + by.x, y: y + by.y }, setup);
+}
+
+/** A cursor that a zoom has left out of view comes to the middle. */
+export function withCursorInView(input: Input): Input {
+  "worklet";
+  const { x, y, span } = input.window;
+  const cell = cellAt(input.cursor);
+  const isInView = cell.x >= x && cell.y >= y && cell.x + 1 <= x + span && cell.y + 1 <= y + span;
+  if (isInView) return input;
+  return { ...input, cursor: { x: Math.floor(x + span / 2), y: Math.floor(y + span / 2) } };
 }
 
 export function pressPaint(input: Input, setup: InputSetup): Input {
@@ -30,15 +35,15 @@ export function pressPaint(input: Input, setup: InputSetup): Input {
   if (input.isAnchored) return completeStroke(input);
   return input.stroke || input.gesture === "pinch"
     ? input
-    : startStroke(input, cursorCell(input), setup);
+    : startStroke(input, cellAt(input.cursor), setup);
 }
 
-/** A shape or a move needs two places. Released on the first, it waits for the second. */
+/** A shape, a box or a move needs two places. Released on the first, it waits for the second. */
 export function releasePaint(input: Input): Input {
   "worklet";
   const { stroke } = input;
   if (!stroke || input.gesture === "draw") return input;
-  const needsTwoPlaces = isShape(stroke.tool) || stroke.tool === "move";
+  const needsTwoPlaces = isShape(stroke.tool) || stroke.tool === "move" || stroke.tool === "box";
   return needsTwoPlaces && sameCell(stroke.start, stroke.end)
     ? { ...input, isAnchored: true }
     : completeStroke(input);

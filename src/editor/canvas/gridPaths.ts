@@ -1,10 +1,7 @@
 import { runPath } from "../../components/picturePaths";
 
-export function isCheckerCell(index: number): boolean {
-  "worklet";
-  // Every size is odd, so alternate indexes make a checker.
-  return index % 2 === 1;
-}
+/** The width of the dot that tells a blank cell from a white one, as a share of the cell. */
+export const DOT = 0.14;
 
 export function cellsPath(indexes: number[], size: number): string {
   "worklet";
@@ -13,13 +10,16 @@ export function cellsPath(indexes: number[], size: number): string {
   return path;
 }
 
-/** Stripes both ways. Filled by the even-odd rule, they make the checker. */
-export function checkerPath(size: number): string {
+export function dotsPath(indexes: number[], size: number): string {
+  "worklet";
+  const inset = (1 - DOT) / 2;
   let path = "";
-  for (let at = 1; at < size; at += 2) path += `${runPath(0, at, size)}M${at} 0h1v${size}h-1z`;
+  for (const index of indexes)
+    path += `M${(index % size) + inset} ${Math.floor(index / size) + inset}h${DOT}v${DOT}h-${DOT}z`;
   return path;
 }
 
+/** A line along each border between cells. A negative thickness puts it on the other side. */
 export function gridLinesPath(size: number, thickness: number): string {
   let path = "";
   for (let at = 1; at < size; at++) {

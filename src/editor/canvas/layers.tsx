@@ -1,67 +1,78 @@
-import type { ReactElement } from "react";
+import type { ReactElement, ReactNode } from "react";
 
 import { PixelRatio, StyleSheet, View } from "react-native";
 import { Path } from "react-native-svg";
 import { useSelector } from "react-redux";
 
+import type { Drawing } from "../../../core/drawing";
 import type { CellWindow } from "../../components/picturePaths";
 
 import { Cells, CellSurface } from "../../components/Picture";
 import { artColours } from "../../styles/colours";
-import { selectDrawing, selectMirror, selectShowsGrid, selectSize } from "../editorSlice";
-import { checkerPath, gridLinesPath } from "./gridPaths";
+import { selectMirror, selectShowsGrid, selectSize } from "../editorSlice";
+import { selectIsMoving } from "../piece/pieceSlice";
+import { dotsPath, gridLinesPath } from "./gridPaths";
 
-/** Each layer is a surface of its own, so that a change to one repaints none of the others. */
-export type LayerProps = { side: number; window: CellWindow };
+export type Surface = { side: number; window: CellWindow };
 
-export function CheckerLayer(surface: LayerProps): ReactElement {
-  const size = useSelector(selectSize);
+/** On a phone each layer is a bitmap, drawn whole at any change. So there are few. */
+export function Layer({ children, ...surface }: Surface & { children: ReactNode }): ReactElement {
   return (
     <View style={StyleSheet.absoluteFill}>
-      <CellSurface {...surface}>
-        <Path d={checkerPath(size)} fill={artColours.checker} fillRule="evenodd" />
-      </CellSurface>
+      <CellSurface {...surface}>{children}</CellSurface>
     </View>
   );
 }
 
-export function DrawingLayer(surface: LayerProps): ReactElement {
-  const drawing = useSelector(selectDrawing);
+/** Blank cells are tinted and dotted, so that white ones stand out. */
+function Blanks({ size }: { size: number }): ReactElement {
+  const all = Array.from({ length: size * size }, (_, index) => index);
   return (
-    <View style={StyleSheet.absoluteFill}>
-      <CellSurface {...surface}>
-        <Cells drawing={drawing} />
-      </CellSurface>
-    </View>
+    <>
+      <Path d={`M0 0h${size}v${size}H0z`} fill={artColours.blank} />
+      <Path d={dotsPath(all, size)} fill={artColours.blankDot} />
+    </>
   );
 }
 
-/** The grid lines and the mirror's guides. */
-export function GuideLayer(surface: LayerProps): ReactElement {
+export function DrawingOnBlanks({ drawing }: { drawing: Drawing }): ReactElement {
+  return (
+    <>
+      <Blanks size={drawing.size} />
+      <Cells drawing={drawing} />
+    </>
+  );
+}
+
+/** The grid lines and the mirror's guides. Each is dark beside light, to show on any colour. */
+export function Guides({ side, window }: Surface): ReactElement {
   const size = useSelector(selectSize);
-  const mirror = useSelector(selectMirror);
+  const chosen = useSelector(selectMirror);
+  const mirror = useSelector(selectIsMoving) ? "off" : chosen;
   const showsGrid = useSelector(selectShowsGrid);
-  const point = surface.window.span / surface.side;
+  const point = window.span / side;
+  const pixel = point / PixelRatio.get();
   const upright = mirror === "leftRight" || mirror === "both" ? `M${size / 2} 0V${size}` : "";
   const level = mirror === "topBottom" || mirror === "both" ? `M0 ${size / 2}H${size}` : "";
   return (
-    <View style={StyleSheet.absoluteFill}>
-      <CellSurface {...surface}>
-        {showsGrid && (
-          <Path d={gridLinesPath(size, point / PixelRatio.get())} fill={artColours.gridLine} />
-        )}
-        {mirror !== "off" && (
-          <>
-            <Path d={upright + level} stroke={artColours.ground} strokeWidth={point} />
-            <Path
-              d={upright + level}
-              stroke={artColours.guide}
-              strokeWidth={point}
-              strokeDasharray={[5 * point, 4 * point]}
-            />
-          </>
-        )}
-      </CellSurface>
-    </View>
+    <>
+      {showsGrid && (
+        <>
+          <Path d={gridLinesPath(size, -pixel)} fill={artColours.gridGlint} />
+          <Path d={gridLinesPath(size, pixel)} fill={artColours.gridLine} />
+        </>
+      )}
+      {mirror !== "off" && (
+        <>
+          <Path d={upright + level} stroke={artColours.ground} strokeWidth={point} />
+          <Path
+            d={upright + level}
+            stroke={artColours.guide}
+            strokeWidth={point}
+            strokeDasharray={[5 * point, 4 * point]}
+          />
+        </>
+      )}
+    </>
   );
 }

@@ -3,14 +3,16 @@ import type { Finger, Input, InputSetup } from "./input";
 
 import { wholeGrid } from "../../components/picturePaths";
 import { nudgeCursor, pressPaint, releasePaint } from "./cursorInput";
+import { fingerRested } from "./holdInput";
 import { dropStroke } from "./input";
-import { fingerDown, fingersCancelled, fingersMoved, fingerUp } from "./touchInput";
+import { settleWindow, fingerDown, fingersCancelled, fingersMoved, fingerUp } from "./touchInput";
 
 export type InputEvent =
   | { type: "down" | "up"; finger: Finger; time: number }
-  | { type: "move"; fingers: Finger[] }
+  | { type: "move"; fingers: Finger[]; time: number }
+  | { type: "rest"; since: number }
   | { type: "nudge"; by: Cell }
-  | { type: "cancel" | "press" | "release" | "drop" | "fit" | "setupChanged" };
+  | { type: "cancel" | "press" | "release" | "drop" | "fit" | "setupChanged" | "resized" };
 
 function isOutdated({ stroke, gesture }: Input, setup: InputSetup): boolean {
   "worklet";
@@ -26,9 +28,11 @@ export function stepInput(before: Input, event: InputEvent, setup: InputSetup): 
     case "down":
       return fingerDown(input, event.finger, event.time, setup);
     case "move":
-      return fingersMoved(input, event.fingers, setup);
+      return fingersMoved(input, event.fingers, event.time, setup);
     case "up":
-      return fingerUp(input, event.finger, setup);
+      return fingerUp(input, event.finger, event.time, setup);
+    case "rest":
+      return fingerRested(input, event.since);
     case "cancel":
       return fingersCancelled(input, setup);
     case "nudge":
@@ -46,5 +50,7 @@ export function stepInput(before: Input, event: InputEvent, setup: InputSetup): 
       };
     case "setupChanged":
       return isOutdated(input, setup) ? dropStroke(input) : input;
+    case "resized":
+      return input.gesture === "pinch" ? input : settleWindow(input, setup);
   }
 }

@@ -4,17 +4,21 @@ import { Gesture } from "react-native-gesture-handler";
 
 import type { Finger } from "./input";
 import type { InputEvent } from "./stepInput";
-
-function toFinger({ id, x, y }: TouchData): Finger {
-  "worklet";
-  return { id, x, y };
-}
+import type { Point } from "./zoom";
 
 /**
  * Reports each finger as it is, with no slop. The gesture never activates: that would cancel the
- * other hand's touches, on Paint or on Undo. `handle` must be a worklet.
+ * other hand's touches, on Paint or on Undo. `handle` must be a worklet. Places are measured from
+ * `origin`, a point in the view.
  */
-export function touchGesture(handle: (event: InputEvent) => void): ManualGesture {
+export function touchGesture(
+  handle: (event: InputEvent) => void,
+  origin: Point = { x: 0, y: 0 },
+): ManualGesture {
+  const toFinger = ({ id, x, y }: TouchData): Finger => {
+    "worklet";
+    return { id, x: x - origin.x, y: y - origin.y };
+  };
   return Gesture.Manual()
     .onTouchesDown(({ changedTouches }) => {
       "worklet";
@@ -23,7 +27,7 @@ export function touchGesture(handle: (event: InputEvent) => void): ManualGesture
     })
     .onTouchesMove(({ changedTouches }) => {
       "worklet";
-      handle({ type: "move", fingers: changedTouches.map(toFinger) });
+      handle({ type: "move", fingers: changedTouches.map(toFinger), time: Date.now() });
     })
     .onTouchesUp(({ changedTouches, numberOfTouches }, gesture) => {
       "worklet";

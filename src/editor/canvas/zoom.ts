@@ -1,5 +1,5 @@
 import type { CellWindow } from "../../components/picturePaths";
-import type { Cell } from "../tools/tool";
+import type { Cell, Spot } from "../tools/tool";
 
 import { wholeGrid } from "../../components/picturePaths";
 import { clamp } from "../tools/tool";
@@ -19,13 +19,21 @@ export function distance(a: Point, b: Point): number {
   return Math.hypot(a.x - b.x, a.y - b.y);
 }
 
-export function cellUnder(point: Point, window: CellWindow, side: number): Cell {
+export function spotUnder(point: Point, window: CellWindow, side: number): Spot {
   "worklet";
   const cellsPerPoint = window.span / side;
   return {
-    x: Math.floor(window.x + point.x * cellsPerPoint),
-    y: Math.floor(window.y + point.y * cellsPerPoint),
+    x: window.x + point.x * cellsPerPoint - 0.5,
+    y: window.y + point.y * cellsPerPoint - 0.5,
   };
+}
+
+/** Whether any of the cell is in the window. */
+export function isInWindow({ x, y }: Cell, window: CellWindow): boolean {
+  "worklet";
+  return (
+    x + 1 > window.x && y + 1 > window.y && x < window.x + window.span && y < window.y + window.span
+  );
 }
 
 function keptOnGrid({ x, y, span }: CellWindow, size: number): CellWindow {

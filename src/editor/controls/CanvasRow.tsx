@@ -12,6 +12,8 @@ import { toastShown } from "../../device/toastSlice";
 import { useTranslate } from "../../i18n/useTranslate";
 import { TOUCH } from "../../styles/metrics";
 import { cursorSwitched, selectUsesCursor } from "../editorSlice";
+import { MarkButton } from "../piece/MarkButton";
+import { selectIsMoving } from "../piece/pieceSlice";
 import { HistoryButtons } from "./HistoryButtons";
 import { LivePreview } from "./LivePreview";
 import { MirrorButton } from "./MirrorButton";
@@ -30,7 +32,11 @@ export function CanvasRow({ canvas, layout, onMirrorLine }: Props): ReactElement
   const preview = (
     <LivePreview window={canvas.view.window} onFit={() => canvas.send({ type: "fit" })} />
   );
-  const mirror = <MirrorButton hasArrow={hasActionRow} onChoices={onMirrorLine} />;
+  const mirror = useSelector(selectIsMoving) ? (
+    <MarkButton />
+  ) : (
+    <MirrorButton hasArrow={hasActionRow} onChoices={onMirrorLine} />
+  );
   if (!hasActionRow) {
     const isWorded = rowWidth >= WORDED_WIDTH;
     return (

@@ -1,96 +1,110 @@
 import type { ReactElement } from "react";
 
-import { useEffect } from "react";
-import { AccessibilityInfo, View } from "react-native";
+import { useEffect, useEffectEvent, useState } from "react";
+import { View } from "react-native";
 import { GestureDetector } from "react-native-gesture-handler";
-import { useSharedValue } from "react-native-reanimated";
+import { scheduleOnRN, scheduleOnUI } from "react-native-worklets";
 import { useSelector } from "react-redux";
 
-import type { InputEvent } from "../canvas/stepInput";
 import type { CanvasInput } from "../canvas/useCanvasInput";
-import type { EditorState } from "../editorSlice";
-import type { Cell } from "../tools/tool";
+import type { Direction } from "../tools/tool";
+import type { HoldPhase } from "./useHold";
 
 import { Button } from "../../components/Button";
 import { IconButton } from "../../components/IconButton";
-import { Label } from "../../components/Label";
+import { useAppDispatch } from "../../device/thunk";
 import { useTranslate } from "../../i18n/useTranslate";
-import { touchGesture } from "../canvas/touchGesture";
-import { colourName } from "../colour/colourName";
-import { selectDrawing } from "../editorSlice";
-import { colourAt } from "../tools/edits";
+import { movePiece } from "../piece/pieceActions";
+import { putPieceDown, selectHasPiece } from "../piece/pieceSlice";
 import { DIRECTIONS, STEPS } from "../tools/tool";
 import { Row } from "./Row";
+import { useHold } from "./useHold";
 
-/** A press that follows a touch within this time is that same touch. */
-const SAME_TOUCH_MS = 500;
+const REPEAT = { everyMs: 90, afterTicks: 5 };
 
+/** While a piece floats, the arrows move that, and Paint puts it down. */
 export function CursorRow({ canvas }: { canvas: CanvasInput }): ReactElement {
-  const t = useTranslate();
-  const { send, view } = canvas;
+  const { handle, send, view } = canvas;
   return (
     <Row gap={4}>
       {DIRECTIONS.map((direction) => (
-        <IconButton
-          key={direction}
-          icon={`arrow-${direction}`}
-          label={t(`editor.${direction}`)}
-          onPress={() => send({ type: "nudge", by: STEPS[direction] })}
-        />
+        <Arrow key={direction} direction={direction} handle={handle} />
       ))}
-      <PaintButton
-        handle={canvas.handle}
-        send={send}
-        label={t(view.isAnchored ? "editor.finish" : "editor.paint")}
-      />
-      <CursorAnnouncer cursor={view.cursor} />
+      <PaintButton handle={handle} send={send} isAnchored={view.isAnchored} />
     </Row>
   );
 }
 
-/** A finger can hold it while another aims. A screen reader or a key presses it once. */
-function PaintButton({
-  handle,
-  send,
-  label,
-}: Pick<CanvasInput, "handle" | "send"> & { label: string }): ReactElement {
-  const touchedUntil = useSharedValue(0);
-  const hold = (event: InputEvent): void => {
+type ArrowProps = Pick<CanvasInput, "handle"> & { direction: Direction };
+
+function Arrow({ direction, handle }: ArrowProps): ReactElement {
+  const t = useTranslate();
+  const dispatch = useAppDispatch();
+  const hasPiece = useSelector(selectHasPiece);
+  const [isHeld, setIsHeld] = useState(false);
+  const by = STEPS[direction];
+  const shiftPiece = (): void => dispatch(movePiece(by));
+  const step = (): void => {
     "worklet";
-    if (event.type === "move") return;
-    const { type } = event;
-    touchedUntil.set(type === "up" ? event.time : type === "down" ? Infinity : 0);
-    handle({ type: type === "down" ? "press" : type === "up" ? "release" : "drop" });
+    if (hasPiece) scheduleOnRN(shiftPiece);
+    else handle({ type: "nudge", by });
   };
-  const pressOnce = (): void => {
-    if (Date.now() - touchedUntil.get() < SAME_TOUCH_MS) return;
-    send({ type: "press" });
-    send({ type: "release" });
+  const stepOnce = (): void => scheduleOnUI(step);
+  const onHold = (phase: HoldPhase): void => {
+    "worklet";
+    if (phase === "press") step();
+    scheduleOnRN(setIsHeld, phase === "press");
   };
+  const { gesture, onPress } = useHold(onHold, stepOnce);
+
+  const repeatStep = useEffectEvent(stepOnce);
+  useEffect(() => {
+    if (!isHeld) return undefined;
+    let ticks = 0;
+    const timer = setInterval(() => {
+      ticks += 1;
+      if (ticks >= REPEAT.afterTicks) repeatStep();
+    }, REPEAT.everyMs);
+    return () => clearInterval(timer);
+  }, [isHeld]);
+
   return (
-    <GestureDetector gesture={touchGesture(hold)}>
-      <View collapsable={false} style={{ flex: 1, flexDirection: "row" }}>
-        <Button stretch icon="brush" label={label} onPress={pressOnce} />
+    <GestureDetector gesture={gesture}>
+      <View collapsable={false}>
+        <IconButton
+          icon={`arrow-${direction}`}
+          label={t(hasPiece ? `piece.${direction}` : `editor.${direction}`)}
+          onPress={onPress}
+        />
       </View>
     </GestureDetector>
   );
 }
 
-const UNSEEN = { position: "absolute", width: 1, height: 1, overflow: "hidden" } as const;
+type PaintProps = Pick<CanvasInput, "handle" | "send"> & { isAnchored: boolean };
 
-function CursorAnnouncer({ cursor }: { cursor: Cell }): ReactElement {
+function PaintButton({ handle, send, isAnchored }: PaintProps): ReactElement {
   const t = useTranslate();
-  const colour = useSelector((state: EditorState) => colourAt(selectDrawing(state), cursor));
-  const text = t("editor.cursorAt", {
-    row: cursor.y + 1,
-    column: cursor.x + 1,
-    colour: colourName(colour, t),
-  });
-  // Phones speak the announcement; a browser reads the status.
-  useEffect(() => AccessibilityInfo.announceForAccessibility(text), [text]);
+  const dispatch = useAppDispatch();
+  const hasPiece = useSelector(selectHasPiece);
+  const putDown = (): void => void dispatch(putPieceDown());
+  const onHold = (phase: HoldPhase): void => {
+    "worklet";
+    if (!hasPiece) handle({ type: phase });
+    else if (phase === "press") scheduleOnRN(putDown);
+  };
+  const pressOnce = (): void => {
+    if (hasPiece) return putDown();
+    send({ type: "press" });
+    send({ type: "release" });
+  };
+  const { gesture, onPress } = useHold(onHold, pressOnce);
+  const label = hasPiece ? "piece.putDown" : isAnchored ? "editor.finish" : "editor.paint";
   return (
-    <View role="status" testID="cursor-status" style={UNSEEN}>
-      <Label>{text}</Label>
-    </View>
+    <GestureDetector gesture={gesture}>
+      <View collapsable={false} style={{ flex: 1, flexDirection: "row" }}>
+        <Button stretch icon={hasPiece ? "check" : "brush"} label={t(label)} onPress={onPress} />
+      </View>
+    </GestureDetector>
   );
 }

@@ -10,24 +10,33 @@ import { useTranslate } from "../../i18n/useTranslate";
 import { selectLastShape, selectTool, toolChosen } from "../editorSlice";
 import { feelPick } from "../haptics";
 import { ICONS } from "../icons";
+import { selectHasWords } from "../piece/pieceSlice";
 import { isShape } from "../tools/tool";
 
-const PLACES = ["pencil", "eraser", "fill", "eyedropper", "shapes", "move"] as const;
+const PLACES = ["pencil", "eraser", "fill", "eyedropper", "shapes", "words", "move"] as const;
 type Place = (typeof PLACES)[number];
 
-export function ToolStrip({ onShapes }: { onShapes: () => void }): ReactElement {
+export function ToolStrip({
+  onShapes,
+  onWords,
+}: {
+  onShapes: () => void;
+  onWords: () => void;
+}): ReactElement {
   const t = useTranslate();
   const dispatch = useAppDispatch();
   const tool = useSelector(selectTool);
   const lastShape = useSelector(selectLastShape);
+  const hasWords = useSelector(selectHasWords);
   const shapeIcon = isShape(tool) ? ICONS[tool] : "shapes";
   const segments = PLACES.map((place): Segment<Place> => ({
     value: place,
-    label: t(`editor.${place}`),
-    icon: place === "shapes" ? shapeIcon : ICONS[place],
+    label: t(place === "words" ? "words.title" : `editor.${place}`),
+    icon: place === "shapes" ? shapeIcon : place === "words" ? "type" : ICONS[place],
     choicesHint: place === "shapes" && isShape(tool) ? t("editor.shapesHint") : undefined,
   }));
   const choose = (place: Place): void => {
+    if (place === "words") return onWords();
     // Shapes returns to the last shape. With that in hand, or none yet, it offers them all.
     const chosen = place === "shapes" ? !isShape(tool) && lastShape : place;
     if (!chosen) return onShapes();
@@ -38,7 +47,7 @@ export function ToolStrip({ onShapes }: { onShapes: () => void }): ReactElement 
     <Segmented
       label={t("editor.tools")}
       segments={segments}
-      value={isShape(tool) ? "shapes" : tool}
+      value={hasWords ? "words" : isShape(tool) ? "shapes" : tool}
       onChange={choose}
     />
   );

@@ -4,12 +4,15 @@ import type { View } from "react-native";
 import { useIsFocused } from "expo-router";
 import { useEffect, useEffectEvent } from "react";
 import { Platform } from "react-native";
+import { useSelector } from "react-redux";
 
 import type { CanvasInput } from "../canvas/useCanvasInput";
 import type { Cell, Tool } from "../tools/tool";
 
 import { useAppDispatch } from "../../device/thunk";
-import { cursorSwitched, toolChosen } from "../editorSlice";
+import { cursorSwitched, mirrorToggled, toolChosen } from "../editorSlice";
+import { cancelPiece, movePiece, switchMarking } from "../piece/pieceActions";
+import { putPieceDown, selectHasPiece, selectMarksBox } from "../piece/pieceSlice";
 import { STEPS } from "../tools/tool";
 import { useUndo } from "./useUndo";
 
@@ -39,12 +42,15 @@ const SHIFTED_TOOL_KEYS: Record<string, Tool> = { r: "filledRectangle", o: "fill
 export function useEditorKeys(
   canvas: CanvasInput,
   canvasView: RefObject<View | null>,
-  usesCursor: boolean,
+  onWords: () => void,
 ): void {
   const dispatch = useAppDispatch();
   const isFocused = useIsFocused();
   const { undo, redo } = useUndo(canvas);
   const { send } = canvas;
+  const { usesCursor } = canvas.setup;
+  const hasPiece = useSelector(selectHasPiece);
+  const marksBox = useSelector(selectMarksBox);
 
   const onKey = useEffectEvent((event: KeyboardEvent) => {
     if (event.altKey || document.querySelector('[aria-modal="true"]')) return;
@@ -53,8 +59,8 @@ export function useEditorKeys(
     const tool = (event.shiftKey && SHIFTED_TOOL_KEYS[key]) || TOOL_KEYS[key];
     const frame = canvasView.current as unknown as HTMLElement;
     // On a button, Space presses that button.
-    const isPaintKey =
-      key === " " && (event.target === document.body || frame.contains(event.target as Node));
+    const isOnCanvas = event.target === document.body || frame.contains(event.target as Node);
+    const isPaintKey = key === " " && isOnCanvas;
 
     if (event.type === "keyup") {
       if (isPaintKey && usesCursor) send({ type: "release" });
@@ -66,15 +72,24 @@ export function useEditorKeys(
       else return;
     } else if (step) {
       frame.focus({ preventScroll: true });
-      dispatch(cursorSwitched(true));
-      send({ type: "nudge", by: step });
+      if (hasPiece) dispatch(movePiece(step));
+      else {
+        dispatch(cursorSwitched(true));
+        send({ type: "nudge", by: step });
+      }
+    } else if (hasPiece && (isPaintKey || (key === "enter" && isOnCanvas))) {
+      if (!event.repeat) dispatch(putPieceDown());
     } else if (isPaintKey) {
       if (!usesCursor) dispatch(cursorSwitched(true));
       else if (!event.repeat) send({ type: "press" });
     } else if (key === "escape") {
-      if (canvas.view.isAnchored) send({ type: "drop" });
+      if (hasPiece) dispatch(cancelPiece());
+      else if (canvas.view.isAnchored) send({ type: "drop" });
       else dispatch(cursorSwitched(false));
     } else if (tool) dispatch(toolChosen(tool));
+    else if (key === "b") dispatch(switchMarking(!marksBox));
+    else if (key === "w") onWords();
+    else if (key === "x") dispatch(mirrorToggled());
     else return;
     event.preventDefault();
   });

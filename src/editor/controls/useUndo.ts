@@ -1,16 +1,26 @@
+import { useSelector } from "react-redux";
+
 import type { CanvasInput } from "../canvas/useCanvasInput";
 
 import { useAppDispatch } from "../../device/thunk";
 import { redone, undone } from "../editorSlice";
+import { cancelPiece } from "../piece/pieceActions";
+import { selectHasPiece } from "../piece/pieceSlice";
 
 export type Undo = { undo: () => void; redo: () => void };
 
-/** While a stroke is under way, Undo drops that stroke and leaves the history alone. */
+/** While a stroke is under way, Undo drops that stroke and leaves the history alone. A piece goes back whole. */
 export function useUndo({ input, send }: Pick<CanvasInput, "input" | "send">): Undo {
   const dispatch = useAppDispatch();
+  const hasPiece = useSelector(selectHasPiece);
   const isMidStroke = (): boolean => input.get().stroke !== null || input.get().gesture === "spent";
   return {
-    undo: () => (isMidStroke() ? send({ type: "drop" }) : dispatch(undone())),
+    undo: () =>
+      isMidStroke()
+        ? send({ type: "drop" })
+        : hasPiece
+          ? dispatch(cancelPiece())
+          : dispatch(undone()),
     redo: () => !isMidStroke() && dispatch(redone()),
   };
 }

@@ -8,11 +8,12 @@ import { useTranslate } from "../../i18n/useTranslate";
 import { ColourSheet } from "../colour/ColourSheet";
 import { ReplaceSheet } from "../colour/ReplaceSheet";
 import { colourAdded, selectColour } from "../editorSlice";
+import { WordsSheet } from "../words/WordsSheet";
 import { MoreActions } from "./MoreActions";
 import { MirrorOptions, ShapeOptions } from "./options";
 
 /** Each is also the name of its title. */
-export type SheetName = "more" | "shapes" | "mirrorLine" | "addColour" | "replaceColour";
+export type SheetName = "more" | "shapes" | "mirrorLine" | "addColour" | "replaceColour" | "words";
 
 type Props = { shown: SheetName | null; onShow: (sheet: SheetName | null) => void };
 
@@ -21,7 +22,7 @@ export function EditorSheets({ shown, onShow }: Props): ReactElement {
   const dispatch = useAppDispatch();
   const colour = useSelector(selectColour);
   const close = (): void => onShow(null);
-  const sheet = (name: SheetName, content: ReactElement): ReactElement => (
+  const sheet = (name: Exclude<SheetName, "words">, content: ReactElement): ReactElement => (
     <Sheet open={shown === name} title={t(`editor.${name}`)} onClose={close}>
       {content}
     </Sheet>
@@ -48,6 +49,7 @@ export function EditorSheets({ shown, onShow }: Props): ReactElement {
         onClose={close}
       />
       <ReplaceSheet open={shown === "replaceColour"} onClose={close} />
+      <WordsSheet open={shown === "words"} onClose={close} />
     </>
   );
 }

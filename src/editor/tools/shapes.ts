@@ -1,25 +1,24 @@
 import type { Cell, Shape } from "./tool";
 
-/** The cells from `a` to `b`, with no gaps. They are the same whichever end comes first. */
+import { boxBetween } from "./tool";
+
+/** The cells from `a` to `b`, in runs of even length. They are the same from either end. */
 export function lineCells(a: Cell, b: Cell): Cell[] {
   "worklet";
   const isForward = a.y < b.y || (a.y === b.y && a.x <= b.x);
   const from = isForward ? a : b;
-  const to = isForward ? b : a;
-  const steps = Math.max(Math.abs(to.x - from.x), to.y - from.y);
-  if (steps === 0) return [a];
-  // Each half is measured from its own end, so that the two halves match.
-  const along = (start: number, end: number, step: number): number =>
-    start + Math.sign(end - start) * Math.ceil((Math.abs(end - start) * step) / steps - 0.5);
+  const sideways = Math.sign(isForward ? b.x - a.x : a.x - b.x);
+  const { width, height } = boxBetween(a, b);
+  const length = Math.max(width, height);
   const cells: Cell[] = [];
-  for (let step = 0; step <= steps; step++) {
-    cells.push(
-      2 * step <= steps
-        ? { x: along(from.x, to.x, step), y: along(from.y, to.y, step) }
-        : { x: along(to.x, from.x, steps - step), y: along(to.y, from.y, steps - step) },
-    );
+  // Corner to corner of the box, not middle to middle, which would halve the first and last run.
+  for (let step = 0.5; step < length; step++) {
+    cells.push({
+      x: from.x + sideways * Math.floor((step * width) / length),
+      y: from.y + Math.floor((step * height) / length),
+    });
   }
-  return cells;
+  return isForward ? cells : cells.reverse();
 }
 
 function isInEllipse(column: number, row: number, width: number, height: number): boolean {
@@ -37,8 +36,7 @@ function isInEllipse(column: number, row: number, width: number, height: number)
 export function shapeCells(shape: Shape, a: Cell, b: Cell): Cell[] {
   "worklet";
   if (shape === "line") return lineCells(a, b);
-  const width = Math.abs(a.x - b.x) + 1;
-  const height = Math.abs(a.y - b.y) + 1;
+  const { x, y, width, height } = boxBetween(a, b);
   const isRound = shape === "ellipse" || shape === "filledEllipse";
   const isFilled = shape === "filledRectangle" || shape === "filledEllipse";
   const covers = (column: number, row: number): boolean =>
@@ -57,7 +55,7 @@ export function shapeCells(shape: Shape, a: Cell, b: Cell): Cell[] {
         !covers(column + 1, row) ||
         !covers(column, row - 1) ||
         !covers(column, row + 1);
-      if (isShown) cells.push({ x: Math.min(a.x, b.x) + column, y: Math.min(a.y, b.y) + row });
+      if (isShown) cells.push({ x: x + column, y: y + row });
     }
   }
   return cells;

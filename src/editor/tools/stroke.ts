@@ -1,24 +1,43 @@
-import type { Cell, Mirror, Tool } from "./tool";
+import type { TailCell } from "./cleanLine";
+import type { Box, Cell, Mirror, Spot, Tool } from "./tool";
 
-import { lineCells, shapeCells } from "./shapes";
-import { isOnGrid, isShape, nearestOnGrid } from "./tool";
+import { continueLine } from "./cleanLine";
+import { holesAround } from "./holes";
+import { crossedCells } from "./path";
+import { shapeCells } from "./shapes";
+import { boxBetween, cellAt, isOnGrid, isShape, nearestOnGrid, sameCell } from "./tool";
+
+/** `box` is Move while it marks the part to lift. */
+export type StrokeTool = Tool | "box";
 
 /** What a stroke needs to know before it starts. */
-export type Brush = { tool: Tool; mirror: Mirror; size: number };
+export type Brush = { tool: StrokeTool; mirror: Mirror; size: number };
 
 /** One use of a tool, from press to release, by a finger, the cursor or the keyboard. */
 export type Stroke = Brush & {
   start: Cell;
   end: Cell;
+  /** Exactly where it began, and where it is. */
+  from: Spot;
+  at: Spot;
   /** Indexes of the cells that it covers, mirrored, each once. A fill covers just its spot. */
   marked: number[];
+  /** How many of those, from the first, can no longer be taken back. */
+  settled: number;
+  /** The pencil's last cells, and for each index whether it has been there. */
+  tail: TailCell[];
+  crossed: boolean[];
 };
+
+type CanSee = (cell: Cell) => boolean;
 
 /** `marked`, followed by those of the cells and their mirror images that it lacks. */
 function withCells(marked: number[], cells: Cell[], { mirror, size }: Brush): number[] {
   "worklet";
-  const all = new Set(marked);
-  const add = (x: number, y: number): unknown => all.add(y * size + x);
+  const all = marked.slice();
+  const add = (x: number, y: number): void => {
+    if (!all.includes(y * size + x)) all.push(y * size + x);
+  };
   for (const cell of cells) {
     if (!isOnGrid(cell, size)) continue;
     const { x, y } = cell;
@@ -27,33 +46,84 @@ function withCells(marked: number[], cells: Cell[], { mirror, size }: Brush): nu
     if (mirror === "topBottom" || mirror === "both") add(x, size - 1 - y);
     if (mirror === "both") add(size - 1 - x, size - 1 - y);
   }
-  return all.size === marked.length ? marked : Array.from(all);
+  return all;
 }
 
-export function isFreehand(tool: Tool): boolean {
+export function isFreehand(tool: StrokeTool): boolean {
   "worklet";
   return tool === "pencil" || tool === "eraser";
 }
 
-/** The stroke after it has reached `end`. A trail is left only on cells that can be seen. */
-export function extendStroke(stroke: Stroke, end: Cell, canSee: (cell: Cell) => boolean): Stroke {
+function extendPencil(stroke: Stroke, at: Spot, canSee: CanSee, picture: number[]): Stroke {
   "worklet";
-  const { tool, start, size } = stroke;
-  if (isFreehand(tool)) {
-    // Between two places off the canvas the finger went round it, not across.
-    const trail =
-      canSee(stroke.end) || canSee(end) ? lineCells(stroke.end, end).filter(canSee) : [];
-    return { ...stroke, end, marked: withCells(stroke.marked, trail, stroke) };
+  const { size } = stroke;
+  const { tail, settled } = continueLine(stroke.tail, stroke.at, at, canSee);
+  let { crossed } = stroke;
+  for (const cell of crossedCells(stroke.at, at)) {
+    if (!canSee(cell) || !isOnGrid(cell, size) || crossed[cell.y * size + cell.x]) continue;
+    if (crossed === stroke.crossed) crossed = crossed.slice();
+    crossed[cell.y * size + cell.x] = true;
+    for (const hole of holesAround(cell, crossed, picture, size)) settled.push(hole);
   }
-  if (isShape(tool)) {
-    const cells = shapeCells(tool, start, nearestOnGrid(end, size));
-    return { ...stroke, end, marked: withCells([], cells, stroke) };
-  }
-  const spot = tool !== "move" && canSee(end) ? [end] : [];
-  return { ...stroke, end, marked: withCells([], spot, stroke) };
+  const final = withCells(stroke.marked.slice(0, stroke.settled), settled, stroke);
+  const marked = withCells(final, tail, stroke);
+  return { ...stroke, at, end: cellAt(at), marked, settled: final.length, tail, crossed };
 }
 
-export function beginStroke(brush: Brush, start: Cell): Stroke {
+/** The cells of a stroke that leaves no trail. */
+function spannedCells({ tool, start, size }: Stroke, end: Cell, canSee: CanSee): Cell[] {
   "worklet";
-  return extendStroke({ ...brush, start, end: start, marked: [] }, start, () => true);
+  if (isShape(tool)) return shapeCells(tool, start, nearestOnGrid(end, size));
+  return (tool === "fill" || tool === "eyedropper") && canSee(end) ? [end] : [];
+}
+
+/**
+ * The stroke after it has reached `at`. A trail is left only on cells that can be seen. `picture`
+ * holds the cells under it, which tell the pencil when it is colouring in.
+ */
+export function extendStroke(
+  stroke: Stroke,
+  at: Spot,
+  canSee: CanSee,
+  picture: number[] = [],
+): Stroke {
+  "worklet";
+  const { tool, start, from } = stroke;
+  // A move counts from the finger's own spot, so that a slight drift shifts nothing sideways.
+  if (tool === "move")
+    return {
+      ...stroke,
+      at,
+      end: cellAt({ x: start.x + at.x - from.x, y: start.y + at.y - from.y }),
+    };
+  const end = cellAt(at);
+  if (!isFreehand(tool)) {
+    if (sameCell(end, stroke.end)) return stroke;
+    return { ...stroke, at, end, marked: withCells([], spannedCells(stroke, end, canSee), stroke) };
+  }
+  // Between two places off the canvas the finger went round it, not across.
+  if (!canSee(stroke.end) && !canSee(end)) return { ...stroke, at, end };
+  if (tool === "pencil") return extendPencil(stroke, at, canSee, picture);
+  const marked = withCells(stroke.marked, crossedCells(stroke.at, at).filter(canSee), stroke);
+  return { ...stroke, at, end, marked, settled: marked.length };
+}
+
+export function beginStroke(brush: Brush, at: Spot): Stroke {
+  "worklet";
+  const { tool, size } = brush;
+  const start = cellAt(at);
+  const isPencil = tool === "pencil";
+  const crossed = isPencil ? Array.from({ length: size * size }, () => false) : [];
+  const marked = tool === "move" || tool === "box" ? [] : withCells([], [start], brush);
+  const tail = isPencil ? [{ ...start, pass: 0, corner: null }] : [];
+  return { ...brush, start, end: start, from: at, at, marked, settled: 0, tail, crossed };
+}
+
+/** How far a move has gone. */
+export function strokeShift({ start, end }: Stroke): Cell {
+  return { x: end.x - start.x, y: end.y - start.y };
+}
+
+export function markedBox({ start, end, size }: Stroke): Box {
+  return boxBetween(start, nearestOnGrid(end, size));
 }

@@ -10,7 +10,32 @@ export type Mirror = (typeof MIRRORS)[number];
 /** A place on the grid. While a finger is off the canvas it lies outside the grid. */
 export type Cell = { x: number; y: number };
 
-export function isShape(tool: Tool): tool is Shape {
+/** A place to a fraction of a cell. Whole numbers are the middles of cells. */
+export type Spot = { x: number; y: number };
+
+/** A rectangle of whole cells, from its top left one. */
+export type Box = Cell & { width: number; height: number };
+
+export function cellAt({ x, y }: Spot): Cell {
+  "worklet";
+  return { x: Math.floor(x + 0.5), y: Math.floor(y + 0.5) };
+}
+
+export function boxBetween(a: Cell, b: Cell): Box {
+  "worklet";
+  return {
+    x: Math.min(a.x, b.x),
+    y: Math.min(a.y, b.y),
+    width: Math.abs(a.x - b.x) + 1,
+    height: Math.abs(a.y - b.y) + 1,
+  };
+}
+
+export function isInBox({ x, y }: Cell, box: Box): boolean {
+  return x >= box.x && y >= box.y && x < box.x + box.width && y < box.y + box.height;
+}
+
+export function isShape(tool: string): tool is Shape {
   "worklet";
   return SHAPES.includes(tool as Shape);
 }
@@ -36,8 +61,9 @@ export function nearestOnGrid({ x, y }: Cell, size: number): Cell {
 }
 
 export const DIRECTIONS = ["left", "up", "down", "right"] as const;
+export type Direction = (typeof DIRECTIONS)[number];
 
-export const STEPS: Record<(typeof DIRECTIONS)[number], Cell> = {
+export const STEPS: Record<Direction, Cell> = {
   left: { x: -1, y: 0 },
   up: { x: 0, y: -1 },
   down: { x: 0, y: 1 },

@@ -5,6 +5,7 @@ import { PNG } from "pngjs";
 
 import type { Drawing, GridSize } from "../../../core/drawing";
 
+import { REST_MS } from "../../../src/editor/canvas/holdInput";
 import { artColours } from "../../../src/styles/colours";
 
 /** Column and row. Whole numbers are the middles of cells; fractions and outside places work too. */
@@ -17,6 +18,8 @@ export function painted(colour: string, spots: readonly Spot[]): Painted {
   return Object.fromEntries(spots.map((spot) => [spot.join(","), colour]));
 }
 
+const UNPAINTED: string[] = [artColours.ground, artColours.blank, artColours.blankDot];
+
 function paintedCells(
   size: number,
   colourOf: (x: number, y: number) => string | undefined,
@@ -25,8 +28,7 @@ function paintedCells(
   for (let index = 0; index < size * size; index++) {
     const [x, y] = [index % size, Math.floor(index / size)];
     const colour = colourOf(x, y)?.toUpperCase();
-    if (colour && colour !== artColours.ground && colour !== artColours.checker)
-      cells[`${x},${y}`] = colour;
+    if (colour && !UNPAINTED.includes(colour)) cells[`${x},${y}`] = colour;
   }
   return cells;
 }
@@ -61,6 +63,8 @@ type Pixel = { x: number; y: number };
 export class EditorPage {
   readonly canvas: Locator;
   private readonly fingers = new Map<number, Pixel>();
+  /** The hand's own clock, so that a busy machine cannot turn a slide into a hold. */
+  private time = 0;
 
   private constructor(
     readonly page: Page,
@@ -122,7 +126,10 @@ export class EditorPage {
       radiusY: 12,
       ...this.fingers.get(id)!,
     }));
-    await this.devTools.send("Input.dispatchTouchEvent", { type, touchPoints });
+    const isFirst = type === "touchStart" && ids.length === 1;
+    this.time = isFirst ? Date.now() : this.time + 1;
+    const timestamp = this.time / 1000;
+    await this.devTools.send("Input.dispatchTouchEvent", { type, touchPoints, timestamp });
     // The browser merges moves within a frame.
     await this.nextFrames();
   }
@@ -135,6 +142,12 @@ export class EditorPage {
   async slide(place: Spot | Locator, finger = 0): Promise<void> {
     this.fingers.set(finger, await this.pixelOf(place));
     await this.dispatch("touchMove", [...this.fingers.keys()]);
+  }
+
+  /** Keeps the finger still until the loupe shows. */
+  async rest(): Promise<void> {
+    await expect(this.page.getByTestId("loupe")).toBeVisible();
+    this.time += REST_MS;
   }
 
   async lift(finger = 0): Promise<void> {

@@ -1,0 +1,59 @@
+import type { Thunk } from "../../device/thunk";
+import type { Box, Cell } from "../tools/tool";
+import type { Piece } from "./piece";
+import type { PieceState } from "./pieceSlice";
+
+import { toastShown } from "../../device/toastSlice";
+import { editCanvas } from "../editActions";
+import { selectDrawing, toolChosen, undone } from "../editorSlice";
+import { drawPiece, liftPiece, shiftPiece } from "./piece";
+import {
+  markingSwitched,
+  pieceFloated,
+  putPieceDown,
+  selectFloating,
+  selectIsMoving,
+  selectPiece,
+} from "./pieceSlice";
+
+/** Shows the piece in place of the one that floats, if any, within the same undo step. */
+export function floatPiece(piece: Piece): Thunk<PieceState> {
+  return (dispatch, getState) => {
+    const drawing = selectDrawing(getState());
+    const before = selectFloating(getState())?.before ?? drawing;
+    if (dispatch(editCanvas(drawPiece(piece), { revises: before !== drawing })))
+      dispatch(pieceFloated({ piece, before, shown: selectDrawing(getState()) }));
+  };
+}
+
+export function switchMarking(isOn: boolean): Thunk<PieceState> {
+  return (dispatch, getState) => {
+    if (!selectIsMoving(getState())) dispatch(toolChosen("move"));
+    dispatch(markingSwitched(isOn));
+    if (isOn) dispatch(toastShown({ text: "piece.markHelp" }));
+  };
+}
+
+export function liftBox(box: Box): Thunk<PieceState> {
+  return (dispatch, getState) => {
+    const piece = liftPiece(selectDrawing(getState()), box);
+    if (piece) dispatch(floatPiece(piece));
+    else dispatch(toastShown({ text: "piece.nothingMarked" }));
+  };
+}
+
+export function movePiece(by: Cell): Thunk<PieceState> {
+  return (dispatch, getState) => {
+    const piece = selectPiece(getState());
+    if (piece) dispatch(floatPiece(shiftPiece(piece, by)));
+  };
+}
+
+/** Leaves the canvas as it was before the piece. Redo brings the result back. */
+export function cancelPiece(): Thunk<PieceState> {
+  return (dispatch, getState) => {
+    const floating = selectFloating(getState());
+    if (floating && floating.before !== floating.shown) dispatch(undone());
+    dispatch(putPieceDown());
+  };
+}

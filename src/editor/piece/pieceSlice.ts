@@ -1,0 +1,84 @@
+import type { PayloadAction } from "@reduxjs/toolkit";
+
+import { createSlice } from "@reduxjs/toolkit";
+
+import type { Drawing } from "../../../core/drawing";
+import type { EditorState } from "../editorSlice";
+import type { StrokeTool } from "../tools/stroke";
+import type { Piece } from "./piece";
+
+import { viewerChanged } from "../../device/work";
+import { selectDrawing, selectTool, toolChosen, workOpened } from "../editorSlice";
+
+/**
+ * The canvas always holds the piece where it lies, as one step of the history. So whatever saves,
+ * sends or replaces the canvas needs to know nothing of pieces, and a restart loses none.
+ */
+export type Floating = {
+  piece: Piece;
+  /** The canvas before the piece's step. */
+  before: Drawing;
+  /** The canvas with it. Once the canvas is anything else, the piece has been put down. */
+  shown: Drawing;
+};
+
+type Pieces = { floating: Floating | null; marksBox: boolean };
+export type PieceState = EditorState & { piece: Pieces };
+
+const NOTHING: Pieces = { floating: null, marksBox: false };
+
+export const pieceSlice = createSlice({
+  name: "piece",
+  initialState: NOTHING,
+  reducers: {
+    pieceFloated(pieces, { payload }: PayloadAction<Floating>) {
+      pieces.floating = payload;
+    },
+    putPieceDown(pieces) {
+      pieces.floating = null;
+    },
+    markingSwitched: (_, { payload }: PayloadAction<boolean>) => ({
+      floating: null,
+      marksBox: payload,
+    }),
+  },
+  extraReducers: (builder) =>
+    builder
+      .addCase(toolChosen, () => NOTHING)
+      .addCase(workOpened, () => NOTHING)
+      .addCase(viewerChanged, () => NOTHING),
+});
+
+export const { pieceFloated, putPieceDown, markingSwitched } = pieceSlice.actions;
+
+export function selectIsMoving(state: EditorState): boolean {
+  return selectTool(state) === "move";
+}
+
+export function selectFloating(state: PieceState): Floating | null {
+  const { floating } = state.piece;
+  if (floating?.shown !== selectDrawing(state)) return null;
+  return floating.piece.words !== null || selectIsMoving(state) ? floating : null;
+}
+
+export function selectPiece(state: PieceState): Piece | null {
+  return selectFloating(state)?.piece ?? null;
+}
+
+export function selectHasPiece(state: PieceState): boolean {
+  return selectPiece(state) !== null;
+}
+
+export function selectHasWords(state: PieceState): boolean {
+  return Boolean(selectPiece(state)?.words);
+}
+
+export function selectMarksBox(state: PieceState): boolean {
+  return state.piece.marksBox && selectIsMoving(state);
+}
+
+/** What a touch on the canvas does. */
+export function selectStrokeTool(state: PieceState): StrokeTool {
+  if (selectHasPiece(state)) return "move";
+  return selectMarksBox(state) ? "box" : selectTool(state);
+}

@@ -1,0 +1,41 @@
+import { FONT, HEART } from "./font";
+
+/** What Unicode does not take apart by itself. */
+const STAND_INS: [RegExp, string][] = [
+  [/<3|[♡❣❤🤍🤎🧡🖤💓💕💖💗💘💙💚💛💜💝💞🩵🩶🩷]/gu, HEART],
+  [/[‘’‚ʼ`´]/g, "'"],
+  [/[‐-―−]/g, "-"],
+  [/Æ/g, "AE"],
+  [/Œ/g, "OE"],
+  [/ẞ/g, "SS"],
+  [/Ø/g, "O"],
+  [/[ĐÐ]/g, "D"],
+  [/Ł/g, "L"],
+];
+/** Accents, and the unseen marks that come with pasted text and emoji. */
+const MARKS = /[\p{M}\p{Cf}]/gu;
+
+export type Folded = {
+  /** Only what the font has, with single spaces. */
+  text: string;
+  /** What it lacks, as typed, each once. */
+  missing: string[];
+};
+
+/** Case and accents fold, and every heart becomes ours. */
+export function foldWords(typed: string): Folded {
+  const fold = (text: string): string =>
+    STAND_INS.reduce((done, [pattern, by]) => done.replace(pattern, by), text.toUpperCase())
+      .normalize("NFKD")
+      .replace(MARKS, "")
+      .replace(/\s/g, " ");
+  const missing = new Set<string>();
+  let text = "";
+  // A flag is two characters, and a skin tone follows its emoji.
+  for (const [character] of typed.normalize().matchAll(/<3|[🇦-🇿]{2}|[^][🏻-🏿]?/gu)) {
+    const folded = fold(character);
+    if ([...folded].every((part) => part in FONT)) text += folded;
+    else missing.add(character);
+  }
+  return { text: text.replace(/ +/g, " ").trim(), missing: [...missing] };
+}

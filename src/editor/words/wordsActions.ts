@@ -1,0 +1,33 @@
+import type { Drawing } from "../../../core/drawing";
+import type { Thunk } from "../../device/thunk";
+import type { Piece } from "../piece/piece";
+import type { PieceState } from "../piece/pieceSlice";
+
+import { toastShown } from "../../device/toastSlice";
+import { selectColour, selectDrawing } from "../editorSlice";
+import { floatPiece } from "../piece/pieceActions";
+import { putPieceDown, selectHasWords, selectPiece } from "../piece/pieceSlice";
+
+/** What new words go on. They replace words that still float, and put down a part. */
+export function selectUnderWords(state: PieceState): Drawing {
+  const piece = selectPiece(state);
+  return piece?.words ? piece.under : selectDrawing(state);
+}
+
+export function placeWords(piece: Piece): Thunk<PieceState> {
+  return (dispatch, getState) => {
+    if (!selectHasWords(getState())) dispatch(putPieceDown());
+    dispatch(floatPiece(piece));
+    dispatch(toastShown({ text: "words.placeHelp" }));
+  };
+}
+
+/** Words that still float take the chosen colour. */
+export function recolourWords(): Thunk<PieceState> {
+  return (dispatch, getState) => {
+    const piece = selectPiece(getState());
+    if (!piece?.words) return;
+    const colour = selectColour(getState());
+    dispatch(floatPiece({ ...piece, cells: piece.cells.map((cell) => ({ ...cell, colour })) }));
+  };
+}
