@@ -8,7 +8,8 @@ import { KeyboardProvider } from "react-native-keyboard-controller";
 import { StyleSheet } from "react-native-unistyles";
 
 import { MAX_CONTENT_WIDTH } from "../styles/metrics";
-import { ToastHost } from "./ToastHost";
+import { TapGuard } from "./taps/TapGuard";
+import { ToastHost } from "./toast/ToastHost";
 
 /** What every screen stands in: gestures, the keyboard, sheets and the toast. */
 export function AppFrame({ children }: { children: ReactNode }): ReactElement {
@@ -21,6 +22,7 @@ export function AppFrame({ children }: { children: ReactNode }): ReactElement {
             <View style={styles.column}>{children}</View>
           </BottomSheetProvider>
           <ToastHost />
+          <TapGuard />
         </View>
       </KeyboardProvider>
     </GestureHandlerRootView>

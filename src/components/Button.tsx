@@ -25,6 +25,8 @@ type Props = {
   look?: Look;
   icon?: IconName;
   disabled?: boolean;
+  /** Takes every tap of a quick run. */
+  repeatable?: boolean;
   busy?: boolean;
   /** Shares a row's width, on one line. */
   stretch?: boolean;
@@ -41,6 +43,7 @@ export function Button({
   busy = false,
   stretch = false,
   spokenLabel,
+  repeatable,
 }: Props): ReactElement {
   const { theme } = useUnistyles();
   const tone = LOOKS[look].text;
@@ -49,6 +52,7 @@ export function Button({
       aria-label={spokenLabel ?? label}
       aria-busy={busy}
       disabled={disabled || busy}
+      repeatable={repeatable}
       onPress={() => onPress()}
       style={styles.button(look, stretch)}
     >

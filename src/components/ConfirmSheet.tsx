@@ -34,18 +34,26 @@ export function ConfirmSheet({
 }: Props): ReactElement {
   const t = useTranslate();
   return (
-    <Sheet open={open} title={title} onClose={onClose}>
+    <Sheet
+      open={open}
+      title={title}
+      onClose={onClose}
+      footer={
+        <>
+          <Button
+            label={confirmLabel}
+            look={destructive ? "danger" : "main"}
+            disabled={disabled}
+            busy={busy}
+            // A key can press it again while the sheet slides away.
+            onPress={() => open && onConfirm()}
+          />
+          <Button label={t("common.cancel")} onPress={onClose} />
+        </>
+      }
+    >
       {body && <Label tone="mutedText">{body}</Label>}
       {children}
-      <Button
-        label={confirmLabel}
-        look={destructive ? "danger" : "main"}
-        disabled={disabled}
-        busy={busy}
-        // A second tap can land while the sheet slides away.
-        onPress={() => open && onConfirm()}
-      />
-      <Button label={t("common.cancel")} onPress={onClose} />
     </Sheet>
   );
 }

@@ -26,6 +26,8 @@ type Props = {
   look?: Look;
   tone?: Tone;
   disabled?: boolean;
+  /** Takes every tap of a quick run. */
+  repeatable?: boolean;
   /** Makes it a switch, in this state. */
   checked?: boolean;
 };
@@ -39,6 +41,7 @@ export function IconButton({
   tone,
   disabled,
   checked,
+  repeatable,
 }: Props): ReactElement {
   return (
     <Touchable
@@ -46,6 +49,7 @@ export function IconButton({
       aria-label={label}
       aria-checked={checked}
       disabled={disabled}
+      repeatable={repeatable}
       onPress={() => onPress()}
       onLongPress={onLongPress}
       style={styles.circle(look)}

@@ -7,6 +7,7 @@ import { ScrollView, View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 
 import { GUTTER } from "../styles/metrics";
+import { FirstMovedRow, GuardedRow, useFirstMovedRow } from "./taps/movedRows";
 
 type Props<Row> = Pick<
   FlashListProps<Row>,
@@ -16,34 +17,41 @@ type Props<Row> = Pick<
   /** Fills the list's place while it has no rows. */
   empty: ReactNode;
   /** For pulling down. */
-  onRefresh: () => Promise<void>;
+  onRefresh?: () => Promise<void>;
 };
 
-/** Rows from the server. Only those in view are drawn, and a new top row shows at once. */
+/** Only the rows in view are drawn, a new top row shows at once, and no tap lands on a moving one. */
 export function List<Row extends { key: string }>({
   rows,
   empty,
   onRefresh,
+  renderItem,
   ...props
 }: Props<Row>): ReactElement {
   const [isRefreshing, setIsRefreshing] = useState(false);
+  const { firstMoved, onLayout } = useFirstMovedRow(rows);
   const refresh = (): void => {
     setIsRefreshing(true);
-    void onRefresh().finally(() => setIsRefreshing(false));
+    void onRefresh?.().finally(() => setIsRefreshing(false));
   };
   if (rows.length === 0) return <ScrollingPlace>{empty}</ScrollingPlace>;
   return (
-    <FlashList
-      {...props}
-      data={rows}
-      keyExtractor={(row) => row.key}
-      maintainVisibleContentPosition={{ disabled: true }}
-      onEndReachedThreshold={1.5}
-      keyboardShouldPersistTaps="handled"
-      keyboardDismissMode="on-drag"
-      refreshing={isRefreshing}
-      onRefresh={refresh}
-    />
+    <View onLayout={onLayout} style={{ flex: 1 }}>
+      <FirstMovedRow value={firstMoved}>
+        <FlashList
+          {...props}
+          data={rows}
+          renderItem={(row) => <GuardedRow index={row.index}>{renderItem?.(row)}</GuardedRow>}
+          keyExtractor={(row) => row.key}
+          maintainVisibleContentPosition={{ disabled: true }}
+          onEndReachedThreshold={1.5}
+          keyboardShouldPersistTaps="handled"
+          keyboardDismissMode="on-drag"
+          refreshing={isRefreshing}
+          onRefresh={onRefresh && refresh}
+        />
+      </FirstMovedRow>
+    </View>
   );
 }
 

@@ -10,6 +10,7 @@ import { useTranslate } from "../i18n/useTranslate";
 import { GUTTER, TOUCH } from "../styles/metrics";
 import { IconButton } from "./IconButton";
 import { Label } from "./Label";
+import { useToastPlace } from "./toast/toastPlace";
 
 type Props = {
   title?: string;
@@ -36,6 +37,7 @@ export function Screen({
 }: Props): ReactElement {
   const t = useTranslate();
   const insets = useSafeAreaInsets();
+  useToastPlace({ sparesStart: !tab, sparesEnd: Boolean(action) });
   return (
     <View style={styles.screen(insets.top, tab ? 0 : insets.bottom)}>
       <View style={styles.header}>

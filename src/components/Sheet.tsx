@@ -13,6 +13,7 @@ import { GUTTER, MAX_CONTENT_WIDTH } from "../styles/metrics";
 import { holdFocus } from "./focus";
 import { IconButton } from "./IconButton";
 import { Label } from "./Label";
+import { shieldWholeScreen } from "./taps/TapGuard";
 
 type Props = {
   open: boolean;
@@ -58,7 +59,10 @@ export function Sheet({
       detents={[{ value: 0, programmatic: holdsStill }, "content"]}
       index={open ? 1 : 0}
       onIndexChange={(index) => index === 0 && close()}
-      onCloseRequest={close}
+      onCloseRequest={() => {
+        shieldWholeScreen();
+        close();
+      }}
       maxWidth={MAX_CONTENT_WIDTH}
       scrimColor={theme.colours.scrim}
       scrimAccessibilityLabel={t("common.close")}

@@ -1,26 +1,87 @@
 import type { PayloadAction, UnknownAction } from "@reduxjs/toolkit";
 
-import { createSlice } from "@reduxjs/toolkit";
+import { createSlice, nanoid } from "@reduxjs/toolkit";
 
+import type { Drawing } from "../../core/drawing";
 import type { StringKey } from "../i18n/catalogue";
 import type { StringParams } from "../i18n/translate";
 
 export type Toast = {
   text: StringKey;
   params?: StringParams;
-  /** Offers an Undo button, which dispatches this. */
+  /** Offers an Undo button, which dispatches this. A repeat joins in, and raises `count`. */
   undo?: UnknownAction;
+  picture?: Drawing;
+  /** The path that a tap on the toast opens. */
+  opens?: string;
+  /** For news that answers no tap: it replaces nothing, and waits for a stroke to end. */
+  canWait?: boolean;
 };
+
+export type ShownToast = Omit<Toast, "undo"> & { id: string; undos: UnknownAction[] };
+type ToastState = (ShownToast & { waiting: ShownToast[] }) | null;
+
+const MAX_WAITING = 3;
+/** Every text under "errors" is a failure too. */
+const FAILURES: StringKey[] = [
+  "common.storageFailed",
+  "editor.tooManyColours",
+  "outbox.full",
+  "outbox.refused",
+];
+
+export function isFailure({ text }: Toast): boolean {
+  return text.startsWith("errors.") || FAILURES.includes(text);
+}
+
+function lineOf(state: ToastState): ShownToast[] {
+  if (!state) return [];
+  const { waiting, ...first } = state;
+  return [first, ...waiting];
+}
+
+function stateOf([first, ...waiting]: ShownToast[]): ToastState {
+  return first ? { ...first, waiting: waiting.slice(-MAX_WAITING) } : null;
+}
+
+function withUndosOf(line: ShownToast[], toast: ShownToast): ShownToast {
+  if (toast.undos.length === 0) return toast;
+  const undos = [...(line.find(({ text }) => text === toast.text)?.undos ?? []), ...toast.undos];
+  return { ...toast, undos, params: { ...toast.params, count: undos.length } };
+}
+
+/** A failure goes first, then the newest answer to a tap, then the news that can wait. */
+function join(line: ShownToast[], toast: ShownToast): ShownToast[] {
+  if (toast.canWait) return [...line, toast];
+  const news = line.filter(({ canWait }) => canWait);
+  if (isFailure(toast)) return [toast, ...line.filter(({ undos }) => undos.length > 0), ...news];
+  const failures = line.filter((other) => isFailure(other) && !other.canWait);
+  return [...failures, withUndosOf(line, toast), ...news];
+}
 
 export const toastSlice = createSlice({
   name: "toast",
-  initialState: null as Toast | null,
+  initialState: null as ToastState,
   reducers: {
-    toastShown: (_, { payload }: PayloadAction<Toast>) => payload,
-    toastHidden: () => null,
+    toastShown: {
+      prepare: ({ undo, ...toast }: Toast) => ({
+        payload: { ...toast, id: nanoid(), undos: undo ? [undo] : [] },
+      }),
+      reducer: (state, { payload }: PayloadAction<ShownToast>) =>
+        stateOf(join(lineOf(state), payload)),
+    },
+    toastHidden: (state, { payload: id }: PayloadAction<string>) =>
+      stateOf(lineOf(state).filter((toast) => toast.id !== id)),
+    /** At the end of a session: a toast may name a contact, or show their drawing. */
+    privateToastsDropped: (state) =>
+      stateOf(
+        lineOf(state).filter(
+          ({ params, picture, undos }) => !params && !picture && undos.length === 0,
+        ),
+      ),
   },
   selectors: { selectToast: (toast) => toast },
 });
 
-export const { toastShown, toastHidden } = toastSlice.actions;
+export const { toastShown, toastHidden, privateToastsDropped } = toastSlice.actions;
 export const { selectToast } = toastSlice.selectors;

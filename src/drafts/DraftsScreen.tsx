@@ -1,6 +1,5 @@
 import type { ReactElement } from "react";
 
-import { FlashList } from "@shopify/flash-list";
 import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { useSelector } from "react-redux";
@@ -10,6 +9,7 @@ import type { Work } from "../device/work";
 import { Banner } from "../components/Banner";
 import { Button } from "../components/Button";
 import { EmptyState } from "../components/EmptyState";
+import { List } from "../components/List";
 import { goBack, Screen } from "../components/Screen";
 import { useNow } from "../components/useNow";
 import { useTranslate } from "../i18n/useTranslate";
@@ -30,18 +30,17 @@ export function DraftsScreen({ onOpen }: { onOpen: (work: Work) => void }): Reac
           <Banner icon="circle-alert" text={t("drafts.damaged", { count: damagedCount })} />
         </View>
       )}
-      {areRead && drafts.length === 0 ? (
-        <EmptyState icon="files" title={t("drafts.emptyTitle")} body={t("drafts.emptyBody")}>
-          <Button look="main" label={t("common.backToDrawing")} onPress={goBack} />
-        </EmptyState>
-      ) : (
-        <FlashList
-          data={drafts}
-          keyExtractor={(draft) => draft.id}
-          maintainVisibleContentPosition={{ disabled: true }}
-          renderItem={({ item }) => <DraftRow draft={item} now={now} onOpen={onOpen} />}
-        />
-      )}
+      <List
+        rows={drafts.map((draft) => ({ key: draft.id, draft }))}
+        renderItem={({ item }) => <DraftRow draft={item.draft} now={now} onOpen={onOpen} />}
+        empty={
+          areRead && (
+            <EmptyState icon="files" title={t("drafts.emptyTitle")} body={t("drafts.emptyBody")}>
+              <Button look="main" label={t("common.backToDrawing")} onPress={goBack} />
+            </EmptyState>
+          )
+        }
+      />
     </Screen>
   );
 }

@@ -9,6 +9,7 @@ import { useSelector } from "react-redux";
 
 import type { SheetName } from "./sheets/EditorSheets";
 
+import { useToastPlace } from "../components/toast/toastPlace";
 import { EditorHeader } from "./controls/EditorHeader";
 import { selectReplacements, selectSize } from "./editorSlice";
 import { editorLayout } from "./layout";
@@ -22,6 +23,7 @@ export function EditorScreen(): ReactElement {
   const [room, setRoom] = useState<LayoutRectangle | null>(null);
   const [sheet, setSheet] = useState<SheetName | null>(null);
   const layout = room && editorLayout(room.width, room.height - top);
+  useToastPlace({});
   return (
     <View
       testID="editor"

@@ -24,6 +24,7 @@ import { followStoredSession } from "../delivery/session/session";
 import { publishWidget } from "../delivery/widget/widgetActions";
 import { readNotificationPermission, selectNotificationPermission } from "../device/permission";
 import { selectLocale, selectSettings } from "../device/settingsSlice";
+import { privateToastsDropped } from "../device/toastSlice";
 import { onChange } from "./onChange";
 
 function selectReminderPlan(state: RootState): ReminderPlan | null {
@@ -46,6 +47,7 @@ function connectFeatures(store: AppStore): void {
   const publish = (hasNews: boolean): Promise<void> =>
     dispatch(publishWidget(selectLocale(getState()), { hasNews }));
 
+  listen({ actionCreator: sessionEnded, effect: () => void dispatch(privateToastsDropped()) });
   listen({
     actionCreator: sendDelivered,
     async effect({ payload }) {

@@ -63,6 +63,7 @@ function Swatch(props: SwatchProps): ReactElement {
   return (
     <Touchable
       role="radio"
+      repeatable
       aria-label={name ?? colourName(colour, t)}
       aria-checked={isChosen}
       accessibilityHint={offersShades ? t("editor.shadesHint") : undefined}

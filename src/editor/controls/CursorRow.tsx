@@ -72,6 +72,7 @@ function Arrow({ direction, handle }: ArrowProps): ReactElement {
     <GestureDetector gesture={gesture}>
       <View collapsable={false}>
         <IconButton
+          repeatable
           icon={`arrow-${direction}`}
           label={t(hasPiece ? `piece.${direction}` : `editor.${direction}`)}
           onPress={onPress}
@@ -103,7 +104,13 @@ function PaintButton({ handle, send, isAnchored }: PaintProps): ReactElement {
   return (
     <GestureDetector gesture={gesture}>
       <View collapsable={false} style={{ flex: 1, flexDirection: "row" }}>
-        <Button stretch icon={hasPiece ? "check" : "brush"} label={t(label)} onPress={onPress} />
+        <Button
+          stretch
+          repeatable
+          icon={hasPiece ? "check" : "brush"}
+          label={t(label)}
+          onPress={onPress}
+        />
       </View>
     </GestureDetector>
   );

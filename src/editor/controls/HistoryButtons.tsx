@@ -29,6 +29,7 @@ export function HistoryButtons({ canvas }: { canvas: CanvasInput }): ReactElemen
       <GestureDetector gesture={touchGesture(dropOnTouch)}>
         <View collapsable={false}>
           <IconButton
+            repeatable
             icon="undo-2"
             label={t("common.undo")}
             disabled={!canUndo && !canvas.view.isAnchored}
@@ -36,7 +37,13 @@ export function HistoryButtons({ canvas }: { canvas: CanvasInput }): ReactElemen
           />
         </View>
       </GestureDetector>
-      <IconButton icon="redo-2" label={t("editor.redo")} disabled={!canRedo} onPress={redo} />
+      <IconButton
+        repeatable
+        icon="redo-2"
+        label={t("editor.redo")}
+        disabled={!canRedo}
+        onPress={redo}
+      />
     </>
   );
 }

@@ -45,6 +45,7 @@ export function ToolStrip({
   };
   return (
     <Segmented
+      repeatable
       label={t("editor.tools")}
       segments={segments}
       value={hasWords ? "words" : isShape(tool) ? "shapes" : tool}

@@ -13,7 +13,8 @@ export const drafts = {
   saved: { en: "Draft saved", nl: "Concept bewaard" },
   kept: { en: "Your last drawing is in Drafts", nl: "Je vorige tekening staat bij Concepten" },
   delete: { en: "Delete draft", nl: "Concept verwijderen" },
-  deleted: { en: "Draft deleted", nl: "Concept verwijderd" },
+  deleted_one: { en: "Draft deleted", nl: "Concept verwijderd" },
+  deleted_other: { en: "{{count}} drafts deleted", nl: "{{count}} concepten verwijderd" },
   damaged_one: {
     en: "One draft is damaged and can’t be opened. It has been left as it is.",
     nl: "Eén concept is beschadigd en kan niet worden geopend. Er is niets aan veranderd.",

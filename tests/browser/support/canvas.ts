@@ -7,6 +7,7 @@ import type { Drawing, GridSize } from "../../../core/drawing";
 
 import { REST_MS } from "../../../src/editor/canvas/holdInput";
 import { artColours } from "../../../src/styles/colours";
+import { unshielded } from "./taps";
 
 /** Column and row. Whole numbers are the middles of cells; fractions and outside places work too. */
 export type Spot = readonly [x: number, y: number];
@@ -136,6 +137,7 @@ export class EditorPage {
 
   async down(place: Spot | Locator, finger = 0): Promise<void> {
     this.fingers.set(finger, await this.pixelOf(place));
+    await unshielded(this.page, this.fingers.get(finger)!);
     await this.dispatch("touchStart", [...this.fingers.keys()]);
   }
 

@@ -18,7 +18,7 @@ export function text(scope: Scope, words: string | RegExp): Locator {
 }
 
 export function toast(page: Page): Locator {
-  return page.getByRole("status");
+  return page.getByTestId("toast");
 }
 
 /** The drawings in the inbox's open box, or those whose label starts with `start`. */

@@ -1,0 +1,63 @@
+import fc from "fast-check";
+import assert from "node:assert/strict";
+import { test } from "node:test";
+
+import type { Toast } from "../../src/device/toastSlice";
+
+import {
+  isFailure,
+  privateToastsDropped,
+  toastHidden,
+  toastShown,
+  toastSlice,
+} from "../../src/device/toastSlice";
+
+const { reducer } = toastSlice;
+type State = ReturnType<typeof reducer>;
+
+const notSent: Toast = { text: "outbox.refused", params: { username: "bob" } };
+const sent: Toast = { text: "outbox.sent", params: { username: "cas" } };
+const saved: Toast = { text: "drafts.saved" };
+const news: Toast = { text: "contacts.connected", params: { username: "dex" }, canWait: true };
+const deleted = (type: string): Toast => ({ text: "drafts.deleted", undo: { type } });
+
+const show = (...toasts: Toast[]): State =>
+  toasts.reduce((state: State, toast) => reducer(state, toastShown(toast)), null);
+
+function textsInTurn(state: State): string[] {
+  return state ? [state.text, ...textsInTurn(reducer(state, toastHidden(state.id)))] : [];
+}
+
+test("good news waits behind a failure, and only the newest is told", () => {
+  assert.deepEqual(textsInTurn(show(notSent, saved, sent)), [notSent.text, sent.text]);
+});
+
+test("whatever else is told, the newest failure stays in front", () => {
+  const anyToast = fc.constantFrom(notSent, sent, saved, news, deleted("a"), {
+    text: "errors.offline",
+  } satisfies Toast);
+  fc.assert(
+    fc.property(fc.array(anyToast), (toasts) => {
+      const failure = toasts.findLast(isFailure);
+      if (failure) assert.equal(show(...toasts)?.text, failure.text);
+    }),
+    { seed: 1 },
+  );
+});
+
+test("news replaces nothing, and is not lost to an answer", () => {
+  assert.deepEqual(textsInTurn(show(deleted("a"), news)), ["drafts.deleted", news.text]);
+  assert.deepEqual(textsInTurn(show(news, saved)), [saved.text, news.text]);
+});
+
+test("repeated deletions share one Undo, which outlasts a failure", () => {
+  const state = show(deleted("a"), notSent, deleted("b"));
+  const next = reducer(state, toastHidden(state!.id));
+  assert.deepEqual(next?.undos, [{ type: "a" }, { type: "b" }]);
+  assert.equal(next?.params?.count, 2);
+});
+
+test("the end of a session drops the toasts that name someone", () => {
+  const state = reducer(show(notSent, saved, news), privateToastsDropped());
+  assert.deepEqual(textsInTurn(state), [saved.text]);
+});
