@@ -1,4 +1,4 @@
-import rateLimit from "@fastify/rate-limit";
+import compress from "@fastify/compress";
 import { z } from "zod";
 
 import type { Store } from "./db/store";
@@ -15,6 +15,7 @@ import { Refusal } from "./http/refusal";
 import { createSocketGateway } from "./push/gateway";
 import { deviceRoutes } from "./push/routes";
 import { attachRealtime } from "./realtime/realtime";
+import { createEraser } from "./users/eraser";
 import { userRoutes } from "./users/routes";
 import { widgetRoutes } from "./widget/routes";
 
@@ -40,6 +41,9 @@ function healthRoute(api: Api, { store }: Services): void {
   );
 }
 
+/** Above one drawing, which fits in a packet or two and is wanted at once. */
+const COMPRESS_FROM_BYTES = 4096;
+
 const TOPICS = [
   healthRoute,
   authRoutes,
@@ -53,11 +57,21 @@ const TOPICS = [
 
 /** Adds the socket and every route of the API. */
 export async function addApp(api: Api, settings: Settings, store: Store): Promise<Services> {
-  await api.register(rateLimit, { global: false });
+  await api.register(compress, {
+    encodings: ["gzip"],
+    threshold: COMPRESS_FROM_BYTES,
+    globalDecompression: false,
+  });
   guardRoutes(api, store);
 
-  const realtime = attachRealtime(api, store);
-  const services = { settings, store, realtime, push: createSocketGateway(realtime) };
+  const realtime = attachRealtime(api, store, settings);
+  const services = {
+    settings,
+    store,
+    realtime,
+    push: createSocketGateway(realtime),
+    eraser: createEraser(store, realtime, api.log),
+  };
   for (const addRoutes of TOPICS) addRoutes(api, services);
   return services;
 }

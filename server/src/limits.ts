@@ -1,6 +1,7 @@
 /** Limits that only the server enforces, each far above what the app does. */
 export const MAX_BODY_BYTES = 32 * 1024;
 export const MAX_SOCKET_MESSAGE_BYTES = 1024;
+export const MAX_SESSIONS_PER_USER = 20;
 export const MAX_SOCKETS_PER_USER = 20;
 export const MAX_DEVICES_PER_USER = 20;
 export const REQUESTS_PER_MINUTE = 3000;

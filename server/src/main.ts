@@ -1,3 +1,5 @@
+import type { RunningServer } from "./server";
+
 import { backUp } from "./db/backup";
 import { exitWith, stopOnSignal } from "./process";
 import { startServer } from "./server";
@@ -11,9 +13,10 @@ Settings are environment variables, and GOOGLE_CLIENT_IDS is required. See docs/
 
 async function run([command, ...operands]: string[]): Promise<void> {
   if (command === undefined) {
-    const starting = startServer(readSettings(process.env));
-    stopOnSignal(async () => (await starting).stop());
-    await starting;
+    let server: RunningServer | undefined;
+    // A start may be waiting for the database, and has nothing to finish.
+    stopOnSignal(async () => server?.stop());
+    server = await startServer(readSettings(process.env));
   } else if (command === "backup" && operands.length === 1) {
     backUp(readStorageSettings(process.env), operands[0]!);
     console.log(`Backed up to ${operands[0]}`);
@@ -24,4 +27,6 @@ async function run([command, ...operands]: string[]): Promise<void> {
   }
 }
 
+// A log on a full disk, or a closed pipe, must not end the server.
+process.stdout.on("error", () => {});
 await run(process.argv.slice(2)).catch(exitWith);

@@ -1,4 +1,3 @@
-import { millisecondsInHour } from "date-fns/constants";
 import { setTimeout } from "node:timers/promises";
 import { fileURLToPath } from "node:url";
 
@@ -7,9 +6,9 @@ import type { Services } from "./services";
 import type { Settings } from "./settings";
 
 import { addApp } from "./app";
-import { endIdleSessions } from "./auth/sessions";
 import { openStore } from "./db/openStore";
 import { createApi } from "./http/createApi";
+import { startUpkeep } from "./upkeep";
 import { pageRoutes } from "./web/pages";
 
 export type RunningServer = Services & { url: string; stop: () => Promise<void> };
@@ -18,13 +17,11 @@ export type RunningServer = Services & { url: string; stop: () => Promise<void> 
 const WEB_DIR = fileURLToPath(new URL("../../dist/web", import.meta.url));
 /** How long a stop waits for requests under way, and for sockets whose phone has gone silent. */
 const STOP_GRACE_MS = 5000;
+/** How long it then waits for a database that may be frozen. */
+const CLOSE_GRACE_MS = 1000;
 
-async function sweepSessions(api: Api, { store, realtime }: Services): Promise<void> {
-  try {
-    realtime.disconnect(await store.write(({ db }) => endIdleSessions(db)));
-  } catch (err) {
-    api.log.warn({ err }, "sweep failed");
-  }
+function waitAtMost(ms: number, task: Promise<unknown>): Promise<unknown> {
+  return Promise.race([task, setTimeout(ms, null, { ref: false })]);
 }
 
 export async function startServer(
@@ -36,16 +33,15 @@ export async function startServer(
   const services = await addApp(api, settings, store);
   await api.register((pages: Api) => pageRoutes(pages, settings, webDir));
 
-  await sweepSessions(api, services);
-  const sweeps = setInterval(() => sweepSessions(api, services), millisecondsInHour);
+  const stopUpkeep = await startUpkeep(services, api.log);
 
   async function stop(): Promise<void> {
-    clearInterval(sweeps);
+    stopUpkeep();
     // A connection that is busy now would otherwise stay open once its request is answered.
     const closing = setInterval(() => api.server.closeIdleConnections(), 20);
-    await Promise.race([api.close(), setTimeout(STOP_GRACE_MS, null, { ref: false })]);
+    await waitAtMost(STOP_GRACE_MS, api.close());
     clearInterval(closing);
-    await store.close();
+    await waitAtMost(CLOSE_GRACE_MS, store.close());
   }
 
   try {

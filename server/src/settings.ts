@@ -4,6 +4,7 @@ import { createSecureContext } from "node:tls";
 import { z } from "zod";
 
 import appSettings from "../../app.settings.json" with { type: "json" };
+import { trustInProxies } from "./http/addresses";
 
 export type Settings = z.output<typeof settingsSchema>;
 export type StorageSettings = z.output<typeof storageSchema>;
@@ -45,16 +46,17 @@ const fingerprint = z
   .refine((hex) => /^[0-9A-F]{64}$/.test(hex), "must be SHA-256 fingerprints, such as 14:6D:E9:…")
   .transform((hex) => hex.replace(/..(?!$)/g, "$&:"));
 
-const proxyAddresses = z
-  .string()
-  .transform(splitList)
-  .refine(
-    (addresses) =>
-      addresses.length > 0 &&
-      addresses.every(
-        (it) => z.union([z.ipv4(), z.ipv6(), z.cidrv4(), z.cidrv6()]).safeParse(it).success,
-      ),
-  );
+const proxyAddress = z.union([z.ipv4(), z.ipv6(), z.cidrv4(), z.cidrv6()]);
+const proxyAddresses = z.string().transform(splitList).pipe(z.array(proxyAddress).min(1));
+
+function canTrust(proxies: boolean | string[]): boolean {
+  try {
+    trustInProxies(proxies);
+    return true;
+  } catch {
+    return false;
+  }
+}
 
 const storageSchema = z.object({
   DATA_DIR: z
@@ -64,6 +66,7 @@ const storageSchema = z.object({
   DATABASE_URL: z
     .url({ protocol: /^postgres(ql)?$/, error: "must be a postgres:// address" })
     .optional(),
+  DATABASE_TIMEOUT_MS: wholeNumber(100, 600_000).default(5000),
 });
 
 const settingsSchema = storageSchema.extend({
@@ -86,8 +89,10 @@ const settingsSchema = storageSchema.extend({
   TLS_KEY: fileContents.optional(),
   TRUST_PROXY: z
     .union([z.stringbool(), proxyAddresses], "must be true, or the proxies' addresses")
+    .refine(canTrust, "must be true or the proxies' own addresses: a /0 lets anyone pose as one")
     .default(false),
   SIGN_INS_PER_MINUTE: wholeNumber(1, 1_000_000).default(60),
+  UPKEEP_INTERVAL_MS: wholeNumber(10, 30_000).default(20_000),
   LOG_LEVEL: z
     .string()
     .toLowerCase()

@@ -1,3 +1,5 @@
+import type { TestContext } from "node:test";
+
 import assert from "node:assert/strict";
 import { rmSync } from "node:fs";
 import { after } from "node:test";
@@ -79,7 +81,7 @@ export async function eventsOf(
   return events;
 }
 
-/** Every row of every table that has any. */
+/** Every row of every table that has any, but for the uptime, which changes by itself. */
 export async function dump({ db }: Store): Promise<Record<string, unknown[]>> {
   const tables: Record<string, unknown[]> = {};
   for (const { name } of await db.introspection.getTables()) {
@@ -87,7 +89,8 @@ export async function dump({ db }: Store): Promise<Record<string, unknown[]>> {
       .selectFrom(name as "users")
       .selectAll()
       .execute();
-    if (rows.length > 0) tables[name] = rows;
+    if (rows.length > 0 && name !== "uptime")
+      tables[name] = rows.sort((a, b) => JSON.stringify(a).localeCompare(JSON.stringify(b)));
   }
   return tables;
 }
@@ -97,4 +100,12 @@ export function useFolder(): string {
   const folder = tempDir();
   after(() => rmSync(folder, { recursive: true }));
   return folder;
+}
+
+/** Lets a test make time pass for a server in this process, as opposed to setting its clock. */
+export function usePassingTime(t: TestContext): (ms: number) => void {
+  const realNow = performance.now.bind(performance);
+  let skipped = 0;
+  t.mock.method(performance, "now", () => realNow() + skipped);
+  return (ms) => void (skipped += ms);
 }

@@ -3,7 +3,8 @@ import { existsSync, readdirSync, rmSync } from "node:fs";
 import { tmpdir } from "node:os";
 import { delimiter, join } from "node:path";
 
-import { openPostgres } from "../../server/src/db/postgres";
+import { openStore } from "../../server/src/db/openStore";
+import { readStorageSettings } from "../../server/src/settings";
 import { uniqueName } from "./people";
 import { freePort } from "./ports";
 
@@ -58,11 +59,14 @@ export async function startCluster(): Promise<Cluster> {
   return cluster;
 }
 
-/** Makes an empty database, and returns its address. */
-export async function createDatabase(clusterUrl: string): Promise<string> {
+/** Makes an empty database with these defaults, such as `work_mem = '1MB'`, and returns its address. */
+export async function createDatabase(clusterUrl: string, ...defaults: string[]): Promise<string> {
   const name = uniqueName("pixels");
-  const admin = await openPostgres(clusterUrl);
+  const admin = await openStore(
+    readStorageSettings({ DATABASE_URL: clusterUrl, DATABASE_TIMEOUT_MS: "60000" }),
+  );
   await admin.pool!.query(`create database ${name}`);
+  for (const setting of defaults) await admin.pool!.query(`alter database ${name} set ${setting}`);
   await admin.close();
   return new URL(`/${name}`, clusterUrl).href;
 }

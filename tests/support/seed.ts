@@ -29,7 +29,7 @@ const HOUR_MS = 3_600_000;
 async function insertAll<Table extends keyof Tables>(
   store: Store,
   table: Table,
-  rows: Omit<Tables[Table], "last_position">[],
+  rows: Omit<Tables[Table], "last_position" | "deleted_at">[],
 ): Promise<void> {
   await store.write(async ({ db }) => {
     for (let at = 0; at < rows.length; at += ROWS_PER_INSERT) {
@@ -194,5 +194,15 @@ export function spendSends({ store }: Seedable, sender: Member, count: number = 
       pixelsend_id: randomUUID(),
       sent_at: Date.now(),
     })),
+  );
+}
+
+/** Moves the last use of every session so far into the past that the next one is noted. */
+export async function ageSessions({ store }: Seedable): Promise<void> {
+  await store.write(({ db }) =>
+    db
+      .updateTable("sessions")
+      .set((row) => ({ used_at: row("used_at", "-", 2 * HOUR_MS) }))
+      .execute(),
   );
 }

@@ -6,7 +6,8 @@ import type { Store } from "../../server/src/db/store";
 import type { Environment, ServerProcess } from "./serverProcess";
 
 import { startLocalProvider } from "../../server/local/provider";
-import { openStore } from "../../server/src/db/openStore";
+import { openPostgres } from "../../server/src/db/postgres";
+import { openSqlite } from "../../server/src/db/sqlite";
 import { freePort } from "./ports";
 import { spawnServer } from "./serverProcess";
 
@@ -63,7 +64,9 @@ export async function startStack({
     issuer: provider.issuer,
     dataDir,
     environment,
-    store: await openStore({ DATA_DIR: dataDir, DATABASE_URL: environment.DATABASE_URL }),
+    store: await (environment.DATABASE_URL
+      ? openPostgres(environment.DATABASE_URL, 60_000)
+      : openSqlite(environment.DATA_DIR!)),
     server,
     halt: (signal) => stack.server.stop(signal),
     async resume() {

@@ -12,8 +12,13 @@ const MINUTES_IN_DAY = millisecondsInDay / millisecondsInMinute;
 /** 5 January 1970. */
 const FIRST_MONDAY = 4;
 
-function calendarOf(timeZone: string): Calendar {
+/** A formatter holds memory that the garbage collector does not count, so each zone keeps one. */
+const calendars = new Map<string, Calendar>();
+
+function createCalendar(timeZone: string): Calendar {
   try {
+    // Newer Nodes also take offsets such as +01:23, of which there are thousands.
+    if (!/^[a-z]/.test(timeZone)) throw new RangeError("Not a name.");
     const { format } = new Intl.DateTimeFormat("en-US", { timeZone });
     return (time) => Date.parse(`${format(time)} UTC`) / millisecondsInDay;
   } catch {
@@ -21,6 +26,12 @@ function calendarOf(timeZone: string): Calendar {
       message: "timeZone: Use an IANA name, such as Europe/Amsterdam.",
     });
   }
+}
+
+function calendarOf(timeZone: string): Calendar {
+  const name = timeZone.toLowerCase();
+  if (!calendars.has(name)) calendars.set(name, createCalendar(name));
+  return calendars.get(name)!;
 }
 
 /**

@@ -8,7 +8,7 @@ import { authenticate, bearerToken } from "./sessions";
 
 /** Closes every route that is not marked open, before its body is read. */
 export function guardRoutes(api: Api, store: Store): void {
-  const limitRequests = limitPerMinute(api, REQUESTS_PER_MINUTE, "user");
+  const limitRequests = limitPerMinute(REQUESTS_PER_MINUTE);
 
   api.decorateRequest("caller");
   api.addHook("onRequest", async (request) => {
@@ -17,7 +17,7 @@ export function guardRoutes(api: Api, store: Store): void {
 
     const token = bearerToken(request.headers.authorization);
     request.caller = await authenticate(store, token, { allowWidgetToken: access === "widget" });
-    await limitRequests(request);
+    limitRequests(request.caller.id);
     if (access !== "signedIn" && !request.caller.username) throw new Refusal("username_required");
   });
 }

@@ -13,6 +13,8 @@ import { sha256 } from "./sessions";
 export type Identity = { issuer: string; subject: string };
 
 const FETCH_TIMEOUT_MS = 5000;
+/** jose ages its keys by the time of day, and would keep those fetched under a wrong clock. */
+const KEYS_LIFETIME_MS = 600_000;
 const CLOCK_TOLERANCE_SECONDS = 30;
 
 const claimsSchema = z.object({
@@ -42,11 +44,15 @@ export function createIdTokenVerifier({
   OIDC_ISSUER: issuer,
   GOOGLE_CLIENT_IDS: audience,
 }: Settings): (request: SignInRequest) => Promise<Identity> {
-  let keys: JWTVerifyGetKey | undefined;
+  let keys: JWTVerifyGetKey;
+  let keysExpireAt = 0;
 
   const findKey: JWTVerifyGetKey = async (header, token) => {
     try {
-      keys ??= await discoverKeys(issuer);
+      if (performance.now() >= keysExpireAt) {
+        keys = await discoverKeys(issuer);
+        keysExpireAt = performance.now() + KEYS_LIFETIME_MS;
+      }
       return await keys(header, token);
     } catch (cause) {
       const isTokensFault =

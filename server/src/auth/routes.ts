@@ -2,14 +2,16 @@ import type { Api } from "../http/api";
 import type { Services } from "../services";
 
 import { sessionSchema, signInConfigSchema, signInRequestSchema } from "../../../core/api/accounts";
+import { networkOf } from "../http/addresses";
 import { noContent } from "../http/api";
 import { limitPerMinute } from "../http/rateLimit";
 import { findOrCreateUser } from "../users/accounts";
 import { createIdTokenVerifier } from "./idTokens";
-import { createSession, endSession } from "./sessions";
+import { createSession, endSession, endSurplusSessions } from "./sessions";
 
 export function authRoutes(api: Api, { settings, store, realtime }: Services): void {
   const verify = createIdTokenVerifier(settings);
+  const limitSignIns = limitPerMinute(settings.SIGN_INS_PER_MINUTE);
   const [web, ios = null] = settings.GOOGLE_CLIENT_IDS as [string, ...string[]];
 
   api.get(
@@ -29,7 +31,7 @@ export function authRoutes(api: Api, { settings, store, realtime }: Services): v
     "/auth/google",
     {
       config: { access: "open" },
-      onRequest: limitPerMinute(api, settings.SIGN_INS_PER_MINUTE, "address"),
+      onRequest: async (request) => limitSignIns(networkOf(request)),
       schema: {
         operationId: "signIn",
         summary: "Exchange an ID token for a session",
@@ -40,10 +42,13 @@ export function authRoutes(api: Api, { settings, store, realtime }: Services): v
     },
     async ({ body }) => {
       const identity = await verify(body);
-      return store.write(async ({ db }) => {
+      const { session, ended } = await store.write(async ({ db }) => {
         const user = await findOrCreateUser(db, identity);
-        return { token: await createSession(db, user.id), user };
+        const ended = await endSurplusSessions(db, user.id);
+        return { session: { token: await createSession(db, user.id), user }, ended };
       });
+      realtime.disconnect(ended);
+      return session;
     },
   );
 

@@ -21,6 +21,8 @@ const SUMMARIES: Record<ContactAction, string> = {
 };
 
 export function contactRoutes(api: Api, { store, realtime }: Services): void {
+  const limitRequests = limitPerMinute(CONTACT_REQUESTS_PER_MINUTE);
+
   api.get(
     "/contacts",
     {
@@ -36,7 +38,7 @@ export function contactRoutes(api: Api, { store, realtime }: Services): void {
   api.post(
     "/contacts/requests",
     {
-      onRequest: limitPerMinute(api, CONTACT_REQUESTS_PER_MINUTE, "user"),
+      onRequest: async ({ caller }) => limitRequests(caller.id),
       schema: {
         operationId: "requestContact",
         summary: "Ask someone to be a contact",

@@ -3,11 +3,12 @@ import { existsSync, renameSync, rmSync, writeFileSync } from "node:fs";
 
 import type { StorageSettings } from "../settings";
 
-import { sqlitePath } from "./sqlite";
+import { checkSqliteBinary, sqlitePath } from "./sqliteFile";
 
 /** Copies one consistent state of the SQLite database, also while a server is writing to it. */
 export function backUp({ DATABASE_URL, DATA_DIR }: StorageSettings, target: string): void {
   if (DATABASE_URL) throw new Error("DATABASE_URL is set: back PostgreSQL up with pg_dump.");
+  checkSqliteBinary();
   const source = sqlitePath(DATA_DIR);
   if (!existsSync(source)) throw new Error(`DATA_DIR holds no database (${source}).`);
   if (existsSync(target)) throw new Error(`${target} exists already: choose a new file.`);

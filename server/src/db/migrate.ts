@@ -5,11 +5,13 @@ import type { Engine, Queries } from "./tables";
 import { createTables } from "./migrations/001-tables";
 import { createEventTable } from "./migrations/002-events";
 import { addPositions } from "./migrations/003-positions";
+import { prepareUpkeep } from "./migrations/005-upkeep";
 
 const MIGRATIONS = {
   "001-tables": createTables,
   "002-events": createEventTable,
   "003-positions": addPositions,
+  "005-upkeep": prepareUpkeep,
 };
 
 /** Applies the missing migrations. A database from a newer server is refused. */

@@ -1,60 +1,48 @@
 import { Kysely, PostgresDialect } from "kysely";
 import pg from "pg";
 
-import type { Store, Writer } from "./store";
+import type { Store } from "./store";
 import type { Queries } from "./tables";
 
+import { limitSilence } from "./limitSilence";
 import { migrate } from "./migrate";
+import { createPostgresWrites } from "./postgresWrites";
 
-const DEADLOCK = "40P01";
-const MAX_ATTEMPTS = 3;
-
-function writerFor(db: Queries): Writer {
-  return {
-    db,
-    async lockUsers(...ids) {
-      // In one order for everyone, so that two people who write to each other cannot deadlock.
-      await db
-        .selectFrom("users")
-        .select("id")
-        .where("id", "in", ids)
-        .orderBy("id")
-        .forNoKeyUpdate()
-        .execute();
-    },
-  };
-}
-
-export async function openPostgres(connectionString: string): Promise<Store> {
+function createPool(connectionString: string, timeoutMs: number): pg.Pool {
   const types = new pg.TypeOverrides();
   types.setTypeParser(pg.types.builtins.INT8, Number);
   const pool = new pg.Pool({
     connectionString,
     types,
-    connectionTimeoutMillis: 5000,
-    keepAlive: true,
+    connectionTimeoutMillis: timeoutMs,
+    async onConnect(client) {
+      // A lost connection fails its query, which is reported there. Unheard, it would end the process.
+      client.on("error", () => {});
+      limitSilence(client, timeoutMs);
+      // A write must see what was committed while it waited for its lock, and a stalled server
+      // must lose its locks. Set here, since poolers refuse these as start-up options.
+      await client.query(`
+        set default_transaction_isolation = 'read committed';
+        set idle_in_transaction_session_timeout = ${timeoutMs}`);
+      limitSilence(client, 0);
+    },
   });
-  // A lost connection fails its query, which is reported there. Unheard, it would end the process.
-  pool.on("error", () => {});
-  pool.on("connect", (client) => client.on("error", () => {}));
+  return pool.on("error", () => {});
+}
 
+export async function openPostgres(connectionString: string, timeoutMs: number): Promise<Store> {
+  const pool = createPool(connectionString, timeoutMs);
   const db: Queries = new Kysely({ dialect: new PostgresDialect({ pool }) });
+  // A migration takes as long as it takes; the limit starts after it.
   await migrate(db, "postgres");
+  pool.on("acquire", (client) => limitSilence(client, timeoutMs));
+  pool.on("release", (_error, client) => limitSilence(client, 0));
 
   return {
     db,
     pool,
-    async write(work) {
-      for (let attempt = 1; ; attempt++) {
-        try {
-          return await db.transaction().execute((transaction) => work(writerFor(transaction)));
-        } catch (error) {
-          // Deleting an account reaches other people's rows in no fixed order.
-          if ((error as pg.DatabaseError).code !== DEADLOCK || attempt === MAX_ATTEMPTS)
-            throw error;
-        }
-      }
-    },
+    // Long enough to outlast the locks of a stalled server.
+    write: createPostgresWrites(db, timeoutMs * 2),
     // Left to its autovacuum.
     scrub: async () => {},
     close: () => db.destroy(),

@@ -1,20 +1,15 @@
 import Database from "better-sqlite3";
-import { closeSync, mkdirSync, openSync } from "node:fs";
-import { join } from "node:path";
 
 import type { Store, Writer } from "./store";
 
 import { createGroupCommit } from "./groupCommit";
 import { migrate } from "./migrate";
+import { openPrivateFile, sqlitePath } from "./sqliteFile";
 import { queriesOver } from "./sqliteQueries";
-
-export function sqlitePath(dataDir: string): string {
-  return join(dataDir, "pixels.sqlite");
-}
 
 /** Deleted rows are zeroed in the database, but their old pages linger in the write-ahead log. */
 function emptyLog(file: Database.Database): void {
-  // A running backup holds on to the log, and waiting for it would stop the whole server.
+  // A running backup holds on to the log. Waiting would stop the server, so the next call retries.
   const patience = file.pragma("busy_timeout", { simple: true });
   file.pragma("busy_timeout = 0");
   try {
@@ -26,11 +21,7 @@ function emptyLog(file: Database.Database): void {
 
 export async function openSqlite(dataDir: string): Promise<Store> {
   const path = sqlitePath(dataDir);
-  mkdirSync(dataDir, { recursive: true, mode: 0o700 });
-  // SQLite would make the file readable by everyone.
-  closeSync(openSync(path, "a", 0o600));
-
-  const writing = new Database(path);
+  const writing = openPrivateFile(path);
   writing.pragma("journal_mode = wal");
   writing.pragma("synchronous = full");
   writing.pragma("foreign_keys = on");

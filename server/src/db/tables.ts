@@ -14,6 +14,8 @@ export type Tables = {
     created_at: number;
     /** The highest position that they have had a part in. It outlives that Pixelsend. */
     last_position: Generated<number>;
+    /** Set while a deleted account's drawings are being erased. The row goes last. */
+    deleted_at: Generated<number | null>;
   };
   /** Every name ever chosen. A name outlives its user, so it is never reissued. */
   usernames: { name: string };
@@ -21,6 +23,7 @@ export type Tables = {
     token_hash: string;
     widget_token_hash: string;
     user_id: string;
+    /** An uptime, not a time of day. */
     used_at: number;
   };
   device_tokens: Device & { user_id: string; session_hash: string; updated_at: number };
@@ -56,6 +59,8 @@ export type Tables = {
   favourites: { pixelsend_id: string; user_id: string; position: number; created_at: number };
   /** Outlives the Pixelsend, to answer repeats and count the hourly limit. Names no recipient. */
   send_records: { sender_id: string; client_id: string; pixelsend_id: string; sent_at: number };
+  /** One row; see `UPTIME`. */
+  uptime: { now: number };
 };
 
 export type Queries = Kysely<Tables>;

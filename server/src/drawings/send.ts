@@ -18,8 +18,11 @@ type Send = Pick<Tables["pixelsends"], "id" | "sender_id" | "recipient_id" | "se
 };
 type Contents = Pick<Tables["pixelsends"], "position" | "drawing" | "source_design_id">;
 
+/** A send dated further ahead than servers differ was made under a wrong clock, and is not counted. */
+const CLOCK_SKEW_MS = 300_000;
+
 /** Everything that decides a send, in one round trip. */
-const findFacts = precompile((db, { sender_id, recipient_id, client_id }: Send) => {
+const findFacts = precompile((db, { sender_id, recipient_id, client_id, sent_at }: Send) => {
   const records = db.selectFrom("send_records").where("sender_id", "=", sender_id);
   const earlier = records.where("client_id", "=", client_id);
 
@@ -29,6 +32,7 @@ const findFacts = precompile((db, { sender_id, recipient_id, client_id }: Send) 
     linkBetween(db, sender_id, recipient_id).select("status").as("status"),
     records
       .select("sent_at")
+      .where("sent_at", "<=", sql<number>`cast(${sent_at} as bigint) + ${sql.lit(CLOCK_SKEW_MS)}`)
       .orderBy("sent_at", "desc")
       .limit(sql.lit(1))
       .offset(sql.lit(MAX_SENDS_PER_HOUR - 1))

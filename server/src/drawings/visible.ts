@@ -15,7 +15,10 @@ export type Pixelsends<Columns = object> = SelectQueryBuilder<Tables, "pixelsend
 type Row = ExpressionBuilder<Tables, "pixelsends">;
 
 /** Those whom the user has blocked, and those who have blocked the user. */
-function blockedWith(db: Queries, userId: string) {
+export function blockedWith(
+  db: Queries,
+  userId: string,
+): SelectQueryBuilder<Tables, "contacts", { id: string }> {
   const blocks = db.selectFrom("contacts").where("status", "=", "blocked");
   return blocks
     .select("addressee_id as id")
@@ -27,33 +30,22 @@ export function isKeptBy(row: Row, userId: string, side: Side): Expression<SqlBo
   return row.and([row(SIDES[side].owner, "=", userId), row(SIDES[side].hidden, "=", sql.lit(0))]);
 }
 
-/** The one rule for what a person sees: their own Pixelsends, not hidden, and not across a block. */
+/**
+ * The one rule for what a person sees: their own Pixelsends, not hidden, and not across a block
+ * or with an account that is being erased.
+ */
 export function visibleTo(db: Queries, userId: string, ...sides: Side[]): Pixelsends {
+  const erased = db.selectFrom("users").select("id").where("deleted_at", "is not", null);
+  const outOfSight = blockedWith(db, userId).unionAll(erased);
   return db
     .selectFrom("pixelsends")
     .where((row) =>
       row.or(
         sides.map((side) =>
-          row.and([
-            isKeptBy(row, userId, side),
-            row(SIDES[side].other, "not in", blockedWith(db, userId)),
-          ]),
+          row.and([isKeptBy(row, userId, side), row(SIDES[side].other, "not in", outOfSight)]),
         ),
       ),
     );
-}
-
-/** Everyone else who sees a drawing from or to this user. */
-export async function peopleWhoSeeDrawingsWith(db: Queries, userId: string): Promise<string[]> {
-  const viewers = ({ owner, other, hidden }: (typeof SIDES)[Side]) =>
-    db
-      .selectFrom("pixelsends")
-      .select(`${owner} as id`)
-      .where(other, "=", userId)
-      .where(hidden, "=", 0)
-      .where(owner, "not in", blockedWith(db, userId));
-  const people = await viewers(SIDES.received).union(viewers(SIDES.sent)).execute();
-  return people.map(({ id }) => id);
 }
 
 /** Which of two people has a drawing between them that they have not hidden. */

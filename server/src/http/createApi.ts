@@ -8,8 +8,10 @@ import type { Settings } from "../settings";
 import type { Api } from "./api";
 
 import { CLIENT_TIMEOUT_MS, MAX_BODY_BYTES } from "../limits";
+import { trustInProxies } from "./addresses";
 import { answerError } from "./errors";
 import { Refusal } from "./refusal";
+import { RequestWithSocketUpgrade } from "./upgrades";
 
 /** Pages replace some of these; see `web/pages.ts`. */
 const SECURITY_HEADERS = {
@@ -40,16 +42,17 @@ async function parseJson(_request: FastifyRequest, body: string): Promise<unknow
 
 /** Fastify with our limits, logs, headers and error format, and no routes yet. */
 export function createApi({ TLS_CERT, TLS_KEY, TRUST_PROXY, LOG_LEVEL }: Settings): Api {
+  const http = { IncomingMessage: RequestWithSocketUpgrade };
   const api = Fastify({
+    http,
     ...(TLS_CERT && {
-      https: { cert: TLS_CERT, key: TLS_KEY, handshakeTimeout: CLIENT_TIMEOUT_MS },
+      https: { ...http, cert: TLS_CERT, key: TLS_KEY, handshakeTimeout: CLIENT_TIMEOUT_MS },
     }),
-    // One hop: anything further back in X-Forwarded-For is the client's own word.
-    trustProxy: TRUST_PROXY === true ? (_address, hop) => hop === 0 : TRUST_PROXY,
+    trustProxy: trustInProxies(TRUST_PROXY),
     bodyLimit: MAX_BODY_BYTES,
     requestTimeout: CLIENT_TIMEOUT_MS,
     return503OnClosing: false,
-    logger: { level: LOG_LEVEL, serializers: LOG_SERIALIZERS },
+    logger: { level: LOG_LEVEL, serializers: LOG_SERIALIZERS, stream: process.stdout },
     logController: new LogController({ disableRequestLogging: true }),
     frameworkErrors: answerError,
   }).withTypeProvider<ZodTypeProvider>();

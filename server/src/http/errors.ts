@@ -3,10 +3,14 @@ import type { FastifyError, FastifyReply, FastifyRequest } from "fastify";
 import { ERROR_STATUS } from "../../../core/errors";
 import { Refusal } from "./refusal";
 
-/** A database that is down, starting, locked or full: worth another try, unlike a bug. */
-const OUTAGE_CODE = /^(ECONN|EPIPE|ETIMEDOUT|EHOST|ENOTFOUND|EAI_|08|53|57P|SQLITE_(BUSY|FULL))/;
+/** A database that is down, starting, locked, full or read-only: worth another try, unlike a bug. */
+const OUTAGE_CODES = {
+  network: /^(ECONN|EPIPE|ETIMEDOUT|EHOST|ENETUNREACH|ENOTFOUND|EAI_)/,
+  postgres: /^(08|25006|25P03|40P01|53|55P03|57|58)/,
+  sqlite: /^SQLITE_(BUSY|FULL|IOERR|READONLY|CANTOPEN)/,
+};
 // The pg driver gives these no code.
-const OUTAGE_MESSAGE = /^(Connection terminated|timeout exceeded|Client has encountered)/;
+const OUTAGE_MESSAGE = /^(Connection terminated|timeout (exceeded|expired)|Client has encountered)/;
 
 function validationRefusal({ validation, validationContext }: FastifyError): Refusal {
   if (validationContext === "params") return new Refusal("not_found");
@@ -22,7 +26,9 @@ export function toRefusal(thrown: unknown): Refusal {
   if (error.validation) return validationRefusal(error);
   if (error.statusCode === 413) return new Refusal("too_large");
   if (error.statusCode && error.statusCode < 500) return new Refusal("invalid_request");
-  const isOutage = OUTAGE_CODE.test(error.code ?? "") || OUTAGE_MESSAGE.test(error.message);
+  const isOutage =
+    Object.values(OUTAGE_CODES).some((codes) => codes.test(error.code ?? "")) ||
+    OUTAGE_MESSAGE.test(error.message);
   return new Refusal(isOutage ? "unavailable" : "internal_error", { cause: error });
 }
 

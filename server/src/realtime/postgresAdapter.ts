@@ -1,7 +1,10 @@
 import { createAdapter } from "@socket.io/postgres-adapter";
+import { setTimeout } from "node:timers/promises";
 import pg from "pg";
 
-type Listeners = { onListening: () => void; onError: (error: unknown) => void };
+import { limitSilence } from "../db/limitSilence";
+
+type Options = { timeoutMs: number; onListening: () => void; onError: (error: unknown) => void };
 
 /**
  * Passes events between the servers that share a database. The adapter listens on a connection of
@@ -9,15 +12,32 @@ type Listeners = { onListening: () => void; onError: (error: unknown) => void };
  */
 export function createPostgresAdapter(
   pool: pg.Pool,
-  { onListening, onError }: Listeners,
+  { timeoutMs, onListening, onError }: Options,
 ): ReturnType<typeof createAdapter> {
+  /** A dead connection looks like a quiet one, so this keeps it talking until it ends. */
+  async function listen(client: pg.Client, command: string): Promise<never> {
+    await client.query(command);
+    onListening();
+    for (;;) {
+      await setTimeout(timeoutMs / 2, null, { ref: false });
+      await client.query("select 1");
+    }
+  }
+
   async function connect() {
     const client = new pg.Client(pool.options);
     client.on("error", onError);
     await client.connect();
-    // The only query on this connection is the adapter's LISTEN.
-    client.once("drain", onListening);
-    return Object.assign(client, { release: () => client.end() });
+    limitSilence(client, timeoutMs);
+    const release = () => client.end();
+    return {
+      on: client.on.bind(client),
+      removeAllListeners: client.removeAllListeners.bind(client),
+      // Its one query is LISTEN. It reconnects when the connection ends, and would do so a second
+      // time if that query failed too.
+      query: async (command: string) => void listen(client, command).catch(release),
+      release,
+    };
   }
   const connections = { connect, query: pool.query.bind(pool) };
   return createAdapter(connections as unknown as pg.Pool, { errorHandler: onError });

@@ -5,8 +5,9 @@ import { Server } from "socket.io";
 import type { ServerEvents } from "../../../core/events";
 import type { Store } from "../db/store";
 import type { Api } from "../http/api";
+import type { Settings } from "../settings";
 
-import { authenticate, bearerToken, sessionExists } from "../auth/sessions";
+import { authenticate, bearerToken, endedAmong } from "../auth/sessions";
 import { toRefusal } from "../http/errors";
 import { Refusal } from "../http/refusal";
 import { CLIENT_TIMEOUT_MS, MAX_SOCKET_MESSAGE_BYTES, MAX_SOCKETS_PER_USER } from "../limits";
@@ -20,6 +21,8 @@ export type Realtime = {
   announce: (changes: Changes) => void;
   /** Closes the sockets of these user ids or session hashes, on every server. */
   disconnect: (owners: string[]) => void;
+  /** Closes this server's sockets whose session has expired, or ended without word reaching us. */
+  dropSignedOut: () => Promise<void>;
 };
 
 type Owner = { userId: string; sessionHash: string };
@@ -29,7 +32,7 @@ type Client = Socket<object, ServerEvents, object, Owner>;
 const quietRoom = (sessionHash: string = ""): string => `quiet/${sessionHash}`;
 
 /** Serves Socket.IO beside the API. A socket is in two rooms: its user's and its session's. */
-export function attachRealtime(api: Api, store: Store): Realtime {
+export function attachRealtime(api: Api, store: Store, settings: Settings): Realtime {
   const io = new Server<object, ServerEvents, object, Owner>(api.server, {
     transports: ["websocket"],
     serveClient: false,
@@ -37,6 +40,8 @@ export function attachRealtime(api: Api, store: Store): Realtime {
     connectTimeout: CLIENT_TIMEOUT_MS,
   });
   const logFailure = (err: unknown): void => api.log.warn({ err }, "events failed");
+  // To Socket.IO an empty list of rooms means everyone.
+  const inRooms = (rooms: string[] = []) => (rooms.length > 0 ? io.to(rooms) : null);
 
   async function admit(socket: Client): Promise<void> {
     const { auth, headers } = socket.handshake;
@@ -54,22 +59,27 @@ export function attachRealtime(api: Api, store: Store): Realtime {
     if (auth.echo === false) void socket.join(quietRoom(sessionHash));
   }
 
-  async function dropIfSignedOut(socket: Client): Promise<void> {
-    if (!(await sessionExists(store.db, socket.data.sessionHash))) socket.disconnect(true);
+  async function dropSignedOut(
+    sockets: Client[] = [...io.sockets.sockets.values()],
+  ): Promise<void> {
+    const ended = await endedAmong(
+      store.db,
+      sockets.map(({ data }) => data.sessionHash),
+    );
+    inRooms(ended)?.local.disconnectSockets(true);
   }
 
-  /** Makes up for the events and sign-outs that this server missed while PostgreSQL was away. */
+  /** Makes up for the events and sign-outs that this server missed while it was not listening. */
   async function catchUp(): Promise<void> {
-    for (const socket of io.sockets.sockets.values()) {
-      await dropIfSignedOut(socket);
-      socket.emit("contacts:changed");
-      socket.emit("inbox:changed");
-    }
+    io.local.emit("contacts:changed");
+    io.local.emit("inbox:changed");
+    await dropSignedOut();
   }
 
   if (store.pool) {
     io.adapter(
       createPostgresAdapter(store.pool, {
+        timeoutMs: settings.DATABASE_TIMEOUT_MS,
         onListening: () => catchUp().catch(logFailure),
         onError: logFailure,
       }),
@@ -90,15 +100,12 @@ export function attachRealtime(api: Api, store: Store): Realtime {
     // Clients only listen.
     socket.onAny(() => socket.disconnect(true));
     // A sign-out during the handshake found no socket to close.
-    dropIfSignedOut(socket).catch(logFailure);
+    dropSignedOut([socket]).catch(logFailure);
   });
 
   // Closing the transports, not the sockets, is what makes clients reconnect by themselves.
   api.addHook("preClose", async () => void io.engine.close());
   api.addHook("onClose", async () => io.sockets.adapter.close());
-
-  // To Socket.IO an empty list of rooms means everyone.
-  const inRooms = (rooms: string[] = []) => (rooms.length > 0 ? io.to(rooms) : null);
 
   return {
     emitItem: (userId, event, id) => void io.to(userId).emit(event, { id }),
@@ -107,5 +114,6 @@ export function attachRealtime(api: Api, store: Store): Realtime {
       inRooms(inbox)?.except(quietRoom(bySession)).emit("inbox:changed");
     },
     disconnect: (owners) => inRooms(owners)?.disconnectSockets(true),
+    dropSignedOut,
   };
 }

@@ -2,12 +2,8 @@ import { randomUUID } from "node:crypto";
 
 import type { User } from "../../../core/api/accounts";
 import type { Identity } from "../auth/idTokens";
-import type { Writer } from "../db/store";
 import type { Queries } from "../db/tables";
-import type { Changes } from "../realtime/realtime";
 
-import { peopleWhoList } from "../contacts/lists";
-import { peopleWhoSeeDrawingsWith } from "../drawings/visible";
 import { Refusal } from "../http/refusal";
 
 export function findOrCreateUser(db: Queries, identity: Identity): Promise<User> {
@@ -26,16 +22,6 @@ export function currentUser(db: Queries, id: string): Promise<User> {
     .selectFrom("users")
     .select(["id", "username"])
     .where("id", "=", id)
+    .where("deleted_at", "is", null)
     .executeTakeFirstOrThrow(() => new Refusal("unauthorized"));
-}
-
-/** Every table but `usernames` cascades from the user's row. */
-export async function deleteAccount({ db, lockUsers }: Writer, userId: string): Promise<Changes> {
-  await lockUsers(userId);
-  const changes = {
-    contacts: await peopleWhoList(db, userId),
-    inbox: await peopleWhoSeeDrawingsWith(db, userId),
-  };
-  await db.deleteFrom("users").where("id", "=", userId).execute();
-  return changes;
 }

@@ -8,10 +8,9 @@ import {
   userSchema,
 } from "../../../core/api/accounts";
 import { noContent } from "../http/api";
-import { deleteAccount } from "./accounts";
 import { claimUsername, isAvailable } from "./usernames";
 
-export function userRoutes(api: Api, { store, realtime }: Services): void {
+export function userRoutes(api: Api, { store, eraser }: Services): void {
   const config = { access: "signedIn" } as const;
 
   api.get(
@@ -53,9 +52,7 @@ export function userRoutes(api: Api, { store, realtime }: Services): void {
       },
     },
     async ({ caller }, reply) => {
-      realtime.announce(await store.write((writer) => deleteAccount(writer, caller.id)));
-      realtime.disconnect([caller.id]);
-      await store.scrub();
+      await eraser.erase(caller.id);
       reply.code(204);
     },
   );

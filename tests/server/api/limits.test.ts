@@ -151,8 +151,8 @@ test("no input to any route causes a server error", async () => {
 
 test("one person's flood is refused for the rest of the minute, and nobody else's calls are", async (t) => {
   const [ann, bob] = await createPair(site);
-  let now = Date.now() + 61_000;
-  t.mock.method(Date, "now", () => now);
+  let now = Math.ceil(performance.now()) + 61_000;
+  t.mock.method(performance, "now", () => now);
 
   const guesses = await times(125, (n) =>
     call(bob, "POST /contacts/requests", { username: `guess${n}` }),
@@ -168,13 +168,14 @@ test("one person's flood is refused for the rest of the minute, and nobody else'
   await must(ann, "GET /users/me");
 });
 
+const attempts = (url: string, addresses: string[]) =>
+  Promise.all(
+    addresses.map((address) =>
+      postText({ url }, "/auth/google", "{}", { "x-forwarded-for": address }),
+    ),
+  );
+
 test("sign-ins are limited per address, which only a trusted proxy can name", async () => {
-  const attempts = (url: string, addresses: string[]) =>
-    Promise.all(
-      addresses.map((address) =>
-        postText({ url }, "/auth/google", "{}", { "x-forwarded-for": address }),
-      ),
-    );
   const direct = await useSite({ SIGN_INS_PER_MINUTE: "2" });
   assert.deepEqual(tally(await attempts(direct.url, ["192.0.2.1", "192.0.2.2", "192.0.2.3"])), {
     400: 2,
@@ -195,6 +196,18 @@ test("sign-ins are limited per address, which only a trusted proxy can name", as
       ),
       { 400: 2, 429: 1 },
     );
+  }
+});
+
+test("a caller's port, or the rest of their IPv6 network, gives them no more sign-ins", async () => {
+  const { url } = await useSite({ SIGN_INS_PER_MINUTE: "2", TRUST_PROXY: "127.0.0.1, 10.0.0.0/8" });
+  for (const addresses of [
+    ["192.0.2.1:1001", "192.0.2.1:1002", "::ffff:192.0.2.1"],
+    ["[2001:db8::1]:1001", "[2001:db8::2]", "2001:db8::3"],
+    [1, 2, 3].map((n) => `192.0.2.2:100${n}, 10.0.0.${n}:443`),
+    ["unknown", "_hidden", "nonsense"],
+  ]) {
+    assert.deepEqual(tally(await attempts(url, addresses)), { 400: 2, 429: 1 }, addresses[0]);
   }
 });
 

@@ -2,11 +2,12 @@ import assert from "node:assert/strict";
 import { randomUUID } from "node:crypto";
 import { test } from "node:test";
 
-import { startServer } from "../../../server/src/server";
+import { getIdToken } from "../../support/idTokens";
 import { call, createMember, createPair, must, send, signIn } from "../../support/people";
+import { ageSessions } from "../../support/seed";
 import { listen, until } from "../../support/sockets";
 import { documentedRoutes } from "../routes";
-import { dump, refused, useSite } from "../site";
+import { dump, refused, usePassingTime, useSite } from "../site";
 
 const site = await useSite();
 const routes = await documentedRoutes();
@@ -62,25 +63,46 @@ test("signing out ends that session, its socket, widget and device, and no other
   await until(() => onTablet.events.includes(`drawing:new ${id}`));
 });
 
-test("a session lasts while it is used, ends after 180 idle days, and is then swept", async (t) => {
-  const own = await useSite();
+test("a session lasts while it is used, and ends with its socket after 180 idle days", async (t) => {
+  const own = await useSite({ UPKEEP_INTERVAL_MS: "10" });
   const [active, idle] = await createPair(own);
   const idleWidget = { url: own.url, ...(await must(idle, "POST /widget/token")) };
-  let now = Date.now();
-  t.mock.method(Date, "now", () => now);
+  const { socket } = await listen(idle);
+  const uptime = async () =>
+    (await own.store.db.selectFrom("uptime").select("now").executeTakeFirstOrThrow()).now;
+  const start = await uptime();
+  const pass = usePassingTime(t);
 
-  now += 179 * DAY_MS;
+  pass(179 * DAY_MS);
+  await until(async () => (await uptime()) >= start + 179 * DAY_MS);
   await must(active, "GET /users/me");
   await must(idleWidget, "GET /widget");
-  now += 2 * DAY_MS;
+  pass(2 * DAY_MS);
+  await until(() => socket.disconnected);
   await must(active, "GET /users/me");
   await refused(call(idle, "GET /users/me"), "unauthorized");
   await refused(call(idleWidget, "GET /widget"), "unauthorized");
-
-  await (await startServer(own.settings)).stop();
   assert.deepEqual(await own.store.db.selectFrom("sessions").select("user_id").execute(), [
     { user_id: active.id },
   ]);
+});
+
+test("a 21st sign-in ends the session that was used longest ago, and closes its socket", async () => {
+  const forgotten = await createMember(site);
+  const { socket } = await listen(forgotten);
+  await ageSessions(site);
+  const idToken = await getIdToken(site.issuer, forgotten.username);
+  const signIns = (count: number) =>
+    Promise.all(Array.from({ length: count }, () => must(site, "POST /auth/google", idToken)));
+
+  const others = await signIns(20);
+  await until(() => socket.disconnected);
+  await refused(call(forgotten, "GET /users/me"), "unauthorized");
+  for (const { token } of others) await must({ url: site.url, token }, "GET /users/me");
+
+  await signIns(30);
+  const sessions = site.store.db.selectFrom("sessions").where("user_id", "=", forgotten.id);
+  assert.equal((await sessions.select("user_id").execute()).length, 20);
 });
 
 test("a device token belongs to whoever registered it last, and only they can remove it", async () => {

@@ -5,7 +5,8 @@ import { test } from "node:test";
 import { runInNewContext } from "node:vm";
 
 import { describeApi, DOCUMENT_URL } from "../../../server/scripts/describeApi";
-import { call, must } from "../../support/people";
+import { call, createMember, must } from "../../support/people";
+import { seedHistory } from "../../support/seed";
 import { refused, useFolder, useSite } from "../site";
 
 const folder = useFolder();
@@ -13,6 +14,7 @@ const webDir = join(folder, "web");
 mkdirSync(join(webDir, "_expo"), { recursive: true });
 writeFileSync(join(webDir, "index.html"), "the app");
 writeFileSync(join(webDir, "_expo/entry-1234.js"), "its code");
+writeFileSync(join(webDir, "_expo/large-1234.js"), "more code;".repeat(1000));
 writeFileSync(join(folder, "secret.txt"), "not for the web");
 const site = await useSite(
   { ANDROID_PACKAGE: "org.example.app", ANDROID_CERT_SHA256: "ab".repeat(32) },
@@ -31,6 +33,18 @@ test("the root and every screen open the app, and only hashed files are cached f
   assert.equal(await code.text(), "its code");
   assert.match(code.headers.get("cache-control")!, /immutable/);
   await refused(call(site, "GET /app/_expo/entry-old.js"), "not_found");
+});
+
+test("the app's code and large answers travel compressed, and small answers do not", async () => {
+  const code = await get("/app/_expo/large-1234.js");
+  assert.equal(code.headers.get("content-encoding"), "gzip");
+  assert.equal(await code.text(), "more code;".repeat(1000));
+
+  const ann = await createMember(site);
+  await seedHistory(site, ann, { contacts: 1, items: 20 });
+  const [page, widget] = [await call(ann, "GET /inbox?box=sent"), await call(ann, "GET /widget")];
+  assert.deepEqual([page.headers.get("content-encoding"), page.body.items.length], ["gzip", 10]);
+  assert.equal(widget.headers.get("content-encoding"), null);
 });
 
 test("nothing outside the browser build is served", async () => {

@@ -1,0 +1,34 @@
+import type { FastifyBaseLogger } from "fastify";
+
+import type { Services } from "./services";
+
+import { endIdleSessions } from "./auth/sessions";
+import { countUptime } from "./db/uptime";
+
+/** Does the chores at every interval, until the returned function is called. */
+export async function startUpkeep(
+  { settings, store, realtime, eraser }: Services,
+  log: FastifyBaseLogger,
+): Promise<() => void> {
+  const chores = {
+    uptime: await countUptime(store),
+    sessions: () => store.write(({ db }) => endIdleSessions(db)),
+    sockets: realtime.dropSignedOut,
+    erasures: eraser.resume,
+    scrub: () => store.scrub(),
+  };
+  let isStopped = false;
+
+  const timer = setTimeout(async () => {
+    for (const [chore, run] of Object.entries(chores)) {
+      if (isStopped) return;
+      await run().catch((err) => log.warn({ chore, err }, "upkeep failed"));
+    }
+    if (!isStopped) timer.refresh();
+  }, settings.UPKEEP_INTERVAL_MS);
+
+  return () => {
+    isStopped = true;
+    clearTimeout(timer);
+  };
+}
