@@ -6,7 +6,8 @@ import { gzipSync } from "node:zlib";
 
 import { engines } from "../../package.json";
 import { buildWeb } from "../../scripts/buildWeb";
-import { dependencies, name, version } from "../package.json";
+import { name, version } from "../package.json";
+import { licencesOf, lockedVersions } from "./libraries";
 
 export const ROOT = join(import.meta.dirname, "../..");
 export const RELEASE_BRANCH = "server-release";
@@ -21,29 +22,32 @@ const COPIED = [
   "docs/privacy.md",
 ];
 
-/** Builds the server's own code into one file in `folder`, and returns its path. */
+/** It has a binary, so npm must install it. */
+const UNBUNDLED = "better-sqlite3";
+/** Bundled CommonJS libraries still `require` Node's own modules. */
+const BANNER = `#!/usr/bin/env node
+import { createRequire as createBundleRequire } from "node:module";
+const require = createBundleRequire(import.meta.url);`;
+
+/**
+ * Builds the server and its libraries into one file in `folder`, and returns its path. That locks
+ * their versions, which npm 12 no longer lets a package do with a shrinkwrap file.
+ */
 export function bundleServer(folder: string): string {
   const outfile = join(folder, BUNDLE);
-  buildSync({
+  const { metafile } = buildSync({
     entryPoints: [join(ROOT, "server/src/main.ts")],
     outfile,
     bundle: true,
-    packages: "external",
+    external: [UNBUNDLED],
     platform: "node",
     format: "esm",
     target: "node20",
-    banner: { js: "#!/usr/bin/env node" },
+    banner: { js: BANNER },
+    metafile: true,
   });
+  writeFileSync(join(outfile, "../LICENCES.txt"), licencesOf(metafile));
   return outfile;
-}
-
-/** The versions that the tests ran against. */
-function installedVersions(): Record<string, string> {
-  const manifestOf = (library: string) =>
-    readFileSync(join(ROOT, "server/node_modules", library, "package.json"), "utf8");
-  return Object.fromEntries(
-    Object.keys(dependencies).map((library) => [library, JSON.parse(manifestOf(library)).version]),
-  );
 }
 
 /** Fills `folder` with the server as a package that needs no build and nothing of the phone app. */
@@ -67,7 +71,7 @@ export function buildPackage(folder: string): void {
     bin: { [name]: BUNDLE },
     files: ["dist", "docs"],
     engines,
-    dependencies: installedVersions(),
+    dependencies: lockedVersions(join(ROOT, "server/node_modules", UNBUNDLED)),
   };
   writeFileSync(join(folder, "package.json"), `${JSON.stringify(manifest, null, 2)}\n`);
 }

@@ -36,28 +36,46 @@ await run("git", [
 ]);
 commitRelease(built, repository);
 
-const SOURCES = {
-  tarball: packTarball(built),
-  "git URL": `git+${pathToFileURL(repository)}#${RELEASE_BRANCH}`,
+const tarball = packTarball(built);
+/** As docs/hosting.md has them. */
+const INSTALLS = {
+  tarball: [tarball, "--allow-scripts=better-sqlite3"],
+  "git URL": [
+    `git+${pathToFileURL(repository)}#${RELEASE_BRANCH}`,
+    "--allow-scripts=better-sqlite3",
+    "--allow-git=all",
+  ],
 };
+
+async function install(cwd: string, ...operands: string[]): Promise<void> {
+  mkdirSync(cwd);
+  await run("npm", ["install", "--global", "--loglevel=error", "--prefix", cwd, ...operands], {
+    cwd,
+  });
+}
+
+const manifestIn = (folder: string) =>
+  JSON.parse(readFileSync(join(folder, "package.json"), "utf8"));
 const web = join(ROOT, "dist/web");
 const webFiles = readdirSync(web, { recursive: true, encoding: "utf8" })
   .map((file) => join(web, file))
   .filter((path) => statSync(path).isFile());
 
 describe("the server's package, installed outside the checkout", { concurrency: true }, () => {
-  for (const [kind, source] of Object.entries(SOURCES)) {
+  for (const [kind, operands] of Object.entries(INSTALLS)) {
     test(`from a ${kind}, serves the app and carries a drawing`, async (t) => {
       const cwd = join(outside, kind);
-      mkdirSync(cwd);
-      await run("npm", ["install", "--global", "--loglevel=error", "--prefix", cwd, source], {
-        cwd,
-      });
-      const installed = readdirSync(join(cwd, "lib/node_modules/pixels-server/node_modules"));
-      assert.ok(installed.includes("fastify"));
-      for (const library of ["expo", "react", "react-native", "oidc-provider", "tsx"]) {
-        assert.ok(!installed.includes(library), library);
-      }
+      await install(cwd, ...operands);
+      const installed = join(cwd, "lib/node_modules/pixels-server");
+      const libraries = readdirSync(join(installed, "node_modules")).filter((it) => it !== ".bin");
+      const versionOf = (library: string) =>
+        manifestIn(join(installed, "node_modules", library)).version;
+      assert.deepEqual(
+        Object.fromEntries(libraries.map((library) => [library, versionOf(library)])),
+        manifestIn(installed).dependencies,
+      );
+      for (const library of ["expo", "react", "react-native", "oidc-provider", "tsx"])
+        assert.ok(!libraries.includes(library), library);
 
       const stack = await startStack({
         cwd,
@@ -80,4 +98,13 @@ describe("the server's package, installed outside the checkout", { concurrency: 
       assert.equal(await stack.halt(), 0);
     });
   }
+
+  test("without its install script, names the binary that is missing", async () => {
+    const cwd = join(outside, "no scripts");
+    await install(cwd, tarball, "--ignore-scripts");
+    await assert.rejects(
+      startStack({ cwd, command: [join(cwd, "bin/pixels-server")] }),
+      /Exit code 1: The binary of better-sqlite3 is missing.*--allow-scripts/,
+    );
+  });
 });
