@@ -21,6 +21,7 @@ import { DAMAGED_SNAPSHOTS, snapshotFrom, widgetFile } from "./fixtures";
 import { newFolder, run, writeAsApp } from "./tools";
 
 const TWENTY_MINUTES = 20 * 60;
+const SIGNED_OUT = { error: "unauthorized", message: "Sign in again." };
 
 /** A widget process, and the app's side of its folder. */
 function startWidget(t: TestContext, harness: Harness, feed: WidgetFile["feed"]) {
@@ -108,11 +109,27 @@ export function testFeed(harness: Harness): void {
 
   test("401 empties the widget, which stops asking", async (t) => {
     const { ask, read, first, paths, startRefresh, refreshEnds } = await signedInWidget(t, harness);
-    await (await ask()).answer(401, { error: "unauthorized" });
+    await (await ask()).answer(401, SIGNED_OUT);
     assert.deepEqual(read(), { ...first, snapshot: null, feed: null });
     startRefresh();
     await refreshEnds();
     assert.equal(paths.length, 1);
+  });
+
+  test("a proxy's refusal keeps the drawing, and the widget goes on asking", async (t) => {
+    const { ask, read, first } = await signedInWidget(t, harness);
+    const pages = [
+      "",
+      "<html>Log in</html>",
+      { error: "unauthorized" },
+      { error: "Unauthorized", message: "No key" },
+    ];
+    for (const status of [401, 403, 429]) {
+      for (const page of pages) {
+        await (await ask()).answer(status, page);
+        assert.deepEqual(read(), first, `${status} ${JSON.stringify(page)}`);
+      }
+    }
   });
 
   test("any other reply keeps the drawing", async (t) => {
@@ -163,7 +180,7 @@ export function testFeed(harness: Harness): void {
       const { answer } = await ask();
       const newer = widgetFile({ snapshot: snapshotFrom("newer"), feed: first.feed });
       write(newer);
-      await answer(status, snapshotFrom("older"));
+      await answer(status, status === 401 ? SIGNED_OUT : snapshotFrom("older"));
       assert.deepEqual(read(), newer, `status ${status}`);
     }
   });
