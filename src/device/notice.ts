@@ -2,6 +2,7 @@
 export type NotificationPermission = "granted" | "askable" | "denied";
 
 export type Notice = {
+  kind: "drawing" | "like";
   /** Showing a notice again replaces the one with this id. */
   id: string;
   title: string;

@@ -1,11 +1,22 @@
 import * as Notifications from "expo-notifications";
 
-import type { NotificationPermission, Notifier } from "./notice";
+import type { NotificationPermission, Notifier, Reminder } from "./notice";
 
 import { i18n } from "../i18n/translate";
 
 const REMINDER_ID = "reminder";
-type Channel = "news" | "reminders";
+const DAY_MINUTES = 24 * 60;
+const WEEK_MINUTES = 7 * DAY_MINUTES;
+/** Android's inexact alarm comes within the hour, or later on a phone that lies asleep. */
+const ALARM_LATENESS_MINUTES = 12 * 60;
+
+/** Android shows a banner only at high importance, which a channel must have from its start. */
+const CHANNELS = {
+  drawing: { id: "drawings", importance: Notifications.AndroidImportance.HIGH },
+  // Its id is from when it held drawings too. A new one would lose what people set for it.
+  like: { id: "news", importance: Notifications.AndroidImportance.DEFAULT },
+  reminder: { id: "reminders", importance: Notifications.AndroidImportance.DEFAULT },
+};
 
 // Without a handler, nothing shows while the app is open.
 Notifications.setNotificationHandler({
@@ -18,11 +29,43 @@ Notifications.setNotificationHandler({
 });
 
 /** Android's own switch for each kind, named in the present language. It does nothing on iOS. */
-async function openChannel(channel: Channel): Promise<void> {
-  await Notifications.setNotificationChannelAsync(channel, {
-    name: i18n.t(`notifications.${channel}Channel`),
-    importance: Notifications.AndroidImportance.DEFAULT,
-  });
+async function openChannel(kind: keyof typeof CHANNELS): Promise<string> {
+  const { id, importance } = CHANNELS[kind];
+  const name = i18n.t(`notifications.${kind}Channel`);
+  await Notifications.setNotificationChannelAsync(id, { name, importance });
+  return id;
+}
+
+/** Expo counts from Sunday. */
+function timeOf({
+  weekday,
+  hour,
+  minute,
+}: Reminder): Pick<Reminder, "weekday" | "hour" | "minute"> {
+  return { weekday: (weekday % 7) + 1, hour, minute };
+}
+
+/**
+ * Whether this reminder is scheduled, past its time, and may still come: scheduling it anew would
+ * skip to next week. At other times that is harmless, and mends an alarm that a force stop took
+ * away or that a change of time zone moved.
+ */
+async function isUnderWay(reminder: Reminder): Promise<boolean> {
+  const { weekday, hour, minute } = timeOf(reminder);
+  const now = new Date(Date.now());
+  const late =
+    (now.getDay() + 1 - weekday) * DAY_MINUTES +
+    (now.getHours() - hour) * 60 +
+    now.getMinutes() -
+    minute;
+  if ((late + WEEK_MINUTES) % WEEK_MINUTES >= ALARM_LATENESS_MINUTES) return false;
+  return (await Notifications.getAllScheduledNotificationsAsync()).some(
+    ({ identifier, content, trigger }) => {
+      const time = trigger as Partial<Reminder> | null;
+      const isSameTime = time?.weekday === weekday && time.hour === hour && time.minute === minute;
+      return identifier === REMINDER_ID && isSameTime && content.title === reminder.title;
+    },
+  );
 }
 
 function toPermission(answer: Notifications.NotificationPermissionsStatus): NotificationPermission {
@@ -35,36 +78,31 @@ export const notifier: Notifier = {
 
   async askPermission() {
     // Android shows no prompt for an app without a channel.
-    await openChannel("news");
+    await openChannel("drawing");
     return toPermission(await Notifications.requestPermissionsAsync());
   },
 
-  async show({ id, title, body, pixelsendId }) {
-    await openChannel("news");
+  async show({ kind, id, title, body, pixelsendId }) {
     await Notifications.scheduleNotificationAsync({
       identifier: id,
       content: { title, body, sound: true, data: { pixelsendId } },
-      trigger: { channelId: "news" },
+      trigger: { channelId: await openChannel(kind) },
     });
   },
 
   dismissAll: () => Notifications.dismissAllNotificationsAsync(),
 
   async setReminder(reminder) {
+    if (reminder && (await isUnderWay(reminder))) return;
     await Notifications.cancelScheduledNotificationAsync(REMINDER_ID);
     if (!reminder) return;
-    const { weekday, hour, minute, title, body } = reminder;
-    await openChannel("reminders");
     await Notifications.scheduleNotificationAsync({
       identifier: REMINDER_ID,
-      content: { title, body },
+      content: { title: reminder.title, body: reminder.body },
       trigger: {
         type: Notifications.SchedulableTriggerInputTypes.WEEKLY,
-        channelId: "reminders",
-        // Expo counts from Sunday.
-        weekday: (weekday % 7) + 1,
-        hour,
-        minute,
+        channelId: await openChannel("reminder"),
+        ...timeOf(reminder),
       },
     });
   },

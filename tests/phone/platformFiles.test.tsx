@@ -4,6 +4,7 @@ import type { View } from "react-native";
 import { expect, jest, test } from "@jest/globals";
 import { DateTimePickerAndroid } from "@react-native-community/datetimepicker";
 import { fireEvent, render, screen } from "@testing-library/react-native";
+import { AndroidImportance } from "expo-notifications";
 import { AFTER_FIRST_UNLOCK_THIS_DEVICE_ONLY } from "expo-secure-store";
 import { AccessibilityInfo, AppState, Platform } from "react-native";
 
@@ -38,8 +39,10 @@ test("coming to the front and a change of network wake the app; leaving does not
   onAppState("background");
   expect(wake).toHaveBeenCalledTimes(0);
   onAppState("active");
-  phone.networkListeners.forEach((listener) => listener());
-  expect(wake).toHaveBeenCalledTimes(2);
+  // Android repeats the state whenever the signal changes.
+  for (const isConnected of [true, true, true, false, false])
+    phone.networkListeners.forEach((listener) => listener({ isConnected }));
+  expect(wake).toHaveBeenCalledTimes(3);
   stop();
   expect(phone.networkListeners.size).toBe(0);
 });
@@ -54,6 +57,20 @@ test("notifications show in the open app, and a channel comes before the prompt"
   expect(notifications.setNotificationChannelAsync.mock.invocationCallOrder[0]).toBeLessThan(
     notifications.requestPermissionsAsync.mock.invocationCallOrder[0]!,
   );
+});
+
+test("a drawing goes to a channel that shows a banner, and a like to a quieter one", async () => {
+  const importances = [];
+  for (const kind of ["drawing", "like"] as const) {
+    await notifier.show({ kind, id: kind, title: "ann", body: "", pixelsendId: "1" });
+    const [channelId, channel] = notifications.setNotificationChannelAsync.mock.lastCall!;
+    expect(phone.shown.at(-1)?.trigger).toEqual({ channelId });
+    importances.push(channel);
+  }
+  expect(importances).toEqual([
+    { name: "Drawings", importance: AndroidImportance.HIGH },
+    { name: "Likes", importance: AndroidImportance.DEFAULT },
+  ]);
 });
 
 test("a dialog takes the screen reader's focus", () => {

@@ -1,8 +1,9 @@
-import { beforeAll, expect, test } from "@jest/globals";
+import { beforeAll, expect, jest, test } from "@jest/globals";
 
 import type { Settings } from "../../src/device/settingsSlice";
 
 import { syncEverything } from "../../src/delivery/sync";
+import { notifier } from "../../src/device/notifier";
 import { changeSettings } from "../../src/device/settingsSlice";
 import { restored, store } from "../../src/store/appStore";
 import { startDelivery } from "../../src/store/startDelivery";
@@ -61,4 +62,21 @@ test("another start does not double it, and turning it off cancels it", async ()
   expect(phone.scheduled).toHaveLength(1);
   await choose({ remindersOn: false });
   expect(phone.scheduled).toEqual([]);
+});
+
+test.each([
+  ["a minute before its time is scheduled anew", new Date(2030, 0, 6, 23, 29), false],
+  ["at its time is left to come", new Date(2030, 0, 6, 23, 30), true],
+  ["an hour late, in the next week, is left to come", new Date(2030, 0, 7, 0, 30), true],
+  ["a day later is scheduled anew", new Date(2030, 0, 7, 23, 30), false],
+])("at a start, a reminder %s", async (_, now, isLeft) => {
+  const sundayNight = { weekday: 7, hour: 23, minute: 30, title: "Draw?", body: "" };
+  await notifier.setReminder(sundayNight);
+  const [before] = phone.scheduled;
+  const clock = jest.spyOn(Date, "now").mockReturnValue(now.getTime());
+  await notifier.setReminder(sundayNight);
+  expect(phone.scheduled.map((one) => one === before)).toEqual([isLeft]);
+  await notifier.setReminder({ ...sundayNight, hour: 22 });
+  expect(phone.scheduled).toMatchObject([{ trigger: { hour: 22 } }]);
+  clock.mockRestore();
 });

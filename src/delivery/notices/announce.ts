@@ -40,7 +40,7 @@ function announce(
       for (const { id, username } of news) {
         if (!isSameMember()) return;
         const body = t(`notifications.${kind}`);
-        await notifier.show({ id: `${kind}/${id}`, title: username, body, pixelsendId: id });
+        await notifier.show({ kind, id: `${kind}/${id}`, title: username, body, pixelsendId: id });
       }
     });
   };

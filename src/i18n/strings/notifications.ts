@@ -8,6 +8,7 @@ export const notifications = {
     en: "A few pixels can make their day.",
     nl: "Een paar pixels maken iemands dag al goed.",
   },
-  newsChannel: { en: "Drawings and likes", nl: "Tekeningen en likes" },
-  remindersChannel: { en: "Reminders", nl: "Herinneringen" },
+  drawingChannel: { en: "Drawings", nl: "Tekeningen" },
+  likeChannel: { en: "Likes", nl: "Likes" },
+  reminderChannel: { en: "Reminders", nl: "Herinneringen" },
 } satisfies Bilingual;

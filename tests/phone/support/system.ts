@@ -1,4 +1,5 @@
 // What the phone's system would hold and do, behind the calls of the Expo packages.
+import type { NetworkState } from "expo-network";
 import type { NotificationRequestInput } from "expo-notifications";
 
 import { jest } from "@jest/globals";
@@ -18,7 +19,7 @@ export const phone = {
   lastTap: null as Tap | null,
   tasks: new Map<string, () => Promise<unknown>>(),
   tapListeners: new Set<(tap: Tap) => void>(),
-  networkListeners: new Set<() => void>(),
+  networkListeners: new Set<(state: NetworkState) => void>(),
 };
 
 function subscribe<Listener>(listeners: Set<Listener>, listener: Listener): { remove(): void } {
@@ -41,7 +42,7 @@ export const nativeWidget = {
 export const localization = { getLocales: (): unknown => [{ languageTag: phone.languageTag }] };
 
 export const network = {
-  addNetworkStateListener: (listener: () => void): unknown =>
+  addNetworkStateListener: (listener: (state: NetworkState) => void): unknown =>
     subscribe(phone.networkListeners, listener),
 };
 
@@ -69,6 +70,7 @@ export const backgroundTask = {
 
 export const webBrowser = {
   maybeCompleteAuthSession: jest.fn(),
+  openBrowserAsync: jest.fn<(url: string) => Promise<{ type: string }>>(),
   openAuthSessionAsync:
     jest.fn<(url: string, returnUrl: string) => Promise<{ type: string; url?: string }>>(),
 };
@@ -81,6 +83,7 @@ export const notifications = {
   async scheduleNotificationAsync(request: NotificationRequestInput): Promise<void> {
     phone[request.trigger && "type" in request.trigger ? "scheduled" : "shown"].push(request);
   },
+  getAllScheduledNotificationsAsync: async (): Promise<unknown> => phone.scheduled,
   async cancelScheduledNotificationAsync(id: string): Promise<void> {
     phone.scheduled = phone.scheduled.filter(({ identifier }) => identifier !== id);
   },
