@@ -10,7 +10,8 @@ export const memberSchema = z.object({ id: z.uuid(), username: z.string() });
 export type Member = z.infer<typeof memberSchema>;
 
 export const signInRequestSchema = z.object({
-  idToken: z.string().min(1).max(4096),
+  // With the profile scope Google adds a name, and a picture's address that can run to kilobytes.
+  idToken: z.string().min(1).max(16_384),
   nonceSecret: z.string().min(1).max(256).optional(),
 });
 export type SignInRequest = z.infer<typeof signInRequestSchema>;

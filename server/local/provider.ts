@@ -58,7 +58,13 @@ function configuration(): Configuration {
     jwks: { keys: [privateKey.export({ format: "jwk" })] },
     cookies: { keys: [randomUUID()], long: { sameSite: "lax" } },
     features: { devInteractions: { enabled: false }, rpInitiatedLogout: { enabled: false } },
-    findAccount: (_context, sub) => ({ accountId: sub, claims: () => ({ sub }) }),
+    // Like Google's, its ID tokens carry the profile, which the server must not keep.
+    claims: { openid: ["sub"], profile: ["name"] },
+    conformIdTokenClaims: false,
+    findAccount: (_context, sub) => ({
+      accountId: sub,
+      claims: () => ({ sub, name: "Local user" }),
+    }),
     clientBasedCORS: () => false,
     expiresWithSession: () => false,
     ttl: {
@@ -92,7 +98,7 @@ async function askWho(provider: Provider, context: Context): Promise<void> {
 
   const accountId = sha256(name);
   const grant = new provider.Grant({ accountId, clientId: String(params.client_id) });
-  grant.addOIDCScope("openid");
+  grant.addOIDCScope("openid profile");
   const result = {
     login: { accountId },
     select_account: {},

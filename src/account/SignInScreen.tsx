@@ -28,7 +28,7 @@ type Props = {
 export function SignInScreen({ then, drawing, notice }: Props): ReactElement {
   const t = useTranslate();
   const status = useSelector(selectAccountStatus);
-  const { start, isBusy, problem } = useSignIn();
+  const { start, isBusy, problem } = useSignIn(then);
   return (
     <Screen title={t("account.signIn")} scroll>
       {status !== "guest" && <Onward status={status} then={then} />}

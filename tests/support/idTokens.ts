@@ -36,7 +36,7 @@ export async function getIdToken(
   const query = new URLSearchParams({
     client_id: CLIENT_IDS.web,
     response_type: "id_token",
-    scope: "openid",
+    scope: "openid profile",
     nonce: sha256(nonceSecret),
     redirect_uri: "http://127.0.0.1/app/signed-in",
   });

@@ -5,20 +5,57 @@ import type { SignInConfig } from "../../../core/api/accounts";
 import type { Locale } from "../../../core/locale";
 import type { AppDispatch } from "../../device/thunk";
 import type { StringKey } from "../../i18n/catalogue";
+import type { Then } from "../nextStep";
+import type { Ticket } from "./ticket";
 
 import { failureText } from "../../api/outcome";
 import { fetchSignInConfig, signIn } from "../../delivery/session/accountActions";
 import { signInFlow } from "./flow";
+import { dropTicket, keepTicket, readTicket } from "./ticket";
 
-/** Resolves to what went wrong, or to null when the person signed in or changed their mind. */
-type Attempt = () => Promise<StringKey | null>;
+/** What went wrong, or null when the person signed in, changed their mind or is still at it. */
+type Problem = StringKey | null;
+type Attempt = (destination?: Then) => Promise<Problem>;
+
+const REFUSED = "errors.invalid_token";
+
+/** A code comes in the query, and a token in the fragment. */
+function answerIn(returnUrl: string): URLSearchParams {
+  return new URLSearchParams(returnUrl.split(/[?#]/).slice(1).join("&"));
+}
+
+async function finish(
+  dispatch: AppDispatch,
+  answer: URLSearchParams,
+  { state, nonceSecret }: Ticket,
+  exchange?: (code: string) => Promise<string | undefined>,
+): Promise<Problem> {
+  if (answer.get("error") === "access_denied") return null;
+  if (answer.get("state") !== state) return REFUSED;
+  const code = answer.get("code");
+  const idToken = code ? await exchange?.(code).catch(() => undefined) : answer.get("id_token");
+  if (!idToken) return REFUSED;
+  const outcome = await dispatch(signIn({ idToken, nonceSecret }));
+  return outcome.ok ? null : failureText(outcome.failure);
+}
+
+/** Finishes the attempt whose ticket was kept, by this process or an earlier one. */
+export async function finishFromLink(dispatch: AppDispatch, link: string): Promise<Problem> {
+  const answer = answerIn(link);
+  const ticket = await readTicket();
+  // A stray link leaves the ticket for the right one.
+  if (ticket?.state !== answer.get("state")) return REFUSED;
+  // Should that fail, it still expires.
+  await dropTicket().catch(() => undefined);
+  return finish(dispatch, answer, ticket);
+}
 
 async function prepareRequest(
   dispatch: AppDispatch,
   { issuer, clientIds }: SignInConfig,
   locale: Locale,
 ): Promise<Attempt | StringKey> {
-  const { client, redirectUri, responseType } = signInFlow;
+  const { client, redirectUri, responseType, answersByLink } = signInFlow;
   const clientId = clientIds[client];
   if (!clientId) return "account.notSetUp";
   const discovery = await fetchDiscoveryAsync(issuer);
@@ -29,7 +66,8 @@ async function prepareRequest(
     clientId,
     redirectUri,
     responseType,
-    scopes: ["openid"],
+    // Google wants a second scope beside openid. Nothing reads the profile that it adds.
+    scopes: ["openid", "profile"],
     // Without it, Google signs the last account straight back in.
     prompt: Prompt.SelectAccount,
     usePKCE: responseType === "code",
@@ -37,30 +75,24 @@ async function prepareRequest(
   });
   const url = await request.makeAuthUrlAsync(discovery);
 
-  async function finish(returnUrl: string): Promise<StringKey | null> {
-    const answer = request.parseReturnUrl(returnUrl);
-    if (answer.type === "error" && answer.params.error === "access_denied") return null;
-    if (answer.type !== "success") return "errors.invalid_token";
-    const { code, id_token } = answer.params;
+  const exchange = async (code: string): Promise<string | undefined> => {
     const extraParams = { code_verifier: request.codeVerifier ?? "" };
-    const idToken = code
-      ? (
-          await exchangeCodeAsync(
-            { clientId: clientId!, redirectUri, code, extraParams },
-            discovery,
-          )
-        ).idToken
-      : id_token;
-    if (!idToken) return "errors.invalid_token";
-    const outcome = await dispatch(signIn({ idToken, nonceSecret }));
-    return outcome.ok ? null : failureText(outcome.failure);
-  }
+    const tokens = await exchangeCodeAsync({ clientId, redirectUri, code, extraParams }, discovery);
+    return tokens.idToken;
+  };
 
-  return () =>
-    signInFlow.open(url).then(
-      (returnUrl) => (returnUrl ? finish(returnUrl).catch(() => "errors.invalid_token") : null),
+  return async (destination) => {
+    const ticket = { state: request.state, nonceSecret, destination };
+    try {
+      if (answersByLink) await keepTicket(ticket);
+    } catch {
+      return "common.storageFailed";
+    }
+    return signInFlow.open(url).then(
+      (returnUrl) => (returnUrl ? finish(dispatch, answerIn(returnUrl), ticket, exchange) : null),
       () => (client === "web" ? "account.popupBlocked" : "account.noBrowser"),
     );
+  };
 }
 
 /**

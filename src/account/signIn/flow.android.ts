@@ -1,29 +1,18 @@
-import { openAuthSessionAsync } from "expo-web-browser";
-import { Linking } from "react-native";
+import { openBrowserAsync } from "expo-web-browser";
 
 import type { SignInFlow } from "./flowType";
 
-import { APP_LINK_RETURN, isSignInReturn } from "./returnLinks";
+import { APP_LINK_RETURN } from "./returnLinks";
 
-/** Android can report the browser as closed just before it hands over the link. */
-const LINK_GRACE_MS = 1000;
-
+// The browser is an app beside ours: the person can switch between the two, and Android can end
+// our process meanwhile. So there is nothing to wait for here.
 export const signInFlow: SignInFlow = {
   client: "android",
   redirectUri: APP_LINK_RETURN,
   responseType: "id_token",
+  answersByLink: true,
   async open(url) {
-    // expo-web-browser waits for one address, and there are two ways back.
-    let link: string | null = null;
-    const subscription = Linking.addEventListener("url", (event) => {
-      if (isSignInReturn(event.url)) link = event.url;
-    });
-    try {
-      await openAuthSessionAsync(url, APP_LINK_RETURN);
-      if (!link) await new Promise((resolve) => setTimeout(resolve, LINK_GRACE_MS));
-      return link;
-    } finally {
-      subscription.remove();
-    }
+    await openBrowserAsync(url);
+    return null;
   },
 };

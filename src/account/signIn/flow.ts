@@ -8,6 +8,7 @@ export const signInFlow: SignInFlow = {
   client: "ios",
   redirectUri: SCHEME_RETURN,
   responseType: "code",
+  answersByLink: false,
   async open(url) {
     const result = await openAuthSessionAsync(url, SCHEME_RETURN);
     return result.type === "success" ? result.url : null;

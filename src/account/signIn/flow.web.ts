@@ -10,6 +10,7 @@ export const signInFlow: SignInFlow = {
   client: "web",
   redirectUri,
   responseType: "id_token",
+  answersByLink: false,
   async open(url) {
     const result = await openAuthSessionAsync(url, redirectUri);
     return result.type === "success" ? result.url : null;

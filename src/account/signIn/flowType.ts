@@ -4,6 +4,8 @@ export type SignInFlow = {
   redirectUri: string;
   /** A "code" is exchanged for the ID token, with PKCE. */
   responseType: "code" | "id_token";
-  /** Resolves to the address that the provider sent us back to, or null if the page was closed. */
+  /** The answer comes as a link that opens the app, at any later time, and never from `open`. */
+  answersByLink: boolean;
+  /** Resolves to the address that the provider sent us back to, or to null if there is none. */
   open(url: string): Promise<string | null>;
 };

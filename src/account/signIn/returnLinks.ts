@@ -8,5 +8,7 @@ export const SCHEME_RETURN = `${Constants.expoConfig?.ios?.bundleIdentifier}:/oa
 export const APP_LINK_RETURN = `${serverUrl}/auth/callback`;
 
 export function isSignInReturn(url: string): boolean {
-  return [SCHEME_RETURN, APP_LINK_RETURN].includes(url.split(/[?#]/)[0]!);
+  // A bundle id may have capitals, and whatever parses a link lowers those of its scheme.
+  const address = url.split(/[?#]/)[0]!.toLowerCase();
+  return [SCHEME_RETURN, APP_LINK_RETURN].some((ours) => ours.toLowerCase() === address);
 }

@@ -1,14 +1,16 @@
 import { useEffect, useRef, useState } from "react";
 
 import type { StringKey } from "../../i18n/catalogue";
+import type { Then } from "../nextStep";
 
 import { useAppDispatch } from "../../device/thunk";
 import { useLocale } from "../../i18n/useTranslate";
-import { prepareSignIn } from "./attempt";
+import { finishFromLink, prepareSignIn } from "./attempt";
+import { onAnswer } from "./linkedAnswer";
 
 type SignIn = { start: () => Promise<void>; isBusy: boolean; problem: StringKey | null };
 
-export function useSignIn(): SignIn {
+export function useSignIn(then?: Then): SignIn {
   const dispatch = useAppDispatch();
   const locale = useLocale();
   const prepared = useRef<ReturnType<typeof prepareSignIn>>(null);
@@ -19,6 +21,17 @@ export function useSignIn(): SignIn {
     prepared.current = prepareSignIn(dispatch, locale);
   }, [dispatch, locale]);
 
+  useEffect(
+    () =>
+      onAnswer(async (link) => {
+        setBusy(true);
+        setProblem(null);
+        setProblem(await finishFromLink(dispatch, link));
+        setBusy(false);
+      }),
+    [dispatch],
+  );
+
   async function start(): Promise<void> {
     const preparing = prepared.current;
     // A second tap finds it taken.
@@ -28,7 +41,7 @@ export function useSignIn(): SignIn {
     setProblem(null);
     const first = await preparing;
     const attempt = typeof first === "string" ? await prepareSignIn(dispatch, locale) : first;
-    const outcome = typeof attempt === "string" ? attempt : await attempt();
+    const outcome = typeof attempt === "string" ? attempt : await attempt(then);
     prepared.current = prepareSignIn(dispatch, locale);
     setProblem(outcome);
     setBusy(false);

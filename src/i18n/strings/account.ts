@@ -15,8 +15,8 @@ export const account = {
   },
   withGoogle: { en: "Sign in with Google", nl: "Inloggen met Google" },
   privacy: {
-    en: "Pixels doesn’t ask for your name or email.",
-    nl: "Pixels vraagt niet om je naam of e-mail.",
+    en: "Pixels doesn’t keep your name, photo or email.",
+    nl: "Pixels bewaart je naam, foto en e-mailadres niet.",
   },
   popupBlocked: {
     en: "The sign-in window didn’t open. Allow pop-ups for this site and try again.",

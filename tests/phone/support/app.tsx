@@ -13,13 +13,26 @@ import { phone } from "./system";
 export { store };
 
 /** Starts the whole app as a link to `path` would, with real timers. */
-export async function openApp(path: string = "/"): Promise<void> {
-  phone.launchLink = `pixels:/${path}`;
+export function openApp(path: string = "/"): Promise<void> {
+  return startFromLink(`pixels:/${path}`);
+}
+
+export async function startFromLink(link: string): Promise<void> {
+  phone.launchLink = link;
   jest.mocked(Linking.getInitialURL).mockResolvedValue(phone.launchLink);
   // The real server answers when it likes, which no `act` can wrap.
   Object.assign(globalThis, { IS_REACT_ACT_ENVIRONMENT: false });
   await restored;
   await renderAsync(<ExpoRoot context={getMockContext("src/app")} />);
+}
+
+/** Hands a link to the running app. */
+export function followLink(url: string): void {
+  const { calls, results } = jest.mocked(Linking.addEventListener).mock;
+  calls.forEach(([, listener], index) => {
+    const { remove } = results[index]!.value as { remove: jest.Mock };
+    if (remove.mock.calls.length === 0) listener({ url });
+  });
 }
 
 export async function signInAs({ id, username, token }: Person): Promise<void> {

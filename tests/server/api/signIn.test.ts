@@ -64,7 +64,8 @@ test("the config names the issuer and each platform's client", async () => {
 });
 
 test("a user is their subject on either client, never their email, which is not stored", async () => {
-  const profile = { email: "same@example.com", name: "Some Body" };
+  const picture = `https://example.com/${"p".repeat(8000)}`;
+  const profile = { email: "same@example.com", name: "Some Body", picture };
   const web = await exchange(token({ sub: "a", ...profile }));
   const ios = await exchange(token({ sub: "a", aud: "ios-id" }));
   const other = await exchange(token({ sub: "b", ...profile }));
@@ -72,7 +73,7 @@ test("a user is their subject on either client, never their email, which is not 
   assert.notEqual(other.body.user.id, web.body.user.id);
 
   const stored = JSON.stringify(await dump(site.store));
-  for (const secret of [profile.email, profile.name, web.body.token])
+  for (const secret of [...Object.values(profile), web.body.token])
     assert.ok(!stored.includes(secret));
 });
 
