@@ -38,12 +38,19 @@ const isBrowserBuild = Boolean(process.env.PIXELS_WEB);
 // Expo cannot import TypeScript from this file, so a test keeps these equal to the theme's.
 const BACKGROUND = { light: "#EEEDEB", dark: "#3A3632" };
 
+const FONT_FILES = [
+  "@expo-google-fonts/geist/400Regular/Geist_400Regular.ttf",
+  "@expo-google-fonts/geist/500Medium/Geist_500Medium.ttf",
+  "@expo-google-fonts/geist-mono/400Regular/GeistMono_400Regular.ttf",
+];
+
 const config: ExpoConfig = {
   name: "Pixels",
   slug: "pixels",
   version: "0.1.0",
-  // The widget's links use the first; Google returns to the second on iOS.
-  scheme: ["pixels", bundleId],
+  // The widget's links use the first, and sign-in returns to the bundle id. Android matches a
+  // scheme by its case, which a browser may have lowered.
+  scheme: [...new Set(["pixels", bundleId, bundleId.toLowerCase()])],
   orientation: "portrait",
   userInterfaceStyle: "automatic",
   icon: "./assets/app/icon.png",
@@ -96,6 +103,8 @@ const config: ExpoConfig = {
         android: { minSdkVersion: 26 },
       },
     ],
+    "./plugins/withFreshLinks.cjs",
+    ["expo-font", { fonts: FONT_FILES }],
     "expo-background-task",
     "expo-web-browser",
     // Its own scheme would be added to the App Link's filter too.

@@ -1,21 +1,32 @@
+import type { ErrorBoundaryProps } from "expo-router";
 import type { ReactElement } from "react";
 
-import { useFonts } from "expo-font";
-import { Slot, Stack } from "expo-router";
-import { use, useEffect } from "react";
+import { reloadAppAsync } from "expo";
+import { Slot, SplashScreen, Stack } from "expo-router";
+import { StrictMode, use, useEffect } from "react";
 import { Provider } from "react-redux";
 
 import { AppFrame } from "../components/AppFrame";
+import { CrashScreen, StackedCrashScreen } from "../components/CrashScreen";
 import { goLive, restored, store } from "../store/appStore";
 import { scheduleBackgroundSync } from "../store/backgroundSync";
 import { isSidePage } from "../store/page";
 import { useNotificationTaps } from "../store/useNotificationTaps";
-import { fontFiles } from "../styles/fonts";
+import { useFontsReady } from "../styles/useFontsReady";
 
-export { CrashScreen as ErrorBoundary } from "../components/CrashScreen";
+// The router would hide it while the stored work is still being read.
+void SplashScreen.preventAutoHideAsync();
 
-// A link that starts the app opens above the tabs, so that Back has somewhere to go.
-export const unstable_settings = { anchor: "(tabs)" };
+export const unstable_settings = {
+  // A link that starts the app opens above the tabs, so that Back has somewhere to go.
+  anchor: "(tabs)",
+  screenErrorBoundary: StackedCrashScreen,
+};
+
+/** A start that failed would fail every render, so then the retry is a new start. */
+export function ErrorBoundary({ retry }: ErrorBoundaryProps): ReactElement {
+  return <CrashScreen retry={() => restored.then(retry, () => reloadAppAsync())} />;
+}
 
 function LiveApp(): ReactElement {
   useEffect(() => goLive(), []);
@@ -26,11 +37,13 @@ function LiveApp(): ReactElement {
 
 export default function RootLayout(): ReactElement | null {
   use(restored);
-  const [hasFonts, fontError] = useFonts(fontFiles);
-  if (!hasFonts && !fontError) return null;
+  useEffect(() => SplashScreen.hide(), []);
+  if (!useFontsReady()) return null;
   return (
-    <Provider store={store}>
-      <AppFrame>{isSidePage ? <Slot /> : <LiveApp />}</AppFrame>
-    </Provider>
+    <StrictMode>
+      <Provider store={store}>
+        <AppFrame>{isSidePage ? <Slot /> : <LiveApp />}</AppFrame>
+      </Provider>
+    </StrictMode>
   );
 }

@@ -8,6 +8,7 @@ import { KeyboardProvider } from "react-native-keyboard-controller";
 import { StyleSheet } from "react-native-unistyles";
 
 import { MAX_CONTENT_WIDTH } from "../styles/metrics";
+import { NavigatorTheme } from "./NavigatorTheme";
 import { TapGuard } from "./taps/TapGuard";
 import { ToastHost } from "./toast/ToastHost";
 
@@ -19,7 +20,9 @@ export function AppFrame({ children }: { children: ReactNode }): ReactElement {
         <StatusBar style="auto" />
         <View style={styles.backdrop}>
           <BottomSheetProvider>
-            <View style={styles.column}>{children}</View>
+            <View style={styles.column}>
+              <NavigatorTheme>{children}</NavigatorTheme>
+            </View>
           </BottomSheetProvider>
           <ToastHost />
           <TapGuard />

@@ -1,7 +1,7 @@
 import type { ReactElement } from "react";
 import type { TextProps } from "react-native";
 
-import { Text } from "react-native";
+import { Platform, Text } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 
 import type { ThemeColours } from "../styles/colours";
@@ -21,12 +21,15 @@ export function Label({
   style,
   ...props
 }: Props): ReactElement {
-  return <Text {...props} style={[styles.text(kind, tone, centred), style]} />;
+  // iOS can shrink such text to 4 pt, trying to fit a line height that does not shrink with it.
+  const hasLineHeight = !(props.adjustsFontSizeToFit && Platform.OS === "ios");
+  return <Text {...props} style={[styles.text(kind, tone, centred, hasLineHeight), style]} />;
 }
 
 const styles = StyleSheet.create((theme) => ({
-  text: (kind: TextKind, tone: Tone, centred: boolean) => ({
+  text: (kind: TextKind, tone: Tone, centred: boolean, hasLineHeight: boolean) => ({
     ...typography[kind],
+    lineHeight: hasLineHeight ? typography[kind].lineHeight : undefined,
     color: theme.colours[tone],
     textAlign: centred ? "center" : "left",
     flexShrink: 1,

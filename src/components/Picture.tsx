@@ -18,10 +18,13 @@ type SurfaceProps = { side: number; window: CellWindow; children: ReactNode };
 /** A square to draw on, whose unit is the cell. */
 export function CellSurface({ side, window, children }: SurfaceProps): ReactElement {
   const viewBox = `${window.x} ${window.y} ${window.span} ${window.span}`;
+  // The Svg would cut a size of its own to whole points, which puts cells between device pixels.
   return (
-    <Svg width={side} height={side} viewBox={viewBox} {...HARD_EDGES}>
-      {children}
-    </Svg>
+    <View style={{ width: side, height: side }}>
+      <Svg width="100%" height="100%" viewBox={viewBox} {...HARD_EDGES}>
+        {children}
+      </Svg>
+    </View>
   );
 }
 

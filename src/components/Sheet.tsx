@@ -2,7 +2,7 @@ import type { ReactElement, ReactNode } from "react";
 
 import { ModalBottomSheet } from "@swmansion/react-native-bottom-sheet";
 import { useIsFocused } from "expo-router";
-import { useEffect, useRef } from "react";
+import { useEffect, useLayoutEffect, useRef } from "react";
 import { Keyboard, ScrollView, TextInput, useWindowDimensions, View } from "react-native";
 import { useKeyboardState } from "react-native-keyboard-controller";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
@@ -14,6 +14,7 @@ import { holdFocus } from "./focus";
 import { IconButton } from "./IconButton";
 import { Label } from "./Label";
 import { shieldWholeScreen } from "./taps/TapGuard";
+import { useIsMotionReduced } from "./useMotion";
 
 type Props = {
   open: boolean;
@@ -29,6 +30,7 @@ type Props = {
 const SURFACE_SHAPE = { borderTopLeftRadius: 20, borderTopRightRadius: 20 };
 /** Room for the error under a field. */
 const BELOW_FIELD = 32;
+const ONE_FRAME_MS = 16;
 
 /**
  * A bottom sheet, which closes when its screen loses focus. Its children are mounted only while it
@@ -44,10 +46,13 @@ export function Sheet({
 }: Props): ReactElement {
   const t = useTranslate();
   const { theme } = useUnistyles();
-  const close = (): void => {
+  const isMotionReduced = useIsMotionReduced();
+  // The keyboard belongs to a field that the sheet is about to cover, or to take away.
+  useLayoutEffect(() => {
+    if (!open) return undefined;
     Keyboard.dismiss();
-    onClose();
-  };
+    return () => Keyboard.dismiss();
+  }, [open]);
   // Sheets lie above every screen, so one left open would seem to be about the next screen.
   const isLeftBehind = !useIsFocused() && open;
   useEffect(() => {
@@ -58,18 +63,19 @@ export function Sheet({
       lazy
       detents={[{ value: 0, programmatic: holdsStill }, "content"]}
       index={open ? 1 : 0}
-      onIndexChange={(index) => index === 0 && close()}
+      onIndexChange={(index) => index === 0 && onClose()}
       onCloseRequest={() => {
         shieldWholeScreen();
-        close();
+        onClose();
       }}
+      settleDuration={isMotionReduced ? ONE_FRAME_MS : undefined}
       maxWidth={MAX_CONTENT_WIDTH}
       scrimColor={theme.colours.scrim}
       scrimAccessibilityLabel={t("common.close")}
       surfaceStyle={SURFACE_SHAPE}
       surface={<Surface />}
     >
-      <SheetBody open={open} title={title} onClose={close} footer={footer}>
+      <SheetBody open={open} title={title} onClose={onClose} footer={footer}>
         {children}
       </SheetBody>
     </ModalBottomSheet>

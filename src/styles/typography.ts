@@ -1,6 +1,6 @@
-const REGULAR = "Geist_400Regular";
-const MEDIUM = "Geist_500Medium";
-const MONO = "GeistMono_400Regular";
+import { fontFamilies } from "./fontFamilies";
+
+const { regular: REGULAR, medium: MEDIUM, mono: MONO } = fontFamilies;
 
 export const typography = {
   title: { fontFamily: MEDIUM, fontSize: 30, lineHeight: 36 },

@@ -7,6 +7,8 @@ import { basename, join } from "node:path";
 import { describe, test } from "node:test";
 
 import { LOCALES } from "../../core/locale";
+import { fontFamilies } from "../../src/styles/fontFamilies";
+import { fontFamilies as iosFontFamilies } from "../../src/styles/fontFamilies.ios";
 import { autolinking, copyProject, expo, XML } from "./project";
 
 const require = createRequire(import.meta.url);
@@ -15,7 +17,8 @@ const xcode = require("@bacons/xcode") as typeof import("@bacons/xcode");
 const plist = (require("@expo/plist") as typeof import("@expo/plist")).default;
 
 // Nothing like the defaults, so that a value written in a second place shows.
-const BUNDLE_ID = "org.example.doodles";
+const BUNDLE_ID = "org.example.Doodles";
+const SCHEMES = ["pixels", BUNDLE_ID, "org.example.doodles"];
 const root = copyProject({
   bundleId: BUNDLE_ID,
   appleTeamId: "ABCDE12345",
@@ -80,12 +83,27 @@ describe("the iOS project", () => {
     const { knownRegions } = project.rootObject.props;
     assert.deepEqual(info.CFBundleLocalizations, LOCALES);
     for (const locale of LOCALES) assert.ok(knownRegions.includes(locale), locale);
-    assert.deepEqual(
-      new Set(info.CFBundleURLTypes[0].CFBundleURLSchemes),
-      new Set(["pixels", BUNDLE_ID]),
-    );
+    assert.deepEqual(new Set(info.CFBundleURLTypes[0].CFBundleURLSchemes), new Set(SCHEMES));
     assert.ok(info.UIBackgroundModes.includes("processing"));
     assert.ok(info.UIAppFonts.includes("icons.ttf"));
+  });
+
+  test("starts from a scene, as iOS 27 requires", () => {
+    const { UISceneConfigurations } = plistOf(app, "INFOPLIST_FILE").UIApplicationSceneManifest;
+    const [scene] = UISceneConfigurations.UIWindowSceneSessionRoleApplication;
+    assert.equal(scene.UISceneDelegateClassName, "EXExpoAppSceneDelegate");
+  });
+
+  test("embeds a font for each PostScript name that the styles use", () => {
+    const listed: string[] = plistOf(app, "INFOPLIST_FILE").UIAppFonts;
+    const fonts = app
+      .getResourcesBuildPhase()
+      .getFileReferences()
+      .filter(
+        ({ props }) => listed.includes(basename(props.path!)) && props.path!.includes("Geist"),
+      )
+      .map(({ props }) => readFileSync(join(root, "ios", props.path!)));
+    assert.deepEqual(new Set(fonts.map(postScriptName)), new Set(Object.values(iosFontFamilies)));
   });
 
   test("asks for no Face ID, allows no plain HTTP and keeps storage out of backups", () => {
@@ -123,13 +141,36 @@ describe("the Android project", async () => {
       AndroidConfig.Manifest.getMainActivityOrThrow(manifest)["intent-filter"]!;
     assert.deepEqual(
       schemes!.data!.map(({ $ }) => $["android:scheme"]),
-      ["pixels", BUNDLE_ID],
+      SCHEMES,
     );
     assert.equal(appLink!.$!["android:autoVerify"], "true");
     assert.deepEqual(
       appLink!.data!.map(({ $ }) => Object.values($)),
       [["https", "doodles.example.org", "/auth/callback"]],
     );
+  });
+
+  test("embeds a font file for each family that the styles use", () => {
+    for (const name of Object.values(fontFamilies))
+      assert.ok(existsSync(join(root, `android/app/src/main/assets/fonts/${name}.ttf`)), name);
+  });
+
+  test("needs Android 8, and builds the patched background task from its source", () => {
+    const properties = readFileSync(join(root, "android/gradle.properties"), "utf8");
+    assert.match(properties, /^android\.minSdkVersion=26$/m);
+    const { configuration } = JSON.parse(autolinking(root, "android"));
+    assert.deepEqual(configuration.buildFromSource, ["expo-background-task"]);
+  });
+
+  test("has an activity that keeps the newest link and forgets a replayed one", () => {
+    const activity = join(root, "android/app/src/main/java/org/example/Doodles/MainActivity.kt");
+    const generated = readFileSync(activity, "utf8");
+    assert.match(generated, /fun onNewIntent\(.*\{\s+setIntent\(intent\)\s+super\.onNewIntent/);
+    assert.match(generated, /fun onCreate\([^}]*intent\.setData\(null\)[^}]*super\.onCreate/);
+  });
+
+  test("links the module that measures the Back swipe", () => {
+    assert.match(autolinking(root, "android"), /"expo\.modules\.backswipe\.BackSwipeModule"/);
   });
 
   test("links our module, whose manifest declares the widget's receiver", async () => {
@@ -155,4 +196,17 @@ describe("the Android project", async () => {
 
 function isOurModule({ packageName }: { packageName: string }): boolean {
   return packageName === "pixels-widget";
+}
+
+/** Name 6 of a TrueType font's name table, as Windows records it. */
+function postScriptName(font: Buffer): string | undefined {
+  const table = font.readUInt32BE(font.indexOf("name") + 8);
+  const strings = table + font.readUInt16BE(table + 4);
+  for (let record = table + 6; record < strings; record += 12) {
+    if (font.readUInt16BE(record) !== 3 || font.readUInt16BE(record + 6) !== 6) continue;
+    const start = strings + font.readUInt16BE(record + 10);
+    const text = Buffer.from(font.subarray(start, start + font.readUInt16BE(record + 8)));
+    return text.swap16().toString("utf16le");
+  }
+  return undefined;
 }

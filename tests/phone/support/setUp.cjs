@@ -35,7 +35,11 @@ jest.mock("expo-constants", () => {
     ios: { bundleIdentifier: bundleId },
     extra: { serverUrl: outside.stack.url },
   };
-  return { ...constants, __esModule: true, default: { ...constants.default, expoConfig } };
+  return {
+    ...constants,
+    __esModule: true,
+    default: { ...constants.default, executionEnvironment: "bare", expoConfig },
+  };
 });
 jest.mock("expo-crypto", () => {
   const crypto = require("node:crypto");
