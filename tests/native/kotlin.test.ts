@@ -19,4 +19,4 @@ test("every Kotlin file parses", () => {
   assert.deepEqual(new Set(blamed.map(([, file]) => file)), new Set(["Broken.kt"]), messages);
 });
 
-describe("the Android widget's reader", () => testReader(harness));
+describe("the Android widget's reader", () => testReader(harness, "android"));

@@ -4,9 +4,12 @@ import { join } from "node:path";
 import { test } from "node:test";
 
 import type { Drawing } from "../../core/drawing";
+import type { Platform } from "./deliveries";
 import type { Harness } from "./tools";
 
 import { widgetSnapshotSchema } from "../../core/api/widget";
+import { GRID_SIZES } from "../../core/drawing";
+import { deliverOn } from "./deliveries";
 import {
   DAMAGED_FILES,
   DAMAGED_SNAPSHOTS,
@@ -34,7 +37,7 @@ const shownIn = (folder: string): Record<string, string> =>
   JSON.parse(readFileSync(join(folder, "shown.json"), "utf8"));
 
 /** What both platforms' readers must do with the same files. */
-export function testReader(harness: Harness): void {
+export function testReader(harness: Harness, platform: Platform): void {
   function show(texts: string[]): string[] {
     const writes = texts.map((text): [string, string] => [newFolder(), text]);
     const folders = writes.map(([folder]) => folder);
@@ -50,6 +53,20 @@ export function testReader(harness: Harness): void {
     show(files).forEach((folder, at) => {
       const drawn = readFileSync(join(folder, "pixels.argb"));
       assert.ok(drawn.equals(expectedArgb(RANDOM_DRAWINGS[at]!)), `drawing ${at}`);
+    });
+  });
+
+  test("draws what a finger drew on another phone, from the file that the app wrote", () => {
+    const deliveries = deliverOn(platform);
+    assert.deepEqual(
+      deliveries.map(({ drawn }) => drawn.size),
+      GRID_SIZES,
+    );
+    show(deliveries.map(({ file }) => file)).forEach((folder, at) => {
+      const { drawn, sender } = deliveries[at]!;
+      const pixels = readFileSync(join(folder, "pixels.argb"));
+      assert.ok(pixels.equals(expectedArgb(drawn)), `size ${drawn.size}`);
+      assert.equal(shownIn(folder).sender, sender);
     });
   });
 

@@ -14,5 +14,5 @@ test("every Swift file parses", () => {
   assert.deepEqual(result, { succeeded: true, messages: "" });
 });
 
-describe("the iOS widget's reader", () => testReader(harness));
+describe("the iOS widget's reader", () => testReader(harness, "ios"));
 describe("the iOS widget's feed", () => testFeed(harness));

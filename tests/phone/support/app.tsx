@@ -4,12 +4,10 @@ import { ExpoRoot } from "expo-router";
 import { getMockContext } from "expo-router/build/testing-library/mock-config";
 import { Linking } from "react-native";
 
-import type { Person } from "../../support/people";
-
-import { startSession } from "../../../src/delivery/session/session";
 import { restored, store } from "../../../src/store/appStore";
 import { phone } from "./system";
 
+export { signInAs } from "./signIn";
 export { store };
 
 /** Starts the whole app as a link to `path` would, with real timers. */
@@ -33,9 +31,4 @@ export function followLink(url: string): void {
     const { remove } = results[index]!.value as { remove: jest.Mock };
     if (remove.mock.calls.length === 0) listener({ url });
   });
-}
-
-export async function signInAs({ id, username, token }: Person): Promise<void> {
-  await restored;
-  await store.dispatch(startSession({ token, user: { id, username: username || null } }));
 }

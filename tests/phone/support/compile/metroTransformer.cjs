@@ -21,12 +21,13 @@ const SET_UP = ["babel.config.cjs", "metro.config.cjs", "pnpm-lock.yaml"]
   .reduce((hash, file) => hash.update(readFileSync(file)), createHash("sha1"))
   .digest("hex");
 
-const releaseOptions = (platform) => ({
+const IMPORT_HELPERS = { importDefault: "_$$_IMPORT_DEFAULT", importAll: "_$$_IMPORT_ALL" };
+
+const releaseOptions = (target) => ({
+  ...target,
   projectRoot,
-  platform,
   dev: false,
   type: "module",
-  experimentalImportSupport: true,
   customTransformOptions: {
     engine: "hermes",
     routerRoot: "src/app",
@@ -45,8 +46,9 @@ function inProduction(work) {
   }
 }
 
-exports.createTransformer = ({ platform }) => {
-  const options = releaseOptions(platform);
+/** `target` is the platform, with the transform options that Metro's config gives for it. */
+exports.createTransformer = (target) => {
+  const options = releaseOptions(target);
   return {
     getCacheKey: (src, filename) =>
       createHash("sha1")
@@ -55,7 +57,7 @@ exports.createTransformer = ({ platform }) => {
 
     process(src, filename) {
       const compiled = inProduction(() => transform({ filename, src, options, plugins: [] }));
-      const { ast } = applyImportSupport(compiled.ast, { filename, options });
+      const { ast } = applyImportSupport(compiled.ast, { filename, options, ...IMPORT_HELPERS });
       const printing = { filename, configFile: false, babelrc: false, sourceMaps: true };
       const { code, map } = transformFromAstSync(ast, src, printing);
       return { code: `"use strict";${code}`, map };

@@ -64,6 +64,7 @@ export const reanimatedModule = {
     const react = globalThis as Runtime;
     Object.assign(react, {
       RN$Bridgeless: true,
+      RN$registerCallableModule: nothing,
       _REANIMATED_VERSION_CPP: react._REANIMATED_VERSION_JS,
       _REANIMATED_IS_REDUCED_MOTION: false,
       __reanimatedModuleProxy: moduleProxy,
