@@ -6,12 +6,6 @@ import { Linking, Platform } from "react-native";
 import { openApp } from "./support/app";
 import { nativeWidget, phone } from "./support/system";
 
-jest.mock("@react-native-community/datetimepicker", () => ({
-  __esModule: true,
-  default: "DateTimePicker",
-  DateTimePickerAndroid: { open: require("@jest/globals").jest.fn() },
-}));
-
 const isAndroid = Platform.OS === "android";
 
 /** Android opens a dialog; on iOS the picker is the field. */
