@@ -28,6 +28,7 @@ export function MirrorButton({ hasArrow, onChoices }: Props): ReactElement {
       label={t("editor.mirror")}
       look={isOn ? "on" : "plain"}
       checked={isOn}
+      repeatable
       onPress={() => {
         dispatch(mirrorToggled());
         feelPick();
