@@ -2,9 +2,13 @@ import { USERNAME_MAX_LENGTH, USERNAME_MIN_LENGTH } from "./limits";
 
 export type UsernameProblem = "too_short" | "too_long" | "bad_start" | "bad_character";
 
+/** Direction marks, zero-width characters and the like, which chat apps put round a copied name. */
+const INVISIBLE =
+  /[\u00AD\u061C\u180E\u200B-\u200F\u202A-\u202E\u2060-\u206F\uFEFF]|\u034F|[\uFE00-\uFE0F]/g;
+
 /** A username as people type or paste it, in the form that is stored. */
 export function normaliseUsername(typed: string): string {
-  return typed.trim().replace(/^@/, "").toLowerCase();
+  return typed.replace(INVISIBLE, "").trim().replace(/^@/, "").toLowerCase();
 }
 
 /** The first rule that a normalised username breaks, or null. */

@@ -2,6 +2,7 @@ import { z } from "zod";
 
 import { memberSchema } from "./accounts";
 
+/** A request that is cancelled and made again within 30 days keeps its `id`. */
 export const contactSchema = z.object({ id: z.uuid(), user: memberSchema });
 export type Contact = z.infer<typeof contactSchema>;
 
@@ -12,6 +13,8 @@ export const contactListsSchema = z.object({
   blocked: z.array(contactSchema),
 });
 export type ContactLists = z.infer<typeof contactListsSchema>;
+
+export const blockRequestSchema = z.object({ userId: z.uuid() });
 
 export const CONTACT_ACTIONS = [
   "accept",

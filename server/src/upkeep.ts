@@ -3,6 +3,7 @@ import type { FastifyBaseLogger } from "fastify";
 import type { Services } from "./services";
 
 import { endIdleSessions } from "./auth/sessions";
+import { forgetOldRequests } from "./contacts/endedRequests";
 import { countUptime } from "./db/uptime";
 
 /** Does the chores at every interval, until the returned function is called. */
@@ -13,6 +14,7 @@ export async function startUpkeep(
   const chores = {
     uptime: await countUptime(store),
     sessions: () => store.write(({ db }) => endIdleSessions(db)),
+    requests: () => store.write(({ db }) => forgetOldRequests(db)),
     sockets: realtime.dropSignedOut,
     erasures: eraser.resume,
     scrub: () => store.scrub(),

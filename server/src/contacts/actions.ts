@@ -1,11 +1,16 @@
+import { randomUUID } from "node:crypto";
+
 import type { ContactAction } from "../../../core/api/contacts";
 import type { Writer } from "../db/store";
+import type { Queries } from "../db/tables";
 import type { Changes } from "../realtime/realtime";
 import type { Link, ListName } from "./lists";
 
 import { whoKeepsDrawingsBetween } from "../drawings/visible";
 import { Refusal } from "../http/refusal";
-import { listOf } from "./lists";
+import { currentUser } from "../users/accounts";
+import { keepIfRequest, takeEndedRequest } from "./endedRequests";
+import { linkBetween, listOf } from "./lists";
 
 /** The lists from which each action can be taken, and the status that follows; null ends the link. */
 const TRANSITIONS: Record<ContactAction, { from: ListName[]; to: Link["status"] | null }> = {
@@ -16,6 +21,45 @@ const TRANSITIONS: Record<ContactAction, { from: ListName[]; to: Link["status"] 
   block: { from: ["accepted", "incoming"], to: "blocked" },
   unblock: { from: ["blocked"], to: null },
 };
+
+/** Replaces the link between two locked people, and says whose view that changes. */
+export async function replaceLink(
+  db: Queries,
+  before: Link | undefined,
+  after: Link | undefined,
+): Promise<Changes> {
+  const { id, requester_id, addressee_id } = (before ?? after)!;
+  if (!before) await db.insertInto("contacts").values(after!).execute();
+  else if (after) await db.updateTable("contacts").set(after).where("id", "=", id).execute();
+  else await db.deleteFrom("contacts").where("id", "=", id).execute();
+
+  if (before && (!after || after.status === "blocked")) await keepIfRequest(db, before);
+  // Becoming contacts settles what was asked the other way round.
+  if (after?.status === "accepted") await takeEndedRequest(db, addressee_id, requester_id);
+
+  const changesInboxes = before?.status === "blocked" || after?.status === "blocked";
+  return {
+    contacts: [requester_id, addressee_id].filter(
+      (viewer) => listOf(before, viewer) !== listOf(after, viewer),
+    ),
+    inbox: changesInboxes ? await whoKeepsDrawingsBetween(db, requester_id, addressee_id) : [],
+  };
+}
+
+export function withStatus(link: Link, status: Link["status"]): Link {
+  return { ...link, status, responded_at: Date.now() };
+}
+
+function blockOf(link: Link | undefined, blockerId: string, otherId: string): Link {
+  return {
+    id: link?.id ?? randomUUID(),
+    requester_id: blockerId,
+    addressee_id: otherId,
+    status: "blocked",
+    created_at: link?.created_at ?? Date.now(),
+    responded_at: Date.now(),
+  };
+}
 
 export async function actOnContact(
   { db, lockUsers }: Writer,
@@ -39,26 +83,28 @@ export async function actOnContact(
   const { requester_id, addressee_id } = await findLink();
   const otherId = requester_id === userId ? addressee_id : requester_id;
   await lockUsers(userId, otherId);
-  const before = await findLink();
+  const link = await findLink();
+  if (to === "blocked") return replaceLink(db, link, blockOf(link, userId, otherId));
+  return replaceLink(db, link, to ? withStatus(link, to) : undefined);
+}
 
-  let after: Link | undefined;
-  if (to) {
-    const blockerFirst = to === "blocked" && { requester_id: userId, addressee_id: otherId };
-    after = await db
-      .updateTable("contacts")
-      .set({ status: to, responded_at: Date.now(), ...blockerFirst })
-      .where("id", "=", id)
-      .returningAll()
-      .executeTakeFirst();
-  } else {
-    await db.deleteFrom("contacts").where("id", "=", id).execute();
-  }
-
-  const changesInboxes = action === "block" || action === "unblock";
-  return {
-    contacts: [userId, otherId].filter(
-      (viewer) => listOf(before, viewer) !== listOf(after, viewer),
-    ),
-    inbox: changesInboxes ? await whoKeepsDrawingsBetween(db, userId, otherId) : [],
-  };
+/** Blocks a person, whatever is or was between the two. */
+export async function blockUser(
+  { db, lockUsers }: Writer,
+  userId: string,
+  otherId: string,
+): Promise<Changes> {
+  if (otherId === userId)
+    throw new Refusal("self_request", { message: "You cannot block yourself." });
+  await lockUsers(userId, otherId);
+  await currentUser(db, userId);
+  const other = await db
+    .selectFrom("users")
+    .select("username")
+    .where("id", "=", otherId)
+    .executeTakeFirst();
+  const link = await linkBetween(db, userId, otherId).selectAll().executeTakeFirst();
+  if (listOf(link, userId) === "blocked") return {};
+  if (!other?.username || link?.status === "blocked") throw new Refusal("user_not_found");
+  return replaceLink(db, link, blockOf(link, userId, otherId));
 }

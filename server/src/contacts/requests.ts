@@ -1,13 +1,14 @@
-import { randomUUID } from "node:crypto";
-
 import type { Contact } from "../../../core/api/contacts";
 import type { Writer } from "../db/store";
 import type { Queries } from "../db/tables";
+import type { Changes } from "../realtime/realtime";
 
 import { MAX_PENDING_REQUESTS } from "../../../core/limits";
 import { findUsernameProblem, normaliseUsername } from "../../../core/username";
 import { Refusal } from "../http/refusal";
 import { currentUser } from "../users/accounts";
+import { replaceLink, withStatus } from "./actions";
+import { nextRequest } from "./endedRequests";
 import { linkBetween, listOf } from "./lists";
 
 async function userIdOf(db: Queries, username: string): Promise<string> {
@@ -33,7 +34,7 @@ export async function requestContact(
   { db, lockUsers }: Writer,
   userId: string,
   typed: string,
-): Promise<Contact> {
+): Promise<{ contact: Contact; changes: Changes }> {
   const username = normaliseUsername(typed);
   const user = { id: await userIdOf(db, username), username };
   if (user.id === userId) throw new Refusal("self_request");
@@ -49,26 +50,12 @@ export async function requestContact(
   if (link?.status === "blocked") throw new Refusal("user_not_found");
 
   if (link) {
-    await db
-      .updateTable("contacts")
-      .set({ status: "accepted", responded_at: Date.now() })
-      .where("id", "=", link.id)
-      .execute();
-    return { id: link.id, user };
+    const changes = await replaceLink(db, link, withStatus(link, "accepted"));
+    return { contact: { id: link.id, user }, changes };
   }
 
   if ((await countOutgoing(db, userId)) >= MAX_PENDING_REQUESTS)
     throw new Refusal("too_many_pending");
-  const id = randomUUID();
-  await db
-    .insertInto("contacts")
-    .values({
-      id,
-      requester_id: userId,
-      addressee_id: user.id,
-      status: "pending",
-      created_at: Date.now(),
-    })
-    .execute();
-  return { id, user };
+  const request = await nextRequest(db, userId, user.id);
+  return { contact: { id: request.id, user }, changes: await replaceLink(db, undefined, request) };
 }

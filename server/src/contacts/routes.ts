@@ -3,11 +3,16 @@ import type { Api } from "../http/api";
 import type { Services } from "../services";
 
 import { typedUsernameSchema } from "../../../core/api/accounts";
-import { CONTACT_ACTIONS, contactListsSchema, contactSchema } from "../../../core/api/contacts";
+import {
+  blockRequestSchema,
+  CONTACT_ACTIONS,
+  contactListsSchema,
+  contactSchema,
+} from "../../../core/api/contacts";
 import { idParams, noContent } from "../http/api";
 import { limitPerMinute } from "../http/rateLimit";
 import { CONTACT_REQUESTS_PER_MINUTE } from "../limits";
-import { actOnContact } from "./actions";
+import { actOnContact, blockUser } from "./actions";
 import { listContacts } from "./lists";
 import { requestContact } from "./requests";
 
@@ -22,6 +27,7 @@ const SUMMARIES: Record<ContactAction, string> = {
 
 export function contactRoutes(api: Api, { store, realtime }: Services): void {
   const limitRequests = limitPerMinute(CONTACT_REQUESTS_PER_MINUTE);
+  const limitBlocks = limitPerMinute(CONTACT_REQUESTS_PER_MINUTE);
 
   api.get(
     "/contacts",
@@ -55,12 +61,31 @@ export function contactRoutes(api: Api, { store, realtime }: Services): void {
       },
     },
     async ({ caller, body }, reply) => {
-      const contact = await store.write((writer) =>
+      const { contact, changes } = await store.write((writer) =>
         requestContact(writer, caller.id, body.username),
       );
-      realtime.announce({ contacts: [caller.id, contact.user.id] });
+      realtime.announce(changes);
       reply.code(201);
       return contact;
+    },
+  );
+
+  api.post(
+    "/contacts/blocks",
+    {
+      onRequest: async ({ caller }) => limitBlocks(caller.id),
+      schema: {
+        operationId: "blockUser",
+        summary: "Block a person, ending any contact or request between you",
+        body: blockRequestSchema,
+        response: noContent,
+        refusals: ["self_request", "user_not_found"],
+      },
+    },
+    async ({ caller, body }, reply) => {
+      const otherId = body.userId.toLowerCase();
+      realtime.announce(await store.write((writer) => blockUser(writer, caller.id, otherId)));
+      reply.code(204);
     },
   );
 

@@ -5,12 +5,14 @@ import type { Engine, Queries } from "./tables";
 import { createTables } from "./migrations/001-tables";
 import { createEventTable } from "./migrations/002-events";
 import { addPositions } from "./migrations/003-positions";
+import { createEndedRequests } from "./migrations/004-ended-requests";
 import { prepareUpkeep } from "./migrations/005-upkeep";
 
 const MIGRATIONS = {
   "001-tables": createTables,
   "002-events": createEventTable,
   "003-positions": addPositions,
+  "004-ended-requests": createEndedRequests,
   "005-upkeep": prepareUpkeep,
 };
 

@@ -36,6 +36,8 @@ export type Tables = {
     created_at: number;
     responded_at: number | null;
   };
+  /** Requests that ended unaccepted. A pair has none in the direction of its standing request. */
+  ended_requests: Tables["contacts"];
   pixelsends: {
     id: string;
     sender_id: string;

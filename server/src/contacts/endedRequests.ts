@@ -1,0 +1,59 @@
+import { millisecondsInDay } from "date-fns/constants";
+import { randomUUID } from "node:crypto";
+
+import type { Queries } from "../db/tables";
+import type { Link } from "./lists";
+
+import { REQUEST_MEMORY_DAYS } from "../limits";
+
+const newestForgotten = (): number => Date.now() - REQUEST_MEMORY_DAYS * millisecondsInDay;
+
+/** Keeps a request that ends unaccepted, so that asking again neither lifts a decline nor is news. */
+export async function keepIfRequest(db: Queries, link: Link): Promise<void> {
+  if (link.status === "pending" || link.status === "declined")
+    await db.insertInto("ended_requests").values(link).execute();
+}
+
+export function takeEndedRequest(
+  db: Queries,
+  requesterId: string,
+  addresseeId: string,
+): Promise<Link | undefined> {
+  return db
+    .deleteFrom("ended_requests")
+    .where("requester_id", "=", requesterId)
+    .where("addressee_id", "=", addresseeId)
+    .returningAll()
+    .executeTakeFirst();
+}
+
+/** A request to store. It has the id of a recent one, and stays declined after a recent decline. */
+export async function nextRequest(
+  db: Queries,
+  requesterId: string,
+  addresseeId: string,
+): Promise<Link> {
+  const ended = await takeEndedRequest(db, requesterId, addresseeId);
+  const since = newestForgotten();
+  // The id must not depend on the decline, or its sender could tell.
+  const { id, created_at } =
+    ended && ended.created_at > since ? ended : { id: randomUUID(), created_at: Date.now() };
+  const declinedAt = ended?.responded_at && ended.responded_at > since ? ended.responded_at : null;
+  return {
+    id,
+    requester_id: requesterId,
+    addressee_id: addresseeId,
+    status: declinedAt ? "declined" : "pending",
+    created_at,
+    responded_at: declinedAt,
+  };
+}
+
+export async function forgetOldRequests(db: Queries): Promise<void> {
+  const since = newestForgotten();
+  await db
+    .deleteFrom("ended_requests")
+    .where("created_at", "<=", since)
+    .where((row) => row.or([row("responded_at", "is", null), row("responded_at", "<=", since)]))
+    .execute();
+}
