@@ -23,22 +23,31 @@ type Props = { window: CellWindow; onFit: () => void };
 
 /** The whole drawing, small. While zoomed it frames the part in view, and a tap zooms out. */
 export function LivePreview({ window, onFit }: Props): ReactElement {
-  const t = useTranslate();
   const size = useSelector(selectSize);
   const side = snappedSide(ROOM, size, PixelRatio.get());
-  const picture = <FollowingPicture side={side} />;
-  if (window.span >= size) {
-    return (
-      <View testID="live-preview" aria-hidden style={styles.card}>
-        {picture}
-      </View>
-    );
-  }
-  const cell = side / size;
+  if (window.span >= size) return <WholePreview side={side} />;
+  return <ZoomedPreview window={window} onFit={onFit} side={side} cell={side / size} />;
+}
+
+function WholePreview({ side }: { side: number }): ReactElement {
+  return (
+    <View testID="live-preview" aria-hidden style={styles.card}>
+      <FollowingPicture side={side} />
+    </View>
+  );
+}
+
+function ZoomedPreview({
+  window,
+  onFit,
+  side,
+  cell,
+}: Props & { side: number; cell: number }): ReactElement {
+  const t = useTranslate();
   return (
     <Touchable aria-label={t("editor.fit")} onPress={onFit} style={styles.card}>
       <View>
-        {picture}
+        <FollowingPicture side={side} />
         <View style={styles.frame(window.x * cell, window.y * cell, window.span * cell)} />
       </View>
       <View style={styles.badge}>

@@ -39,13 +39,17 @@ export function MirrorButton({ hasArrow, onChoices }: Props): ReactElement {
   if (!hasArrow) return toggle;
   return (
     <View style={styles.pair}>
-      <View style={styles.pill} />
+      <Pill />
       {toggle}
       <Touchable aria-label={t("editor.mirrorLine")} onPress={onChoices} style={styles.arrow}>
         <Icon name="chevron-down" size={16} />
       </Touchable>
     </View>
   );
+}
+
+function Pill(): ReactElement {
+  return <View style={styles.pill} />;
 }
 
 const styles = StyleSheet.create((theme) => ({
