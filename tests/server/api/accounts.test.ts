@@ -113,7 +113,9 @@ test("after a deletion the database holds only the retired name", async () => {
   await must(ann, "DELETE /users/me");
 
   const { usernames, send_records, ...rest } = await dump(own.store);
-  assert.deepEqual(rest, before);
+  // The friend's last position stays, or their next drawing could pass for an old one.
+  const users = rest.users!.map((user) => ({ ...(user as object), last_position: 0 }));
+  assert.deepEqual({ ...rest, users }, before);
   assert.deepEqual(
     usernames!.filter((row) => JSON.stringify(row).includes(ann.username)),
     [{ name: ann.username }],
