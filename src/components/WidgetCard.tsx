@@ -11,6 +11,8 @@ import { Picture } from "./Picture";
 
 /** A small home-screen widget on a common phone. */
 const SIDE = 158;
+/** All that one line for the sender leaves. */
+const PICTURE_SIDE = 135;
 
 type Props = {
   drawing: Drawing | null;
@@ -27,10 +29,10 @@ export function WidgetCard({ drawing, text, spokenLabel }: Props): ReactElement 
       role="img"
       accessible
       aria-label={spokenLabel ?? text}
-      style={styles.card}
+      style={styles.card(drawing !== null)}
     >
       {drawing ? (
-        <Picture drawing={drawing} side={118} padding={2} radius={8} />
+        <Picture drawing={drawing} side={PICTURE_SIDE} radius={3} />
       ) : (
         <Icon name="grid-3x3" size={28} />
       )}
@@ -39,7 +41,7 @@ export function WidgetCard({ drawing, text, spokenLabel }: Props): ReactElement 
         tone={drawing ? "mutedText" : "text"}
         numberOfLines={1}
         allowFontScaling={false}
-        style={styles.text}
+        style={drawing && styles.sender}
       >
         {text}
       </Label>
@@ -48,18 +50,19 @@ export function WidgetCard({ drawing, text, spokenLabel }: Props): ReactElement 
 }
 
 const styles = StyleSheet.create((theme) => ({
-  card: {
+  card: (hasDrawing: boolean) => ({
     width: SIDE,
     height: SIDE,
     alignItems: "center",
     justifyContent: "center",
-    gap: 5,
+    gap: hasDrawing ? 0 : 8,
+    paddingTop: hasDrawing ? 4 : 0,
     paddingHorizontal: 4,
     borderRadius: 22,
     borderWidth: 1,
     borderColor: theme.colours.border,
     backgroundColor: theme.colours.background,
-  },
-  // Just tight enough for the longest username.
-  text: { letterSpacing: 0 },
+  }),
+  // As on the phones. The longest username stays clear of the corners.
+  sender: { fontSize: 11, letterSpacing: 0 },
 }));
