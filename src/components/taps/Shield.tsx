@@ -6,7 +6,7 @@ import { StyleSheet, View } from "react-native";
 import { Gesture, GestureDetector } from "react-native-gesture-handler";
 
 /** Longer than the gap in a double tap, and about what it takes to see a change and aim again. */
-const SETTLE_MS = 450;
+export const SETTLE_MS = 450;
 
 /** Takes the touches meant for what lies under it. Keys and screen readers go round it. */
 export function Shield({ area = StyleSheet.absoluteFill }: { area?: ViewStyle }): ReactElement {

@@ -14,6 +14,8 @@ import { ToastCard } from "./ToastCard";
 import { isFingerDrawing, toastPlace } from "./toastPlace";
 
 const MARGIN = 8;
+/** Centres a toast on the header button that it spares. */
+const BESIDE_BUTTON = 4;
 const PAST_BUTTON = GUTTER + TOUCH + MARGIN;
 
 /** Shows the toast over the header, clear of the canvas, the main controls and any sheet's. */
@@ -33,7 +35,7 @@ export function ToastHost(): ReactElement {
         maxWidth: MAX_CONTENT_WIDTH,
         paddingLeft: sparesStart ? PAST_BUTTON : MARGIN,
         paddingRight: sparesEnd ? PAST_BUTTON : MARGIN,
-        top: Math.max(insets.top, MARGIN) - 1,
+        top: Math.max(insets.top, MARGIN) + (sparesStart || sparesEnd ? BESIDE_BUTTON : -1),
       }}
     >
       {toast && <AfterStroke key={toast.id} toast={toast} />}
