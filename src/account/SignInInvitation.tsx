@@ -3,7 +3,7 @@ import type { ReactElement } from "react";
 import { router } from "expo-router";
 import { useSelector } from "react-redux";
 
-import type { IconName } from "../components/Icon";
+import type { IllustrationName } from "../components/art/illustrations";
 
 import { Button } from "../components/Button";
 import { EmptyState } from "../components/EmptyState";
@@ -11,7 +11,7 @@ import { selectUser } from "../delivery/session/accountSlice";
 import { useTranslate } from "../i18n/useTranslate";
 import { stepFor } from "./nextStep";
 
-type Props = { icon: IconName; title: string; body?: string };
+type Props = { picture: IllustrationName; title: string; body?: string };
 
 /** Stands in for what only a member has. Its button leads to Sign In, or to Choose Username. */
 export function SignInInvitation(props: Props): ReactElement {

@@ -7,9 +7,9 @@ import { useSelector } from "react-redux";
 import type { Drawing } from "../../core/drawing";
 import type { Then } from "./nextStep";
 
+import { ILLUSTRATIONS } from "../components/art/illustrations";
 import { Banner } from "../components/Banner";
 import { Button } from "../components/Button";
-import { Icon } from "../components/Icon";
 import { Label } from "../components/Label";
 import { Picture } from "../components/Picture";
 import { Screen } from "../components/Screen";
@@ -35,11 +35,7 @@ export function SignInScreen({ then, drawing, notice }: Props): ReactElement {
       {notice}
       <View style={styles.pitch}>
         <View style={styles.art}>
-          {drawing ? (
-            <Picture drawing={drawing} side={144} padding={8} radius={12} />
-          ) : (
-            <Icon name="send" size={36} />
-          )}
+          <Picture drawing={drawing ?? ILLUSTRATIONS.bird} side={144} padding={8} radius={12} />
         </View>
         <Label kind="heading" centred>
           {t("account.signInHeading")}

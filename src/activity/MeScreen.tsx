@@ -37,7 +37,7 @@ export function MeScreen(): ReactElement {
         </>
       ) : (
         <SignInInvitation
-          icon="user"
+          picture="sprout"
           title={t("activity.invitationTitle")}
           body={t("activity.invitation")}
         />

@@ -11,7 +11,7 @@ export default function NotFound(): ReactElement {
   const t = useTranslate();
   return (
     <Screen>
-      <EmptyState icon="grid-3x3" title={t("common.notFoundTitle")}>
+      <EmptyState picture="ghost" title={t("common.notFoundTitle")}>
         <Button
           look="main"
           label={t("common.backToDrawing")}

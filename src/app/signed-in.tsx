@@ -11,5 +11,5 @@ maybeCompleteAuthSession();
 
 export default function SignedInRoute(): ReactElement {
   const t = useTranslate();
-  return <EmptyState icon="check" title={t("account.finishing")} />;
+  return <EmptyState picture="bird" title={t("account.finishing")} />;
 }

@@ -16,7 +16,7 @@ export function CrashScreen({ retry, children }: Props): ReactElement {
   const t = useTranslate();
   return (
     <View style={styles.screen}>
-      <EmptyState icon="circle-alert" title={t("common.crashTitle")} body={t("common.crashBody")}>
+      <EmptyState picture="mishap" title={t("common.crashTitle")} body={t("common.crashBody")}>
         <Button look="main" label={t("common.retry")} onPress={retry} />
         {children}
       </EmptyState>

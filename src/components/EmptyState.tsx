@@ -3,19 +3,22 @@ import type { ReactElement, ReactNode } from "react";
 import { ActivityIndicator, View } from "react-native";
 import { StyleSheet, useUnistyles } from "react-native-unistyles";
 
-import type { IconName } from "./Icon";
+import type { IllustrationName } from "./art/illustrations";
 
 import { useTranslate } from "../i18n/useTranslate";
-import { Icon } from "./Icon";
+import { ILLUSTRATIONS } from "./art/illustrations";
 import { Label } from "./Label";
+import { Picture } from "./Picture";
 
-type Props = { icon: IconName; title: string; body?: string; children?: ReactNode };
+type Props = { picture: IllustrationName; title: string; body?: string; children?: ReactNode };
 
 /** Fills the place of content that is missing. Its children are the buttons for what to do next. */
-export function EmptyState({ icon, title, body, children }: Props): ReactElement {
+export function EmptyState({ picture, title, body, children }: Props): ReactElement {
   return (
     <View style={styles.place}>
-      <Icon name={icon} size={36} />
+      <View style={styles.picture}>
+        <Picture drawing={ILLUSTRATIONS[picture]} side={114} padding={12} radius={12} />
+      </View>
       <Label kind="heading" centred>
         {title}
       </Label>
@@ -40,6 +43,14 @@ export function LoadingState(): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  place: { flexGrow: 1, alignItems: "center", justifyContent: "center", gap: 8, padding: 32 },
+  place: {
+    flexGrow: 1,
+    alignItems: "center",
+    justifyContent: "center",
+    gap: 8,
+    paddingHorizontal: 32,
+    paddingVertical: 16,
+  },
+  picture: { marginBottom: 8 },
   buttons: { gap: 8, marginTop: 12 },
 });

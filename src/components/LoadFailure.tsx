@@ -18,7 +18,7 @@ export function NotLoaded({ failure, onRetry }: Props): ReactElement {
   const isOffline = failure === "offline";
   return (
     <EmptyState
-      icon={isOffline ? "wifi-off" : "circle-alert"}
+      picture={isOffline ? "cloud" : "mishap"}
       title={t(isOffline ? "common.offline" : "common.loadFailed")}
       body={t(failureText(failure))}
     >

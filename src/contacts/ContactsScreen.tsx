@@ -40,7 +40,7 @@ export function ContactsScreen(): ReactElement {
       ) : (
         <ScrollingPlace>
           <SignInInvitation
-            icon="users"
+            picture="friends"
             title={t("contacts.invitationTitle")}
             body={t("contacts.invitation")}
           />
@@ -100,7 +100,7 @@ function MemberContacts({ member }: { member: Member }): ReactElement {
         empty={
           lists ? (
             <EmptyState
-              icon="user-plus"
+              picture="friends"
               title={t("contacts.emptyTitle")}
               body={t("contacts.emptyBody", { username: member.username })}
             />

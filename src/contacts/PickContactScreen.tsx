@@ -68,7 +68,7 @@ export function PickContactScreen({ drawing, onSend }: Props): ReactElement {
         empty={
           lists ? (
             <EmptyState
-              icon="user-plus"
+              picture="friends"
               title={t("contacts.pickEmpty")}
               body={t("contacts.pickEmptyBody")}
             >

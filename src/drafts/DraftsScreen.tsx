@@ -35,7 +35,11 @@ export function DraftsScreen({ onOpen }: { onOpen: (work: Work) => void }): Reac
         renderItem={({ item }) => <DraftRow draft={item.draft} now={now} onOpen={onOpen} />}
         empty={
           areRead && (
-            <EmptyState icon="files" title={t("drafts.emptyTitle")} body={t("drafts.emptyBody")}>
+            <EmptyState
+              picture="pencil"
+              title={t("drafts.emptyTitle")}
+              body={t("drafts.emptyBody")}
+            >
               <Button look="main" label={t("common.backToDrawing")} onPress={goBack} />
             </EmptyState>
           )

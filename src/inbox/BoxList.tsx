@@ -70,7 +70,7 @@ export function BoxList({ box }: { box: Box }): ReactElement {
     if (!isMember && box !== "favourites")
       return (
         <SignInInvitation
-          icon="inbox"
+          picture="mailbox"
           title={t("inbox.invitationTitle")}
           body={t("inbox.invitation")}
         />

@@ -45,9 +45,9 @@ export function DetailScreen({ id }: { id: string }): ReactElement {
   return (
     <Screen scroll>
       {!isMember ? (
-        <SignInInvitation icon="inbox" title={t("inbox.signInToSee")} />
+        <SignInInvitation picture="mailbox" title={t("inbox.signInToSee")} />
       ) : failure === "not_found" ? (
-        <EmptyState icon="grid-3x3" title={t("inbox.goneTitle")} body={t("inbox.goneBody")}>
+        <EmptyState picture="ghost" title={t("inbox.goneTitle")} body={t("inbox.goneBody")}>
           <Button label={t("inbox.toInbox")} onPress={() => router.dismissTo("/inbox")} />
         </EmptyState>
       ) : (

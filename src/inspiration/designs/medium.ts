@@ -4,21 +4,53 @@ import { design } from "./design";
 
 export const MEDIUM: InspirationDesign[] = [
   design("letter", ["love"])`
-    ...............
-    ....RR...RR....
-    ...RPRR.RRRR...
-    ...RRRRRRRRM...
-    ....RRRRRRM....
-    .....RRRRM.....
-    NNNNNNRRMNNNNNN
-    NtyyyyyMyyyyytN
-    NettyyyyyyytteN
-    NeeettyyytteeeN
-    NeeeeettteeeeeN
-    NeeeteeeeeteeeN
-    NetteeeeeeetteN
-    NNNNNNNNNNNNNNN
-    ...............`,
+    ..sssssssssss..
+    ..sWWWWWWWWWs..
+    ..sWWRRWRRWWs..
+    ..sWRPRRRRRWs..
+    .MsWRRRRRRRWsM.
+    MMsWWRRRRRWWsMM
+    MPMWWWRRRWWWMPM
+    MPPMWWWRWWWMPPM
+    MPPPMWWWWWMPPPM
+    MPPPPMMMMMPPPPM
+    MPPPMPPPPPMPPPM
+    MPPMPPPPPPPMPPM
+    MPMPPPPPPPPPMPM
+    MMPPPPPPPPPPPMM
+    .MMMMMMMMMMMMM.`,
+  design("moon", ["night"])`
+    nnnnnnnnnnnnnnn
+    nnnnnYYYYnnnynn
+    nnnYYYYYnnnyWyn
+    nnYyYYYnnnnnynn
+    nnyYYYYnnnnnnnn
+    nYYYYYYnnnnnnnn
+    nYNYYNYnnnWnnnn
+    nYYNNYYYnnnnnnn
+    nYYYYYYYnnnnnYn
+    nYPPYYYYYnnnYYn
+    nnPPYNYYYYYYYnn
+    nnYYYYNNYYYYOnn
+    nnnOYYYYYYYOnnn
+    nWnnnOOOOOnnnnn
+    nnnnnnnnnnnnnWn`,
+  design("frog", ["animals"])`
+    ..GGG.....GGG..
+    .GLLLG...GLLLG.
+    .GLWKLGGGLWKLG.
+    .GLKKLLLLLKKLG.
+    GLLLLLLLLLLLLLG
+    GLPPLKLLLKLPPLG
+    GLLLLLKKKLLLLLG
+    .GLLLLLLLLLLLG.
+    ..GGLLyyyLLGG..
+    .GGLLyyyyyLLGG.
+    GLLGLyyyyyLGLLG
+    GLLGLGyyyGLGLLG
+    CGGLLLGGGLLLGGC
+    CCCGGGGGGGGGCCC
+    CccCCCCCCCCCccC`,
   design("coffee", ["morning"])`
     ....s..s.......
     ...s..s........
@@ -84,37 +116,37 @@ export const MEDIUM: InspirationDesign[] = [
     ....RRRRRMM....
     ...MMMMMMMMM...`,
   design("bee", ["animals", "spring"])`
-    ...CC...CC.....
-    ..CccC.CccC....
-    ..CcccCcccC....
-    ...CccCccC.N..N
-    ....CCCCC..N.N.
-    ....NNNNNNNNN..
-    ..NNYKKYYYYYYN.
-    .NKYYKKYYYYYYYN
-    .NKYYKKYYKYYKYN
-    KKKYYKKYYKYYKYN
-    .NKYYKKYPYYYYPN
-    .NKOOKKYYYNNYYN
-    ..NNOKKOOOOOON.
-    ....NNNNNNNNN..
+    ....CCC..CCC...
+    ...CcccCCcccC..
+    ...CcWcCCcWcC..
+    ....CcccCccC...
+    .....NNNNNNN...
+    ...NNKYYYYYYN..
+    ..NYKKYYYYYYYN.
+    .NKYKKYYKYYYKYN
+    .NKYKKYYKYYYKYN
+    KNKYKKYPYYYYYPN
+    .NKYKKYYYNYNYYN
+    .NKOKKYYYYNYYN.
+    ..NOKKOOOOOON..
+    ...NNNNNNNNN...
     ...............`,
   design("whale", ["animals", "summer"])`
     ..CC.CC........
     .C..C..C.......
     ....C.....BB.BB
     ....C.....BBBBB
-    ..BBBBB....BBB.
+    ..BBBBBB...BBB.
     .BCCBBBBB...BB.
     BCBBBBBBBB..BB.
-    BBBBBBBBBBBBBB.
-    BBBBKBBBBBBBBB.
-    BBBBBPPBBBBBB..
-    nnnBBBBBnBBBB..
-    .cccccBBnnBB...
-    CCcccccccnnCCCC
+    BBKBBBBKBBBBBB.
+    BBKBBBBKBBBBBB.
+    BPBnBBnBPBBBBB.
+    BBBBnnBBBBBBB..
+    .ccccccccBBB...
+    CCccccccccCCCCC
     CCCCCCCCCCCCWWC
-    CCWWWCCCCCCCCCC`,
+    CWWCCCCWWCCCCCC`,
   design("snowman", ["winter"])`
     CCCCCKKKKKCCCWC
     CWCCCKKKKKCCCCC

@@ -23,16 +23,6 @@ export const SMALL: InspirationDesign[] = [
     .YYOOOYY.
     ..YYYYY..
     O...O...O`,
-  design("moon", ["night"])`
-    nnnnnnnnn
-    nnnYYnnnn
-    nnYYnnnWn
-    nYYYnnnnn
-    nYYYnWnnn
-    nYYYYnnnn
-    nYYYYYYYn
-    nnYYYYYnn
-    nnnnnnnnn`,
   design("tulip", ["thanks", "spring"])`
     ..R.R.R..
     ..RRRRM..
@@ -53,16 +43,6 @@ export const SMALL: InspirationDesign[] = [
     YYYOOYYY.
     CYYYYYYCC
     CCCCCCCCC`,
-  design("frog", ["animals"])`
-    .........
-    .GGG.GGG.
-    .GKGGGKG.
-    GLLLLLLLG
-    LLLLLLLLL
-    PKLLLLLKP
-    LLKKKKKLL
-    .LLLLLLL.
-    GG.....GG`,
   design("present", ["birthday"])`
     ..YY.YY..
     ..Y.Y.Y..
