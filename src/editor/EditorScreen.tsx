@@ -10,6 +10,7 @@ import { useSelector } from "react-redux";
 import type { SheetName } from "./sheets/EditorSheets";
 
 import { useToastPlace } from "../components/toast/toastPlace";
+import { useBackSwipeInset } from "../device/useBackSwipeInset";
 import { EditorHeader } from "./controls/EditorHeader";
 import { selectReplacements, selectSize } from "./editorSlice";
 import { editorLayout } from "./layout";
@@ -18,11 +19,12 @@ import { Workspace } from "./Workspace";
 
 export function EditorScreen(): ReactElement {
   const top = Math.max(useSafeAreaInsets().top, 8);
+  const backSwipeInset = useBackSwipeInset();
   const size = useSelector(selectSize);
   const replacements = useSelector(selectReplacements);
   const [room, setRoom] = useState<LayoutRectangle | null>(null);
   const [sheet, setSheet] = useState<SheetName | null>(null);
-  const layout = room && editorLayout(room.width, room.height - top);
+  const layout = room && editorLayout(room.width, room.height - top, backSwipeInset);
   useToastPlace({});
   return (
     <View

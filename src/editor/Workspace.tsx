@@ -8,7 +8,6 @@ import type { EditorLayout } from "./layout";
 import type { SheetName } from "./sheets/EditorSheets";
 
 import { snappedSide } from "../components/picturePaths";
-import { useToastHold } from "../components/toast/toastPlace";
 import { Canvas } from "./canvas/Canvas";
 import { useCanvasInput } from "./canvas/useCanvasInput";
 import { Palette } from "./colour/Palette";
@@ -37,11 +36,9 @@ export function Workspace({ size, layout, onShow }: Props): ReactElement {
   const canvas = useCanvasInput({ size, side, pixelRatio });
   const canvasView = useRef<View>(null);
   useEditorKeys(canvas, canvasView, () => onShow("words"));
-  const toastHold = useToastHold();
   return (
     <>
       <View
-        {...toastHold}
         style={{
           height: canvasRoom,
           marginVertical: CANVAS_GAP,

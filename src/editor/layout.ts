@@ -28,9 +28,12 @@ export type EditorLayout = {
   gap: number;
 };
 
-/** The roomiest layout that leaves the canvas about as wide as the screen, by size alone. */
-export function editorLayout(width: number, height: number): EditorLayout {
-  const widest = width - 2 * GUTTER;
+/**
+ * The roomiest layout that leaves the canvas about as wide as the screen, by size alone. The canvas
+ * keeps out of `backSwipeInset`, where the system would take a stroke for Back.
+ */
+export function editorLayout(width: number, height: number, backSwipeInset = 0): EditorLayout {
+  const widest = width - 2 * Math.max(GUTTER, backSwipeInset);
   const measure = (hasFullPalette: boolean, hasActionRow: boolean): EditorLayout => {
     const gaps = hasActionRow ? 3 : 2;
     // The header, Undo's row and the tools are always there.
@@ -46,7 +49,7 @@ export function editorLayout(width: number, height: number): EditorLayout {
       hasFullPalette,
       hasActionRow,
       canvasRoom,
-      rowWidth: Math.min(width, Math.max(widest, PLACES * TOUCH)),
+      rowWidth: Math.min(width, Math.max(width - 2 * GUTTER, PLACES * TOUCH)),
       swatchHeight,
       gap: Math.min(MOST_GAP, LEAST_GAP + Math.floor((spare - grown) / gaps)),
     };

@@ -57,7 +57,8 @@ function listenToPointers(area: HTMLElement, handle: (event: InputEvent) => void
     down.clear();
     handle({ type: "cancel" });
   });
-  for (const type of ["touchstart", "touchmove"] as const) take(type, () => {});
+  for (const type of ["pointerover", "pointerout", "touchstart", "touchmove"] as const)
+    take(type, () => {});
   // Else a tap is followed by mouse events and a change of focus, and a hold by a menu.
   for (const type of ["touchend", "contextmenu"] as const)
     take(type, (event) => event.cancelable && event.preventDefault(), false);

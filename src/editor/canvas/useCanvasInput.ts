@@ -12,6 +12,7 @@ import type { SharedPreview } from "./usePreview";
 import type { CanvasView } from "./view";
 import type { CanvasSize } from "./zoom";
 
+import { isFingerDrawing } from "../../components/toast/toastPlace";
 import { useAppDispatch } from "../../device/thunk";
 import { selectDrawing, selectMirror, selectUsesCursor } from "../editorSlice";
 import { feelFill, feelPick } from "../haptics";
@@ -36,6 +37,8 @@ export type CanvasInput = {
   /** The same, from the JavaScript thread. */
   send: (event: InputEvent) => void;
 };
+
+const holdToasts = isFingerDrawing.set;
 
 /** Runs the input on the UI thread. Redux hears of a stroke only when it is finished. */
 export function useCanvasInput({ size, side, pixelRatio }: CanvasSize): CanvasInput {
@@ -83,6 +86,8 @@ export function useCanvasInput({ size, side, pixelRatio }: CanvasSize): CanvasIn
     if (after.stroke !== before.stroke)
       showPreview(preview, previewOf(after, preview.shown.get(), drawing));
     if (after.still && after.still !== before.still) scheduleOnRN(wait, after.still.time);
+    const isTouched = after.fingers.length > 0;
+    if (isTouched !== before.fingers.length > 0) scheduleOnRN(holdToasts, isTouched);
     const next = changesView(before, after) ? viewOf(after) : null;
     if (next || after.finished) scheduleOnRN(report, next, after.finished);
   };
@@ -92,6 +97,7 @@ export function useCanvasInput({ size, side, pixelRatio }: CanvasSize): CanvasIn
   useEffect(() => tell({ type: "setupChanged" }), [tool, mirror, usesCursor]);
   useEffect(() => tell({ type: "resized" }), [side]);
   useEffect(() => rests.listen((since) => tell({ type: "rest", since })), [rests]);
+  useEffect(() => () => holdToasts(false), []);
   useEffect(() => {
     if (view.hasLoupe) feelPick();
   }, [view.hasLoupe]);

@@ -1,7 +1,7 @@
 import type { ReactElement } from "react";
 
 import { useState } from "react";
-import { Keyboard, useWindowDimensions, View } from "react-native";
+import { useWindowDimensions, View } from "react-native";
 import { useSelector } from "react-redux";
 
 import { Button } from "../../components/Button";
@@ -42,7 +42,6 @@ export function WordsSheet({
     if (!piece || problem) return;
     dispatch(placeWords(piece));
     setTyped(null);
-    Keyboard.dismiss();
     onClose();
   };
   return (

@@ -4,21 +4,16 @@ import { expect } from "@playwright/test";
 import { PNG } from "pngjs";
 
 import type { Drawing, GridSize } from "../../../core/drawing";
+import type { Painted, Spot } from "../../support/painted";
 
 import { REST_MS } from "../../../src/editor/canvas/holdInput";
 import { artColours } from "../../../src/styles/colours";
 import { unshielded } from "./taps";
 
-/** Column and row. Whole numbers are the middles of cells; fractions and outside places work too. */
-export type Spot = readonly [x: number, y: number];
+export type { Painted, Spot };
+export { painted } from "../../support/painted";
 
-/** The colour of each painted cell, by "x,y". White and blank cells look alike, and are left out. */
-export type Painted = Record<string, string>;
-
-export function painted(colour: string, spots: readonly Spot[]): Painted {
-  return Object.fromEntries(spots.map((spot) => [spot.join(","), colour]));
-}
-
+/** White and blank cells are left out of what is seen. */
 const UNPAINTED: string[] = [artColours.ground, artColours.blank, artColours.blankDot];
 
 function paintedCells(
