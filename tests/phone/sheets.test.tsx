@@ -3,9 +3,12 @@ import { afterEach, beforeAll, expect, jest, test } from "@jest/globals";
 import { act, fireEvent, screen, waitFor } from "@testing-library/react-native";
 import { router } from "expo-router";
 import { Keyboard } from "react-native";
+import { useKeyboardState } from "react-native-keyboard-controller";
 
 import { themeColours } from "../../src/styles/colours";
 import { followLink, openApp, signInAs } from "./support/app";
+import { frameOf, PHONE } from "./support/layout";
+import { settle } from "./support/settle";
 import { appearance } from "./support/themes";
 
 const { people, stack } = outside;
@@ -45,6 +48,20 @@ test("a sheet puts the keyboard away as it opens, and as it closes", async () =>
   expect(dismiss).toHaveBeenCalledTimes(1);
   fireEvent.press(screen.getByText("Cancel"));
   await waitFor(() => expect(dismiss).toHaveBeenCalledTimes(2));
+});
+
+test("with the keyboard up, a sheet fits the screen and its buttons stay above the keys", async () => {
+  const KEYBOARD = 320;
+  jest.mocked(useKeyboardState).mockReturnValue(KEYBOARD);
+  await openApp("/settings");
+  fireEvent.press(await screen.findByText("Delete account"));
+  const lastButton = await screen.findByText("Cancel");
+  await settle();
+  const sheet = frameOf(screen.getByLabelText(/^Delete.*\?$/));
+  const button = frameOf(lastButton);
+  expect(sheet.height).toBeLessThan(PHONE.height - PHONE.insets.top);
+  expect(button.y + button.height).toBeLessThan(sheet.y + sheet.height - KEYBOARD);
+  jest.mocked(useKeyboardState).mockReturnValue(0);
 });
 
 test("a sheet opens in the theme of that moment, not in that of its screen's start", async () => {
