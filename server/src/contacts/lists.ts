@@ -64,3 +64,9 @@ export async function peopleWhoList(db: Queries, userId: string): Promise<string
   const links = await linksOf(db, userId);
   return links.filter((link) => listOf(link, link.otherId)).map((link) => link.otherId);
 }
+
+/** Those whom the user has blocked, and those who have blocked the user. */
+export async function peopleBlockedWith(db: Queries, userId: string): Promise<string[]> {
+  const links = await linksOf(db, userId);
+  return links.filter(({ status }) => status === "blocked").map((link) => link.otherId);
+}

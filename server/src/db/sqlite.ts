@@ -5,7 +5,7 @@ import type { Store, Writer } from "./store";
 import { createGroupCommit } from "./groupCommit";
 import { migrate } from "./migrate";
 import { openPrivateFile, sqlitePath } from "./sqliteFile";
-import { queriesOver } from "./sqliteQueries";
+import { queriesOver, runnerOn } from "./sqliteQueries";
 
 /** Deleted rows are zeroed in the database, but their old pages linger in the write-ahead log. */
 function emptyLog(file: Database.Database): void {
@@ -32,13 +32,15 @@ export async function openSqlite(dataDir: string): Promise<Store> {
   writing.pragma("wal_autocheckpoint = 10000");
   const reading = new Database(path, { readonly: true });
 
+  const [onWriting, onReading] = [runnerOn(writing), runnerOn(reading)];
   const commits = createGroupCommit(writing);
   // Writes run one at a time, so there is nothing to lock.
-  const writer: Writer = { db: queriesOver(writing), lockUsers: async () => {} };
+  const writer: Writer = { db: queriesOver(onWriting), lockUsers: async () => {} };
   await commits.run(() => migrate(writer.db, "sqlite"));
 
   return {
-    db: queriesOver(reading),
+    // Each commit empties the other connection's cache, so it serves only while a write is open.
+    db: queriesOver((query) => (writing.inTransaction ? onReading : onWriting)(query)),
     write: (work) => commits.run(() => work(writer)),
     scrub: () => commits.between(() => emptyLog(writing)),
     async close() {

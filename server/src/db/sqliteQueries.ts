@@ -1,9 +1,11 @@
 import type { Database, Statement } from "better-sqlite3";
-import type { DatabaseConnection, Driver, QueryResult } from "kysely";
+import type { CompiledQuery, DatabaseConnection, Driver, QueryResult } from "kysely";
 
 import { Kysely, SqliteAdapter, SqliteIntrospector, SqliteQueryCompiler } from "kysely";
 
 import type { Queries } from "./tables";
+
+type Runner = <Row>(query: CompiledQuery) => QueryResult<Row>;
 
 const MAX_CACHED_STATEMENTS = 500;
 
@@ -11,29 +13,24 @@ function unsupported(): never {
   throw new Error("Use Store.write for transactions, and pages in place of streams.");
 }
 
-/**
- * Kysely over one SQLite connection. Kysely's own driver prepares each statement anew and queues
- * callers behind a lock, which a query that finishes synchronously does not need.
- */
-export function queriesOver(file: Database): Queries {
+/** Runs queries on one connection, preparing each statement once. */
+export function runnerOn(file: Database): Runner {
   const statements = new Map<string, Statement>();
+  return <Row>({ sql, parameters }: CompiledQuery): QueryResult<Row> => {
+    let statement = statements.get(sql);
+    if (!statement) {
+      if (statements.size === MAX_CACHED_STATEMENTS) statements.clear();
+      statements.set(sql, (statement = file.prepare(sql)));
+    }
+    if (statement.reader) return { rows: statement.all(parameters) as Row[] };
+    return { rows: [], numAffectedRows: BigInt(statement.run(parameters).changes) };
+  };
+}
 
+/** Kysely's own driver queues callers behind a lock, which a synchronous query does not need. */
+export function queriesOver(run: Runner): Queries {
   const connection: DatabaseConnection = {
-    async executeQuery<Row>({
-      sql,
-      parameters,
-    }: {
-      sql: string;
-      parameters: readonly unknown[];
-    }): Promise<QueryResult<Row>> {
-      let statement = statements.get(sql);
-      if (!statement) {
-        if (statements.size === MAX_CACHED_STATEMENTS) statements.clear();
-        statements.set(sql, (statement = file.prepare(sql)));
-      }
-      if (statement.reader) return { rows: statement.all(parameters) as Row[] };
-      return { rows: [], numAffectedRows: BigInt(statement.run(parameters).changes) };
-    },
+    executeQuery: async (query) => run(query),
     streamQuery: unsupported,
   };
 

@@ -14,20 +14,24 @@ export type Side = keyof typeof SIDES;
 export type Pixelsends<Columns = object> = SelectQueryBuilder<Tables, "pixelsends", Columns>;
 type Row = ExpressionBuilder<Tables, "pixelsends">;
 
-/** Those whom the user has blocked, and those who have blocked the user. */
-export function blockedWith(
-  db: Queries,
-  userId: string,
-): SelectQueryBuilder<Tables, "contacts", { id: string }> {
-  const blocks = db.selectFrom("contacts").where("status", "=", "blocked");
-  return blocks
-    .select("addressee_id as id")
-    .where("requester_id", "=", userId)
-    .unionAll(blocks.select("requester_id as id").where("addressee_id", "=", userId));
-}
-
 export function isKeptBy(row: Row, userId: string, side: Side): Expression<SqlBool> {
   return row.and([row(SIDES[side].owner, "=", userId), row(SIDES[side].hidden, "=", sql.lit(0))]);
+}
+
+/** By key for each row, since SQLite would build a temporary table for a `not in` list. */
+function hasWithdrawn(row: Row, { owner, other }: (typeof SIDES)[Side]): Expression<SqlBool> {
+  const block = row
+    .selectFrom("contacts")
+    .select("status")
+    .whereRef("requester_id", "=", owner)
+    .whereRef("addressee_id", "=", other)
+    .where("status", "=", sql.lit("blocked" as const));
+  const erasure = row
+    .selectFrom("users")
+    .select("deleted_at")
+    .whereRef("users.id", "=", owner)
+    .where("deleted_at", "is not", null);
+  return row.or([row.exists(block), row.exists(erasure)]);
 }
 
 /**
@@ -35,17 +39,11 @@ export function isKeptBy(row: Row, userId: string, side: Side): Expression<SqlBo
  * or with an account that is being erased.
  */
 export function visibleTo(db: Queries, userId: string, ...sides: Side[]): Pixelsends {
-  const erased = db.selectFrom("users").select("id").where("deleted_at", "is not", null);
-  const outOfSight = blockedWith(db, userId).unionAll(erased);
   return db
     .selectFrom("pixelsends")
-    .where((row) =>
-      row.or(
-        sides.map((side) =>
-          row.and([isKeptBy(row, userId, side), row(SIDES[side].other, "not in", outOfSight)]),
-        ),
-      ),
-    );
+    .where((row) => row.or(sides.map((side) => isKeptBy(row, userId, side))))
+    .where((row) => row.not(hasWithdrawn(row, SIDES.sent)))
+    .where((row) => row.not(hasWithdrawn(row, SIDES.received)));
 }
 
 /** Which of two people has a drawing between them that they have not hidden. */

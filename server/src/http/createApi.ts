@@ -2,7 +2,6 @@ import type { FastifyRequest } from "fastify";
 import type { ZodTypeProvider } from "fastify-type-provider-zod";
 
 import Fastify, { LogController } from "fastify";
-import { serializerCompiler, validatorCompiler } from "fastify-type-provider-zod";
 
 import type { Settings } from "../settings";
 import type { Api } from "./api";
@@ -11,6 +10,7 @@ import { CLIENT_TIMEOUT_MS, MAX_BODY_BYTES } from "../limits";
 import { trustInProxies } from "./addresses";
 import { answerError } from "./errors";
 import { Refusal } from "./refusal";
+import { compileSerializer, compileValidator } from "./schemas";
 import { RequestWithSocketUpgrade } from "./upgrades";
 
 /** Pages replace some of these; see `web/pages.ts`. */
@@ -54,6 +54,8 @@ export function createApi({ TLS_CERT, TLS_KEY, TRUST_PROXY, LOG_LEVEL }: Setting
     return503OnClosing: false,
     logger: { level: LOG_LEVEL, serializers: LOG_SERIALIZERS, stream: process.stdout },
     logController: new LogController({ disableRequestLogging: true }),
+    // A request logs one line at most, so it needs no logger of its own.
+    childLoggerFactory: (logger) => logger,
     frameworkErrors: answerError,
   }).withTypeProvider<ZodTypeProvider>();
 
@@ -63,9 +65,8 @@ export function createApi({ TLS_CERT, TLS_KEY, TRUST_PROXY, LOG_LEVEL }: Setting
     connectionsCheckingInterval: 1000,
   });
 
-  api.setValidatorCompiler(validatorCompiler);
-  // An answer holds only what its schema names, whatever the route returns.
-  api.setSerializerCompiler(serializerCompiler);
+  api.setValidatorCompiler(compileValidator);
+  api.setSerializerCompiler(compileSerializer);
   // HTTP clients label an empty POST with all sorts of types.
   api.removeAllContentTypeParsers();
   api.addContentTypeParser("*", { parseAs: "string" }, parseJson);

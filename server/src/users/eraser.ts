@@ -3,8 +3,8 @@ import type { FastifyBaseLogger } from "fastify";
 import type { Store, Writer } from "../db/store";
 import type { Realtime } from "../realtime/realtime";
 
-import { peopleWhoList } from "../contacts/lists";
-import { blockedWith, SIDES } from "../drawings/visible";
+import { peopleBlockedWith, peopleWhoList } from "../contacts/lists";
+import { SIDES } from "../drawings/visible";
 
 export type Eraser = {
   /** Resolves once the account is gone from view. A long history is erased after that. */
@@ -84,13 +84,13 @@ export function createEraser(store: Store, realtime: Realtime, log: FastifyBaseL
     const { contacts, blocked, step } = await store.write(async (writer) => {
       await writer.lockUsers(userId);
       const contacts = await peopleWhoList(writer.db, userId);
-      const blocked = await blockedWith(writer.db, userId).execute();
+      const blocked = await peopleBlockedWith(writer.db, userId);
       await closeAccount(writer, userId);
       return { contacts, blocked, step: await eraseSome(writer, userId) };
     });
 
     // Each person hears once. Across a block the drawings were out of view already.
-    const settled = new Set(blocked.map(({ id }) => id));
+    const settled = new Set(blocked);
     function tell(people: string[]): void {
       const inbox = [...new Set(people)].filter((id) => !settled.has(id));
       for (const id of inbox) settled.add(id);
