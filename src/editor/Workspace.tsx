@@ -13,8 +13,8 @@ import { useCanvasInput } from "./canvas/useCanvasInput";
 import { Palette } from "./colour/Palette";
 import { CanvasRow } from "./controls/CanvasRow";
 import { CursorRow } from "./controls/CursorRow";
+import { MainActions } from "./controls/MainActions";
 import { Row } from "./controls/Row";
-import { SaveAndSend } from "./controls/SaveAndSend";
 import { ToolStrip } from "./controls/ToolStrip";
 import { useEditorKeys } from "./controls/useEditorKeys";
 import { selectUsesCursor } from "./editorSlice";
@@ -60,7 +60,7 @@ export function Workspace({ size, layout, onShow }: Props): ReactElement {
         {layout.hasActionRow && (
           <View style={{ marginTop: "auto" }}>
             <Row>
-              <SaveAndSend worded="both" />
+              <MainActions worded="both" />
             </Row>
           </View>
         )}

@@ -16,9 +16,9 @@ import { MarkButton } from "../piece/MarkButton";
 import { selectIsMoving } from "../piece/pieceSlice";
 import { HistoryButtons } from "./HistoryButtons";
 import { LivePreview } from "./LivePreview";
+import { MainActions } from "./MainActions";
 import { MirrorButton } from "./MirrorButton";
 import { Row } from "./Row";
-import { SaveAndSend } from "./SaveAndSend";
 
 /** From this width on, Send has room for its word beside the six other buttons. */
 const WORDED_WIDTH = 400;
@@ -45,7 +45,7 @@ export function CanvasRow({ canvas, layout, onMirrorLine }: Props): ReactElement
         {preview}
         {mirror}
         <CursorButton />
-        <SaveAndSend worded={isWorded ? "send" : "neither"} />
+        <MainActions worded={isWorded ? "main" : "neither"} />
       </Row>
     );
   }

@@ -18,6 +18,7 @@ import { TOUCH } from "../../styles/metrics";
 import { selectDrawing, selectSize } from "../editorSlice";
 
 const ROOM = TOUCH - 4;
+const FRAME = { position: "absolute", borderWidth: 1.5, borderColor: artColours.guide } as const;
 
 type Props = { window: CellWindow; onFit: () => void };
 
@@ -44,11 +45,14 @@ function ZoomedPreview({
   cell,
 }: Props & { side: number; cell: number }): ReactElement {
   const t = useTranslate();
+  const width = window.span * cell;
   return (
     <Touchable aria-label={t("editor.fit")} onPress={onFit} style={styles.card}>
       <View>
         <FollowingPicture side={side} />
-        <View style={styles.frame(window.x * cell, window.y * cell, window.span * cell)} />
+        <View
+          style={{ ...FRAME, left: window.x * cell, top: window.y * cell, width, height: width }}
+        />
       </View>
       <View style={styles.badge}>
         <Icon name="shrink" size={12} tone="onAction" />
@@ -81,15 +85,6 @@ const styles = StyleSheet.create((theme) => ({
     borderColor: theme.colours.border,
     backgroundColor: artColours.ground,
   },
-  frame: (left: number, top: number, side: number) => ({
-    position: "absolute",
-    left,
-    top,
-    width: side,
-    height: side,
-    borderWidth: 1.5,
-    borderColor: artColours.guide,
-  }),
   badge: {
     position: "absolute",
     right: -4,

@@ -1,6 +1,7 @@
 import type { Drawing } from "../../../core/drawing";
 
 import { BLANK } from "../../../core/drawing";
+import { colourAround } from "../piece/piece";
 import { floodFrom, paint } from "./edits";
 
 export function withBackground(drawing: Drawing, colour: string): Drawing {
@@ -12,20 +13,13 @@ export function withBackground(drawing: Drawing, colour: string): Drawing {
 export function withOutline(drawing: Drawing, colour: string): Drawing {
   const { size, cells } = drawing;
   const isInside = (place: number): boolean => place > 0 && place < size - 1;
+  const background = colourAround(drawing, { x: 0, y: 0, width: size, height: size });
+  const ground = background === null ? BLANK : drawing.palette.indexOf(background);
   const rim = [...cells.keys()].filter(
-    (at) => !isInside(at % size) || !isInside(Math.floor(at / size)),
-  );
-  const values = rim.map((index) => cells[index]!);
-  const count = (value: number): number => values.filter((other) => other === value).length;
-  const ground = values.includes(BLANK)
-    ? BLANK
-    : values.reduce((best, value) => (count(value) > count(best) ? value : best));
-  const outside = floodFrom(
-    drawing,
-    rim.filter((index) => cells[index] === ground),
+    (at) => cells[at] === ground && !(isInside(at % size) && isInside(Math.floor(at / size))),
   );
   const isDrawn = (index: number): boolean => (cells[index] ?? ground) !== ground;
-  const ring = [...outside].filter(
+  const ring = floodFrom(drawing, rim).filter(
     (index) =>
       isDrawn(index - size) ||
       isDrawn(index + size) ||
