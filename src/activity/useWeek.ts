@@ -4,11 +4,11 @@ import { useSelector } from "react-redux";
 
 import type { Activity } from "../../core/api/drawings";
 import type { Failure } from "../api/outcome";
-import type { InboxState } from "../delivery/inbox/inboxSlice";
 
 import { useShownFailure } from "../account/useShownFailure";
-import { selectBox } from "../delivery/inbox/inboxSlice";
-import { callApi } from "../delivery/session/session";
+import { api } from "../api/requests";
+import { inSession } from "../delivery/session/scope";
+import { selectSyncCount } from "../delivery/syncSlice";
 import { useAppDispatch } from "../device/thunk";
 
 type Week = { week: Activity | null; failure: Failure | null; retry: () => void };
@@ -20,16 +20,15 @@ export function useWeek(now: Date): Week {
   const [week, setWeek] = useState<Activity | null>(null);
   const [failure, setFailure] = useState<Failure | null>(null);
   const [tries, setTries] = useState(0);
-  // Whatever changes the figures also refetches one of these boxes, or starts a new day.
-  const received = useSelector((state: InboxState) => selectBox(state, "received"));
-  const sent = useSelector((state: InboxState) => selectBox(state, "sent"));
+  // Whatever changes the figures also brings a sync, or starts a new day.
+  const syncCount = useSelector(selectSyncCount);
   const today = now.toDateString();
 
   useEffect(() => {
     if (!isFocused) return undefined;
     let isLatest = true;
     const { timeZone } = Intl.DateTimeFormat().resolvedOptions();
-    void dispatch(callApi((api) => api.activity(timeZone))).then((outcome) => {
+    void dispatch(inSession(({ call }) => call(api.activity(timeZone)))).then((outcome) => {
       if (!isLatest) return;
       if (outcome.ok) setWeek(outcome.value);
       setFailure(outcome.ok ? null : outcome.failure);
@@ -37,7 +36,7 @@ export function useWeek(now: Date): Week {
     return () => {
       isLatest = false;
     };
-  }, [dispatch, isFocused, received, sent, today, tries]);
+  }, [dispatch, isFocused, syncCount, today, tries]);
 
   return { week, failure: useShownFailure(failure), retry: () => setTries(tries + 1) };
 }

@@ -1,19 +1,35 @@
 import type { ErrorCode } from "../../core/errors";
 import type { StringKey } from "../i18n/catalogue";
 
-import { ERROR_STATUS } from "../../core/errors";
-
-/** The server's error codes, and "offline" for no connection or no reply. */
+/** The server's error codes, and "offline" for no connection or no answer. */
 export type Failure = ErrorCode | "offline";
 
-/** How a call ended. Calls never throw. */
+/** How a call ended. */
 export type Outcome<Value = void> = { ok: true; value: Value } | { ok: false; failure: Failure };
+
+/** Ends a job at the call that failed. */
+export class Failed extends Error {
+  constructor(readonly failure: Failure) {
+    super(failure);
+  }
+}
+
+/** Runs a job to its end or its first failure. It never throws. */
+export async function attempt<Value>(job: () => Value | Promise<Value>): Promise<Outcome<Value>> {
+  try {
+    return { ok: true, value: await job() };
+  } catch (error) {
+    return { ok: false, failure: error instanceof Failed ? error.failure : "internal_error" };
+  }
+}
 
 export function failureText(failure: Failure): StringKey {
   return `errors.${failure}`;
 }
 
-/** A 4xx: asking again, unchanged, will not help for now. */
-export function isRefusal(failure: Failure): boolean {
-  return failure !== "offline" && ERROR_STATUS[failure] < 500;
+/** Whether it says nothing about the request itself, which is then worth repeating as it is. */
+export function isNoReply(
+  failure: Failure,
+): failure is "offline" | "unavailable" | "too_many_requests" {
+  return failure === "offline" || failure === "unavailable" || failure === "too_many_requests";
 }

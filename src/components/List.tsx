@@ -8,6 +8,7 @@ import { StyleSheet } from "react-native-unistyles";
 
 import { GUTTER } from "../styles/metrics";
 import { FirstMovedRow, GuardedRow, useFirstMovedRow } from "./taps/movedRows";
+import { useSteadyRows } from "./useSteadyRows";
 
 type Props<Row> = Pick<
   FlashListProps<Row>,
@@ -30,20 +31,25 @@ export function List<Row extends { key: string }>({
 }: Props<Row>): ReactElement {
   const [isRefreshing, setIsRefreshing] = useState(false);
   const { firstMoved, onLayout } = useFirstMovedRow(rows);
+  const { list, onScroll, onPlaced } = useSteadyRows<Row>(rows[0]?.key);
   const refresh = (): void => {
     setIsRefreshing(true);
     void onRefresh?.().finally(() => setIsRefreshing(false));
   };
   if (rows.length === 0) return <ScrollingPlace>{empty}</ScrollingPlace>;
   return (
-    <View onLayout={onLayout} style={{ flex: 1 }}>
+    <View
+      onLayout={(event) => [onLayout, onPlaced].forEach((tell) => tell(event))}
+      style={{ flex: 1 }}
+    >
       <FirstMovedRow value={firstMoved}>
         <FlashList
           {...props}
           data={rows}
           renderItem={(row) => <GuardedRow index={row.index}>{renderItem?.(row)}</GuardedRow>}
           keyExtractor={(row) => row.key}
-          maintainVisibleContentPosition={{ disabled: true }}
+          ref={list}
+          onScroll={onScroll}
           onEndReachedThreshold={1.5}
           keyboardShouldPersistTaps="handled"
           keyboardDismissMode="on-drag"

@@ -1,13 +1,14 @@
-import { useIsFocused } from "expo-router";
-import { useEffect } from "react";
 import { useSelector } from "react-redux";
 
 import type { ContactLists } from "../../core/api/contacts";
 import type { Failure } from "../api/outcome";
+import type { DeliveryState } from "../delivery/state";
 
 import { useShownFailure } from "../account/useShownFailure";
-import { refreshContacts } from "../delivery/contacts/contactActions";
-import { selectContactLists, selectContactsFailure } from "../delivery/contacts/contactsSlice";
+import { useSyncOnFocus } from "../account/useSyncOnFocus";
+import { selectContactLists } from "../delivery/contacts/contactsSlice";
+import { sync } from "../delivery/sync";
+import { selectFailureOf } from "../delivery/syncSlice";
 import { useAppDispatch } from "../device/thunk";
 
 type Contacts = {
@@ -19,11 +20,10 @@ type Contacts = {
 /** The lists, fetched again whenever the screen comes into view. */
 export function useContacts(): Contacts {
   const dispatch = useAppDispatch();
-  const isFocused = useIsFocused();
   const lists = useSelector(selectContactLists);
-  const failure = useShownFailure(useSelector(selectContactsFailure));
-  useEffect(() => {
-    if (isFocused) void dispatch(refreshContacts());
-  }, [dispatch, isFocused]);
-  return { lists, failure, refresh: () => dispatch(refreshContacts()) };
+  const failure = useShownFailure(
+    useSelector((state: DeliveryState) => selectFailureOf(state, "contacts")),
+  );
+  useSyncOnFocus("contacts");
+  return { lists, failure, refresh: () => dispatch(sync("contacts")) };
 }

@@ -31,6 +31,7 @@ export function createSocketGateway(serverUrl: string): SocketGateway {
       retry = setTimeout(() => socket?.connect(), retryMs);
       retryMs = Math.min(2 * retryMs, LONGEST_RETRY_MS);
     }
+    trigger({ event: "disconnected" });
   }
 
   function register(token: string): void {
@@ -40,7 +41,7 @@ export function createSocketGateway(serverUrl: string): SocketGateway {
       forceNew: true,
       // A browser cannot set the header.
       extraHeaders: { Authorization: `Bearer ${token}` },
-      auth: { token },
+      auth: { token, echo: false },
       reconnectionDelay: FIRST_RETRY_MS,
       reconnectionDelayMax: LONGEST_RETRY_MS,
     });
@@ -53,15 +54,8 @@ export function createSocketGateway(serverUrl: string): SocketGateway {
         retryMs = FIRST_RETRY_MS;
         trigger({ event: "connected" });
       })
-      .on("disconnect", () => {
-        onLost();
-        trigger({ event: "disconnected" });
-      })
-      .on("connect_error", ({ message }) => {
-        onLost();
-        // The refetch that follows gets the 401 that signs out.
-        if (message === "unauthorized") trigger({ event: "disconnected" });
-      });
+      .on("disconnect", onLost)
+      .on("connect_error", onLost);
   }
 
   return {

@@ -1,133 +1,122 @@
-import { z } from "zod";
-
-import type { SettingsState } from "../device/settingsSlice";
-import type { Thunk } from "../device/thunk";
-import type { ContactsState } from "./contacts/contactsSlice";
-import type { InboxState } from "./inbox/inboxSlice";
-import type { OutboxState } from "./outbox/outboxSlice";
-import type { PushMessage } from "./pushGateway";
-import type { AccountState } from "./session/accountSlice";
-import type { SyncState } from "./syncSlice";
+import type { Outcome } from "../api/outcome";
+import type { Scope } from "./session/scope";
+import type { Action, DeliveryState } from "./state";
+import type { Part, Step } from "./syncSlice";
 
 import { BOXES } from "../../core/api/drawings";
+import { attempt } from "../api/outcome";
 import { readNotificationPermission } from "../device/permission";
-import { loadSettings, selectLocale, selectSettings } from "../device/settingsSlice";
-import { storedFormat } from "../device/storedFormat";
-import { refreshContacts } from "./contacts/contactActions";
-import { refreshBox, refreshInbox } from "./inbox/inboxActions";
-import { announceLikes } from "./notices/announce";
-import { flushOutbox, loadOutbox } from "./outbox/outboxActions";
-import { refreshUser } from "./session/accountActions";
-import { selectAccountStatus, selectMember } from "./session/accountSlice";
-import { callApi, followStoredSession, reportEndedSessions } from "./session/session";
-import { syncNoted } from "./syncSlice";
-import { obtainWidgetToken, publishWidget } from "./widget/widgetActions";
+import { loadSettings } from "../device/settingsSlice";
+import { fetchContacts, restoreContacts } from "./contacts/fetchContacts";
+import { fetchBox } from "./inbox/fetchInbox";
+import { restoreInbox } from "./inbox/inboxCache";
+import { announce, fetchNews } from "./notices/announce";
+import { flushOutbox, loadOutbox } from "./outbox/flush";
+import { eraseAccountCaches } from "./session/accountCache";
+import { selectMember } from "./session/accountSlice";
+import {
+  checkUser,
+  obtainWidgetToken,
+  registerInstallation,
+  reportSignOuts,
+  tellLocale,
+} from "./session/errands";
+import { inSession, openScope } from "./session/scope";
+import { restoreSession } from "./session/session";
+import { FETCHED_PARTS, partsFellDue, stepBegan, stepEnded, syncEnded } from "./syncSlice";
+import { publishWidget } from "./widget/widgetActions";
 
-type State = AccountState & ContactsState & InboxState & OutboxState & SettingsState & SyncState;
-type Action<Result = void> = Thunk<State, Promise<Result>>;
+const LANE = "sync";
 
-const DEVICE_KEY = "device";
-const deviceFormat = storedFormat(1, z.string());
+/** Flush, fetch, publish, announce. A step that fails holds up no other, and stays due. */
+async function syncOnce(scope: Scope): Promise<void> {
+  const { dispatch, getState } = scope;
 
-/** Runs steps side by side. One that fails holds up no other, and is made up for later. */
-function attempt(...steps: Action<unknown>[]): Action {
-  return async (dispatch) => {
-    const results = await Promise.all(steps.map((step) => dispatch(step).catch(() => false)));
-    if (results.includes(false)) dispatch(syncNoted({ isBehind: true }));
+  async function run<Value>(
+    step: Step,
+    job: (scope: Scope) => Promise<Value>,
+  ): Promise<Outcome<Value>> {
+    dispatch(stepBegan(step));
+    const outcome = await attempt(() => job(scope));
+    dispatch(stepEnded({ step, failure: outcome.ok ? undefined : outcome.failure }));
+    return outcome;
+  }
+  const runIfDue = async <Value>(part: Part, job: (scope: Scope) => Promise<Value>) =>
+    getState().sync.due.includes(part) ? run(part, job) : undefined;
+
+  await runIfDue("user", checkUser);
+  if (selectMember(getState())) {
+    await run("outbox", flushOutbox);
+
+    const news = await runIfDue("news", fetchNews);
+    const [received] = await Promise.all([
+      ...BOXES.map((box) => runIfDue(box, () => fetchBox(scope, box))),
+      runIfDue("contacts", fetchContacts),
+      runIfDue("locale", tellLocale),
+      runIfDue("installation", registerInstallation),
+      run("widgetToken", obtainWidgetToken),
+    ]);
+
+    await run("widget", () => publishWidget(scope, { isFresh: Boolean(news?.ok || received?.ok) }));
+
+    if (news?.ok) await run("notices", () => announce(scope, news.value));
+  } else {
+    await run("widget", () => publishWidget(scope, { isFresh: false }));
+  }
+  await run("signOuts", reportSignOuts);
+  dispatch(syncEnded());
+}
+
+/** Brings these parts up to date, with whatever else is due. One sync runs at a time. */
+export function sync(...parts: Part[]): Action {
+  return (dispatch, _, { lanes }) => {
+    dispatch(partsFellDue(parts));
+    return lanes.runLatest(
+      LANE,
+      async () => void (await attempt(() => syncOnce(dispatch(openScope())))),
+    );
   };
 }
 
-function syncLikes(): Action<boolean> {
-  return (dispatch, getState) =>
-    dispatch(
-      announceLikes({
-        locale: selectLocale(getState()),
-        isWanted: selectSettings(getState()).notifyLikes,
-      }),
-    );
+/** For a change to the lists that no reply to an earlier request may undo. */
+export function betweenSyncs<Value>(
+  scope: Scope,
+  job: () => Value | Promise<Value>,
+): Promise<Outcome<Value>> {
+  return scope.lanes.run(LANE, () => attempt(job));
 }
 
-function tellLocale(): Action<boolean> {
-  return (dispatch, getState, { lanes }) =>
-    lanes.run(`locale/${selectMember(getState())?.id}`, async () => {
-      const locale = selectLocale(getState());
-      if (!selectMember(getState()) || getState().sync.toldLocale === locale) return true;
-      const { ok } = await dispatch(callApi((api) => api.setLocale(locale)));
-      dispatch(syncNoted({ toldLocale: ok ? locale : null }));
-      return ok;
-    });
-}
-
-export const syncLocale = (): Action => attempt(tellLocale());
-
-/** With no vendor to hand out push tokens, a phone's is a random id of this installation. */
-function registerDevice(): Action<boolean> {
-  return (dispatch, getState, { lanes, platform, storage, newId }) =>
-    lanes.run(`device/${selectMember(getState())?.id}`, async () => {
-      if (platform === "web" || getState().sync.isDeviceRegistered) return true;
-      const token = deviceFormat.decode((await storage.getItem(DEVICE_KEY)) ?? "") ?? newId();
-      await storage.setItem(DEVICE_KEY, deviceFormat.encode(token));
-      const { ok } = await dispatch(callApi((api) => api.registerDevice({ token, platform })));
-      dispatch(syncNoted({ isDeviceRegistered: ok }));
-      return ok;
-    });
-}
-
-/** Takes in what changed on the device while we were not looking. It needs no network. */
+/** Takes in what is stored, and what the system changed while we were away. It needs no network. */
 export function readDevice(): Action {
   return async (dispatch) => {
-    await dispatch(attempt(followStoredSession(), loadSettings(), readNotificationPermission()));
-    await dispatch(loadOutbox());
+    const [isRestored] = await Promise.all([
+      dispatch(restoreSession()),
+      dispatch(loadSettings()),
+      attempt(() => dispatch(readNotificationPermission())),
+    ]);
+    await Promise.all([
+      dispatch(loadOutbox()),
+      isRestored &&
+        dispatch(inSession((scope) => Promise.all([restoreInbox(scope), restoreContacts(scope)]))),
+    ]);
   };
 }
 
-function syncMember(): Action {
-  return async (dispatch, getState) => {
-    if (selectAccountStatus(getState()) === "unnamed") await dispatch(attempt(refreshUser()));
-    if (!selectMember(getState())) return;
-    // The store's listeners take a refetched inbox on to the widget and the notifications.
-    await dispatch(
-      attempt(
-        refreshInbox(),
-        flushOutbox(),
-        refreshContacts(),
-        syncLikes(),
-        obtainWidgetToken(),
-        tellLocale(),
-        registerDevice(),
-      ),
-    );
-  };
-}
-
-/** The one sync: at the start, on foreground, on every connect, and in the background task. */
+/** The whole sync, for when no socket has told us what changed. */
 export function syncEverything(): Action {
-  return async (dispatch, getState) => {
-    dispatch(syncNoted({ isBehind: false }));
+  return async (dispatch) => {
     await dispatch(readDevice());
-    const widget = publishWidget(selectLocale(getState()), { hasNews: false });
-    await dispatch(attempt(syncMember(), reportEndedSessions(), widget));
+    await dispatch(sync(...FETCHED_PARTS));
   };
 }
 
-export function syncAfter(message: PushMessage): Action {
-  switch (message.event) {
-    case "drawing:new":
-      return attempt(refreshBox("received"));
-    case "drawing:liked":
-      return attempt(refreshInbox(), syncLikes());
-    case "inbox:changed":
-      return attempt(refreshInbox());
-    case "contacts:changed":
-      return attempt(refreshContacts());
-    // After a disconnect, this is how we learn whether we are offline or signed out.
-    case "connected":
-    case "disconnected":
-      return syncEverything();
-  }
+/** Takes what an ended session left off the device, once its last sync can add no more. */
+export function eraseLeftovers(): Action<unknown> {
+  return (_, __, { lanes, notifier, storage }) =>
+    lanes.run(LANE, () => Promise.allSettled([eraseAccountCaches(storage), notifier.dismissAll()]));
 }
 
-export function selectIsBehind(state: State): boolean {
-  const failures = [state.contacts.failure, ...BOXES.map((box) => state.inbox[box].failure)];
-  return state.sync.isBehind || state.account.isOffline || failures.some(Boolean);
+/** Whether something failed, and should be tried again soon. */
+export function selectIsBehind({ account, sync }: DeliveryState): boolean {
+  return account.isOffline || Object.keys(sync.failures).length > 0;
 }

@@ -2,29 +2,62 @@ import type { PayloadAction } from "@reduxjs/toolkit";
 
 import { createSlice } from "@reduxjs/toolkit";
 
-import type { Locale } from "../../core/locale";
+import type { Failure } from "../api/outcome";
 
-import { sessionEnded } from "./session/accountSlice";
+import { BOXES } from "../../core/api/drawings";
+
+/** What can change on the server while we are not listening. */
+export const FETCHED_PARTS = ["user", "news", ...BOXES, "contacts"] as const;
+const PARTS = [...FETCHED_PARTS, "locale", "installation"] as const;
+
+/** A step that runs only when it is due. The others run in every sync. */
+export type Part = (typeof PARTS)[number];
+export type Step = Part | "outbox" | "widgetToken" | "widget" | "notices" | "signOuts";
 
 type Sync = {
-  /** Whether something could not be fetched or told, and should be tried again soon. */
-  isBehind: boolean;
-  /** What the server has been told in this run of the app. */
-  toldLocale: Locale | null;
-  isDeviceRegistered: boolean;
+  due: Step[];
+  /** Why a step's last try failed. */
+  failures: Partial<Record<Step, Failure>>;
+  /** How many syncs have ended. */
+  rounds: number;
+  /** The position up to which news has been announced, once this run knows it. */
+  announced?: number;
 };
 
-export type SyncState = { sync: Sync };
-
-const initialState: Sync = { isBehind: false, toldLocale: null, isDeviceRegistered: false };
+const initialState: Sync = { due: [...PARTS], failures: {}, rounds: 0 };
 
 export const syncSlice = createSlice({
   name: "sync",
   initialState,
   reducers: {
-    syncNoted: (state, { payload }: PayloadAction<Partial<Sync>>) => Object.assign(state, payload),
+    partsFellDue(state, { payload }: PayloadAction<readonly Part[]>) {
+      state.due = [...new Set([...state.due, ...payload])];
+    },
+    stepBegan(state, { payload }: PayloadAction<Step>) {
+      state.due = state.due.filter((step) => step !== payload);
+    },
+    stepEnded(
+      state,
+      { payload: { step, failure } }: PayloadAction<{ step: Step; failure?: Failure }>,
+    ) {
+      if (!failure) return void delete state.failures[step];
+      state.failures[step] = failure;
+      // These two work from the news, so they need it again.
+      state.due.push(step === "widget" || step === "notices" ? "news" : step);
+    },
+    syncEnded(state) {
+      state.rounds++;
+    },
+    newsAnnounced(state, { payload }: PayloadAction<number>) {
+      state.announced = payload;
+    },
   },
-  extraReducers: (builder) => builder.addCase(sessionEnded, () => initialState),
+  selectors: {
+    selectFailureOf: (state, step: Step) => state.failures[step] ?? null,
+    /** Changes after each sync but the first, for what a screen fetches by itself. */
+    selectSyncCount: (state) => Math.max(state.rounds, 1),
+  },
 });
 
-export const { syncNoted } = syncSlice.actions;
+export const { partsFellDue, stepBegan, stepEnded, syncEnded, newsAnnounced } = syncSlice.actions;
+export const { selectFailureOf, selectSyncCount } = syncSlice.selectors;

@@ -18,4 +18,8 @@ export type Device = {
 };
 
 /** What thunks and listeners are handed. */
-export type Services = Device & { lanes: Lanes };
+export type Services = Device & {
+  lanes: Lanes;
+  /** `life` is aborted, and replaced, when a session ends. */
+  session: { life: AbortController };
+};

@@ -24,7 +24,7 @@ const settingsSchema = z.object({
 export type Settings = z.infer<typeof settingsSchema>;
 export type SettingsState = { settings: { chosen: Settings; systemLocale: Locale } };
 
-export const SETTINGS_KEY = "settings";
+const SETTINGS_KEY = "settings";
 const format = storedFormat(1, settingsSchema);
 
 const initialState: SettingsState["settings"] = {
@@ -68,13 +68,15 @@ export function pickLocale(languageTags: string[]): Locale {
   return spoken[0] ?? "en";
 }
 
-/** Reads the stored settings and the system's language. It writes nothing. */
-export function loadSettings(): Thunk<unknown, Promise<void>> {
+/** Reads the stored settings and the system's language. Resolves false if they cannot be read. */
+export function loadSettings(): Thunk<unknown, Promise<boolean>> {
   return (dispatch, _, { lanes, storage, systemLanguages }) =>
     lanes.run(SETTINGS_KEY, async () => {
-      const stored = format.decode((await storage.getItem(SETTINGS_KEY)) ?? "");
+      const text = await storage.getItem(SETTINGS_KEY).catch(() => "");
+      const stored = format.decode(text ?? "");
       if (stored) dispatch(settingsSet(stored));
       dispatch(systemLocaleSeen(pickLocale(systemLanguages())));
+      return text === null || stored !== null;
     });
 }
 

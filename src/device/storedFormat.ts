@@ -38,16 +38,3 @@ export function storedFormat<Value, Data>(
 export function setAside(storage: KeyValueStorage, key: string, text: string): Promise<void> {
   return storage.setItem(`unreadable/${key}`, text);
 }
-
-/** Null when nothing usable is stored. Unreadable text is set aside. */
-export async function readStored<Value, Data>(
-  storage: KeyValueStorage,
-  key: string,
-  format: StoredFormat<Value, Data>,
-): Promise<Value | null> {
-  const text = await storage.getItem(key);
-  if (text === null) return null;
-  const value = format.decode(text);
-  if (value === null) await setAside(storage, key, text);
-  return value;
-}

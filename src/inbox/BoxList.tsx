@@ -4,8 +4,8 @@ import { useEffect, useState } from "react";
 import { useSelector } from "react-redux";
 
 import type { Box } from "../../core/api/drawings";
-import type { InboxState } from "../delivery/inbox/inboxSlice";
 import type { QueuedSend } from "../delivery/outbox/queuedSend";
+import type { DeliveryState } from "../delivery/state";
 import type { InboxRow } from "./inboxRows";
 
 import { SignInInvitation } from "../account/SignInInvitation";
@@ -16,14 +16,17 @@ import { AboveList, List } from "../components/List";
 import { NotLoaded, OutdatedBanner } from "../components/LoadFailure";
 import { useNow } from "../components/useNow";
 import { useSheet } from "../components/useSheet";
-import { loadMore, refreshBox } from "../delivery/inbox/inboxActions";
+import { loadMore } from "../delivery/inbox/inboxActions";
 import { selectBox } from "../delivery/inbox/inboxSlice";
-import { discardSend } from "../delivery/outbox/outboxActions";
+import { withdrawSend } from "../delivery/outbox/outboxActions";
 import { selectQueuedSends } from "../delivery/outbox/outboxSlice";
 import { selectMember } from "../delivery/session/accountSlice";
+import { sync } from "../delivery/sync";
+import { selectFailureOf } from "../delivery/syncSlice";
 import { useAppDispatch } from "../device/thunk";
 import { selectDrafts } from "../drafts/draftsSlice";
 import { selectLocalFavourites } from "../drafts/localFavourites";
+import { returnToDrafts } from "../editor/workActions";
 import { useTranslate } from "../i18n/useTranslate";
 import { EmptyBox } from "./EmptyBox";
 import { inboxRows } from "./inboxRows";
@@ -36,18 +39,22 @@ export function BoxList({ box }: { box: Box }): ReactElement {
   const dispatch = useAppDispatch();
   const now = useNow();
   const isMember = useSelector(selectMember) !== null;
-  const contents = useSelector((state: InboxState) => selectBox(state, box));
-  const failure = useShownFailure(contents.failure);
+  const contents = useSelector((state: DeliveryState) => selectBox(state, box));
+  const failure = useShownFailure(
+    useSelector((state: DeliveryState) => selectFailureOf(state, box)),
+  );
   const sends = useSelector(selectQueuedSends);
   const favourites = useSelector(selectLocalFavourites);
   const drafts = useSelector(selectDrafts);
   const discarding = useSheet<QueuedSend>();
   const rows = inboxRows(box, contents.items, { sends, favourites, drafts });
-  const refresh = (): Promise<void> => dispatch(refreshBox(box));
+  const refresh = (): Promise<void> => dispatch(sync("news", box));
+  const withdraw = ({ clientId }: QueuedSend): void =>
+    void dispatch(withdrawSend(clientId, (...send) => dispatch(returnToDrafts(...send))));
 
   // The list reports its end only once, so the wish for a page has to outlast a failure.
   const [countAtEnd, setCountAtEnd] = useState<number | null>(null);
-  const hasMore = contents.nextCursor !== null && !failure;
+  const hasMore = contents.hasMore && !failure;
   const needsPage = hasMore && countAtEnd === contents.items.length;
   useEffect(() => {
     if (needsPage) void dispatch(loadMore(box));
@@ -58,7 +65,7 @@ export function BoxList({ box }: { box: Box }): ReactElement {
       case "item":
         return <ItemRow item={row.item} now={now} isMixed={box === "favourites"} />;
       case "queued":
-        return <QueuedRow send={row.send} onDiscard={discarding.open} />;
+        return <QueuedRow send={row.send} onCancel={withdraw} onDiscard={discarding.open} />;
       case "draft":
         return <StarredDraftRow draft={row.draft} />;
       case "design":
@@ -103,7 +110,7 @@ export function BoxList({ box }: { box: Box }): ReactElement {
         confirmLabel={t("outbox.discard")}
         onConfirm={() => {
           discarding.close();
-          if (discarding.subject) void dispatch(discardSend(discarding.subject.clientId));
+          if (discarding.subject) withdraw(discarding.subject);
         }}
         onClose={discarding.close}
       />

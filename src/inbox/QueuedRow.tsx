@@ -9,6 +9,7 @@ import { failureText } from "../api/outcome";
 import { Button } from "../components/Button";
 import { DrawingRow } from "../components/DrawingRow";
 import { Icon } from "../components/Icon";
+import { IconButton } from "../components/IconButton";
 import { Label } from "../components/Label";
 import { retrySend } from "../delivery/outbox/outboxActions";
 import { useAppDispatch } from "../device/thunk";
@@ -16,10 +17,14 @@ import { useOpenInEditor } from "../editor/useOpenInEditor";
 import { useTranslate } from "../i18n/useTranslate";
 import { GUTTER } from "../styles/metrics";
 
-type Props = { send: QueuedSend; onDiscard: (send: QueuedSend) => void };
+type Props = {
+  send: QueuedSend;
+  onCancel: (send: QueuedSend) => void;
+  onDiscard: (send: QueuedSend) => void;
+};
 
 /** A drawing that waits, or was not sent. Like a draft it opens in the editor, but as a copy. */
-export function QueuedRow({ send, onDiscard }: Props): ReactElement {
+export function QueuedRow({ send, onCancel, onDiscard }: Props): ReactElement {
   const t = useTranslate();
   const dispatch = useAppDispatch();
   const openInEditor = useOpenInEditor();
@@ -32,7 +37,7 @@ export function QueuedRow({ send, onDiscard }: Props): ReactElement {
         title={recipient.username}
         detail={state}
         spokenLabel={`${t("inbox.to", { username: recipient.username })}, ${state}`}
-        onPress={() => openInEditor({ ...work, id: undefined })}
+        onPress={() => openInEditor({ ...work, id: undefined, ownerId: send.sender.id })}
         marks={
           <Icon
             name={failure ? "circle-alert" : "clock"}
@@ -40,7 +45,15 @@ export function QueuedRow({ send, onDiscard }: Props): ReactElement {
             tone={failure ? "danger" : undefined}
           />
         }
-      />
+      >
+        {!failure && (
+          <IconButton
+            icon="x"
+            label={t("outbox.cancel", { username: recipient.username })}
+            onPress={() => onCancel(send)}
+          />
+        )}
+      </DrawingRow>
       {failure && (
         <View style={styles.refusal}>
           <Label kind="small" tone="danger">

@@ -6,7 +6,7 @@ import type { InspirationDesign } from "../inspiration/designs";
 
 import { DESIGNS } from "../inspiration/designs";
 
-export type InboxRow = { key: string; time: string } & (
+export type InboxRow = { key: string; place: number } & (
   | { type: "item"; item: InboxItem }
   | { type: "queued"; send: QueuedSend }
   | { type: "draft"; draft: Draft }
@@ -17,32 +17,34 @@ export type InboxRow = { key: string; time: string } & (
 type Local = { sends: QueuedSend[]; favourites: LocalFavourite[]; drafts: Draft[] };
 
 function starredRows({ favourites, drafts }: Local): InboxRow[] {
-  return favourites.flatMap(({ kind, id, createdAt: time }): InboxRow[] => {
+  return favourites.flatMap(({ kind, id, createdAt }): InboxRow[] => {
     const key = `${kind}/${id}`;
+    const place = Date.parse(createdAt);
     if (kind === "draft") {
       const draft = drafts.find((other) => other.id === id);
-      return draft ? [{ type: kind, key, time, draft }] : [];
+      return draft ? [{ type: kind, key, place, draft }] : [];
     }
     const design = DESIGNS.find((other) => other.id === id);
-    return design ? [{ type: kind, key, time, design }] : [];
+    return design ? [{ type: kind, key, place, design }] : [];
   });
 }
 
-/** Sent starts with the queue. Favourites mixes in the starred drafts and designs, by time. */
+/** Sent starts with the queue. Favourites mixes in the starred drafts and designs: a position is
+ * near enough to a time for that. */
 export function inboxRows(box: Box, items: InboxItem[], local: Local): InboxRow[] {
   const rows = items.map((item): InboxRow => ({
     type: "item",
     key: item.id,
-    time: item.sentAt,
+    place: item.position,
     item,
   }));
   if (box === "received") return rows;
   if (box === "favourites")
-    return [...starredRows(local), ...rows].sort((a, b) => Date.parse(b.time) - Date.parse(a.time));
+    return [...starredRows(local), ...rows].sort((a, b) => b.place - a.place);
   const queue = local.sends.map((send): InboxRow => ({
     type: "queued",
     key: `queued/${send.clientId}`,
-    time: send.queuedAt,
+    place: send.place,
     send,
   }));
   return [...queue, ...rows];

@@ -6,8 +6,9 @@ import type { Failure } from "../api/outcome";
 import type { InboxState } from "../delivery/inbox/inboxSlice";
 
 import { fetchItem } from "../delivery/inbox/inboxActions";
-import { itemClosed, selectInboxItem } from "../delivery/inbox/inboxSlice";
-import { selectIsOffline, selectMember } from "../delivery/session/accountSlice";
+import { selectInboxItem, selectIsListed } from "../delivery/inbox/inboxSlice";
+import { selectMember } from "../delivery/session/accountSlice";
+import { selectSyncCount } from "../delivery/syncSlice";
 import { useAppDispatch } from "../device/thunk";
 
 type Lookup = {
@@ -22,25 +23,23 @@ export function useInboxItem(id: string): Lookup {
   const dispatch = useAppDispatch();
   const item = useSelector((state: InboxState) => selectInboxItem(state, id));
   const memberId = useSelector(selectMember)?.id;
-  const isOffline = useSelector(selectIsOffline);
+  const isListed = useSelector((state: InboxState) => selectIsListed(state, id));
+  const syncCount = useSelector(selectSyncCount);
   const [tries, setTries] = useState(0);
   const [failed, setFailed] = useState<{ attempt: string; failure: Failure } | null>(null);
   const attempt = `${memberId}/${id}/${tries}`;
-  const isMissing = !item;
 
-  // Coming back online is a reason to try again.
+  // The sync keeps only listed items up to date.
   useEffect(() => {
-    if (!isMissing || !memberId) return;
+    if (isListed || !memberId) return;
     void dispatch(fetchItem(id)).then((outcome) =>
       setFailed(outcome.ok ? null : { attempt, failure: outcome.failure }),
     );
-  }, [attempt, dispatch, id, isMissing, isOffline, memberId]);
-
-  useEffect(() => () => void dispatch(itemClosed(id)), [dispatch, id]);
+  }, [attempt, dispatch, id, isListed, memberId, syncCount]);
 
   return {
     item,
-    failure: isMissing && failed?.attempt === attempt ? failed.failure : null,
+    failure: !item && failed?.attempt === attempt ? failed.failure : null,
     retry: () => setTries(tries + 1),
   };
 }

@@ -13,7 +13,7 @@ import { notifier } from "../device/notifier";
 import { secrets } from "../device/secrets";
 import { onWakeUp } from "../device/wakeUps";
 import { createStore } from "./createStore";
-import { isSidePage } from "./page";
+import { becomeActiveTab, isSidePage } from "./page";
 import { restoreApp } from "./restoreApp";
 import { startLanguage } from "./startLanguage";
 import { startLiveSync } from "./startLiveSync";
@@ -30,7 +30,9 @@ export const store: AppStore = createStore({
 });
 
 /** Settles once what is stored on the device has been read. */
-export const restored: Promise<void> = isSidePage ? startLanguage(store) : restoreApp(store);
+export const restored: Promise<void> = isSidePage
+  ? startLanguage(store)
+  : becomeActiveTab().then(() => restoreApp(store));
 
 /** Starts the socket and the retries, for as long as a screen is mounted. Returns the undo. */
 export function goLive(): () => void {

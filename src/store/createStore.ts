@@ -1,15 +1,12 @@
-import type { Store, TypedStartListening } from "@reduxjs/toolkit";
+import type { Store, UnknownAction, TypedStartListening } from "@reduxjs/toolkit";
 
 import { combineSlices, configureStore, createListenerMiddleware } from "@reduxjs/toolkit";
 
 import type { Device, Services } from "../device/services";
 import type { AppDispatch } from "../device/thunk";
 
-import { contactsSlice } from "../delivery/contacts/contactsSlice";
-import { inboxSlice } from "../delivery/inbox/inboxSlice";
-import { outboxSlice } from "../delivery/outbox/outboxSlice";
-import { accountSlice } from "../delivery/session/accountSlice";
-import { syncSlice } from "../delivery/syncSlice";
+import { sessionEnded } from "../delivery/session/accountSlice";
+import { noSession, sessionSlices } from "../delivery/state";
 import { createLanes } from "../device/lanes";
 import { permissionSlice } from "../device/permission";
 import { settingsSlice } from "../device/settingsSlice";
@@ -19,22 +16,18 @@ import { localFavouritesSlice } from "../drafts/localFavourites";
 import { editorSlice } from "../editor/editorSlice";
 import { pieceSlice } from "../editor/piece/pieceSlice";
 
-const reducer = combineSlices(
+const slices = combineSlices(
   toastSlice,
   editorSlice,
   pieceSlice,
   draftsSlice,
   localFavouritesSlice,
   settingsSlice,
-  accountSlice,
-  contactsSlice,
-  inboxSlice,
-  outboxSlice,
+  ...sessionSlices,
   permissionSlice,
-  syncSlice,
 );
 
-export type RootState = ReturnType<typeof reducer>;
+export type RootState = ReturnType<typeof slices>;
 export type Listen = TypedStartListening<RootState, AppDispatch, Services>;
 export type AppStore = Omit<Store<RootState>, "dispatch"> & {
   dispatch: AppDispatch;
@@ -43,8 +36,16 @@ export type AppStore = Omit<Store<RootState>, "dispatch"> & {
   settled: () => Promise<void>;
 };
 
+function reducer(state: RootState | undefined, action: UnknownAction): RootState {
+  return slices(sessionEnded.match(action) ? { ...state, ...noSession } : state, action);
+}
+
 export function createStore(device: Device): AppStore {
-  const services: Services = { ...device, lanes: createLanes() };
+  const services: Services = {
+    ...device,
+    lanes: createLanes(),
+    session: { life: new AbortController() },
+  };
   const listeners = createListenerMiddleware({ extra: services });
   const store = configureStore({
     reducer,

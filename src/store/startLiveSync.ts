@@ -1,10 +1,12 @@
-import type { PushGateway } from "../delivery/pushGateway";
+import type { PushGateway, PushMessage } from "../delivery/pushGateway";
+import type { Part } from "../delivery/syncSlice";
 import type { AppStore, RootState } from "./createStore";
 
+import { BOXES } from "../../core/api/drawings";
 import { selectContactLists } from "../delivery/contacts/contactsSlice";
-import { selectNextSend } from "../delivery/outbox/outboxSlice";
 import { selectCredentials, selectMember } from "../delivery/session/accountSlice";
-import { selectIsBehind, syncAfter, syncEverything, syncLocale } from "../delivery/sync";
+import { readDevice, selectIsBehind, sync, syncEverything } from "../delivery/sync";
+import { FETCHED_PARTS, partsFellDue } from "../delivery/syncSlice";
 import { offerNotifications } from "../device/permission";
 import { selectLocale, selectSettings } from "../device/settingsSlice";
 import { onChange } from "./onChange";
@@ -12,11 +14,23 @@ import { onChange } from "./onChange";
 export type LiveSources = {
   gateway: PushGateway;
   onWakeUp: (wake: () => void) => () => void;
-  /** How long after one try the next follows, while something is left to do. */
+  /** The longest pause between tries. The first is a tenth of it. */
   retryMs?: number;
 };
 
 const RETRY_MS = 10_000;
+/** A sync waits this long for the socket, since its connecting would call for another. */
+const SOCKET_PATIENCE_MS = 1500;
+
+const PARTS_AFTER: Record<PushMessage["event"], readonly Part[]> = {
+  "drawing:new": ["news"],
+  "drawing:liked": ["news"],
+  "inbox:changed": ["news", ...BOXES],
+  "contacts:changed": ["contacts"],
+  connected: FETCHED_PARTS,
+  // This is how we learn whether we are offline or signed out.
+  disconnected: ["news"],
+};
 
 const selectMemberToken = (state: RootState): string | undefined =>
   selectMember(state) ? selectCredentials(state)?.token : undefined;
@@ -29,54 +43,73 @@ function selectExpectsNews(state: RootState): boolean {
   return hasPeople && (notifyNew || notifyLikes);
 }
 
-/** Keeps the open app in step with the server. Returns the undo. */
+/** Decides when the open app syncs. Returns the undo. */
 export function startLiveSync(
   store: AppStore,
   { gateway, onWakeUp, retryMs = RETRY_MS }: LiveSources,
 ): () => void {
   const { dispatch, getState } = store;
-  const sync = (): Promise<void> => dispatch(syncEverything());
-  let isConnected = false;
-  let isRetrying = false;
+  let link: "opening" | "connected" | "disconnected" | "closed" = "opening";
+  let timer: ReturnType<typeof setTimeout> | undefined;
+  let failedTries = 0;
 
-  function followSession(token: string | undefined): Promise<void> {
-    isConnected = false;
+  function plan(job?: () => unknown, delayMs?: number): void {
+    clearTimeout(timer);
+    timer = job && setTimeout(job, delayMs);
+  }
+
+  function hear({ event }: PushMessage): void {
+    if (event === "disconnected" && link === event) return;
+    if (event === "connected" || event === "disconnected") {
+      link = event;
+      failedTries = 0;
+      plan();
+    }
+    void dispatch(sync(...PARTS_AFTER[event]));
+  }
+
+  function connect(): void {
+    const token = selectMemberToken(getState());
+    link = "opening";
+    dispatch(partsFellDue(FETCHED_PARTS));
     if (token) gateway.register(token);
     else gateway.unregister();
-    return sync();
+    plan(() => hear({ event: "disconnected" }), token ? SOCKET_PATIENCE_MS : 0);
   }
 
-  async function retry(): Promise<void> {
-    const state = getState();
+  function planRetry(): void {
+    const isBehind = selectIsBehind(getState());
     // Without a socket, asking is the only way to hear of news.
-    const isDeaf = !isConnected && selectMember(state);
-    if (isRetrying || !(isDeaf || selectIsBehind(state) || selectNextSend(state))) return;
-    isRetrying = true;
-    await sync();
-    isRetrying = false;
+    const isDeaf = link !== "connected" && selectMember(getState());
+    if (!isBehind) failedTries = 0;
+    if (timer || !(isBehind || isDeaf)) return;
+    const share = isBehind ? Math.min(2 ** failedTries++ / 10, 1) : 1;
+    plan(() => {
+      plan();
+      void dispatch(link === "connected" ? sync("news") : syncEverything());
+    }, share * retryMs);
   }
 
-  const timer = setInterval(() => void retry(), retryMs);
   const undos = [
-    () => clearInterval(timer),
+    () => plan(),
+    () => (link = "closed"),
     () => gateway.unregister(),
-    gateway.onMessage((message) => {
-      if (message.event === "connected") isConnected = true;
-      if (message.event === "disconnected") isConnected = false;
-      void dispatch(syncAfter(message));
-    }),
-    onWakeUp(() => {
+    gateway.onMessage(hear),
+    onWakeUp(async () => {
+      await dispatch(readDevice());
       // The socket's own next try may be many seconds away.
-      void (isConnected ? sync() : followSession(selectMemberToken(getState())));
+      if (link === "connected") hear({ event: "connected" });
+      else if (link !== "closed") connect();
     }),
     onChange(
       store,
       (state) => [selectMemberToken(state), selectCredentials(state)?.token],
-      ([memberToken]) => followSession(memberToken),
+      connect,
     ),
-    onChange(store, selectLocale, () => dispatch(syncLocale())),
+    onChange(store, (state) => [state.sync.rounds, selectIsBehind(state)], planRetry),
+    onChange(store, selectLocale, () => dispatch(sync("locale"))),
     onChange(store, selectExpectsNews, (expects) => expects && dispatch(offerNotifications())),
   ];
-  void followSession(selectMemberToken(getState()));
+  connect();
   return () => undos.forEach((undo) => undo());
 }

@@ -66,7 +66,7 @@ test("a phone registers one device token, however often it starts", async (t) =>
   const { app, me, relaunch } = await openWithFriend(t);
   app.kill();
   const again = await relaunch();
-  await eventually(() => again.getState().sync.isDeviceRegistered);
+  await eventually(() => again.getState().sync.rounds > 0);
   const devices = stack.store.db.selectFrom("device_tokens").select("platform");
   assert.deepEqual(
     (await devices.where("user_id", "=", me.id).execute()).map((row) => row.platform),

@@ -11,18 +11,17 @@ import {
   hideItem,
   likeItem,
   loadMore,
-  refreshBox,
-  refreshInbox,
   setFavourite,
 } from "../../src/delivery/inbox/inboxActions";
-import { selectInboxItem } from "../../src/delivery/inbox/inboxSlice";
+import { selectBox, selectInboxItem } from "../../src/delivery/inbox/inboxSlice";
 import { selectIsOffline } from "../../src/delivery/session/accountSlice";
-import { createMember, inboxOf, must, send } from "../support/people";
+import { sync, syncEverything } from "../../src/delivery/sync";
+import { contactsOf, createMember, inboxOf, must, send } from "../support/people";
 import { seedHistory } from "../support/seed";
-import { eventually } from "./support/app";
+import { itemsIn, eventually } from "./support/app";
 import { holdReplies, openAsGuest, openWithFriend, signInAndSync, stack } from "./support/world";
 
-const idsIn = (app: App, box: Box): string[] => app.getState().inbox[box].items.map(({ id }) => id);
+const idsIn = (app: App, box: Box): string[] => itemsIn(app, box).map(({ id }) => id);
 
 test("pages add up without gaps, and a refetch drops purged items from older ones", async (t) => {
   const me = await createMember(stack);
@@ -34,7 +33,7 @@ test("pages add up without gaps, and a refetch drops purged items from older one
   for (let page = 0; page < 4; page++) await app.dispatch(loadMore("received"));
   const onServer = async (): Promise<string[]> => (await inboxOf(me)).map(({ id }) => id);
   assert.deepEqual(idsIn(app, "received"), await onServer());
-  await app.dispatch(refreshBox("received"));
+  await app.dispatch(sync("received"));
   assert.equal(idsIn(app, "received").length, 130);
 
   await must(leaver!, "DELETE /users/me");
@@ -49,7 +48,7 @@ test("with 10,000 items and 500 contacts, the device holds under 2 MB and opens 
   await signInAndSync(app, me);
   assert.equal(idsIn(app, "received").length, 30);
   for (const box of BOXES)
-    while (app.getState().inbox[box].nextCursor) await app.dispatch(loadMore(box));
+    while (selectBox(app.getState(), box).hasMore) await app.dispatch(loadMore(box));
   assert.equal(idsIn(app, "received").length + idsIn(app, "sent").length, 10_000);
   await app.settled();
   const bytes = Buffer.byteLength([...phone.stored].flat().join(""));
@@ -59,10 +58,7 @@ test("with 10,000 items and 500 contacts, the device holds under 2 MB and opens 
   app.kill();
   network.setOnline(false);
   const again = await relaunch();
-  assert.deepEqual(
-    again.getState().inbox.received.items,
-    app.getState().inbox.received.items.slice(0, 100),
-  );
+  assert.deepEqual(itemsIn(again, "received"), itemsIn(app, "received").slice(0, 100));
   assert.equal(again.getState().contacts.lists?.accepted.length, 500);
   await eventually(() => selectIsOffline(again.getState()));
 });
@@ -72,8 +68,8 @@ test("a refetch that was under way does not bring back a deleted item", async (t
   const { id } = await send(friend, me);
   await eventually(() => idsIn(app, "received").length === 1);
   await app.settled();
-  const { held, release } = holdReplies(network, "GET /inbox?box=received");
-  void app.dispatch(refreshInbox());
+  const { held, release } = holdReplies(network, "GET /inbox/outline?box=received");
+  void app.dispatch(sync(...BOXES));
   await held;
   await app.dispatch(hideItem(id));
   let cameBack = false;
@@ -102,7 +98,69 @@ test("a favourite comes and goes, and a failure changes nothing and says why", a
   assert.equal(selectInboxItem(app.getState(), id)?.likedAt, null);
 });
 
-test("an id that no page holds is fetched, and goes when its sender does", async (t) => {
+test("a list keeps its depth through a restart, a reconnection and an arrival", async (t) => {
+  const me = await createMember(stack);
+  const [friend] = await seedHistory(stack, me, { contacts: 1, items: 2600 });
+  const { app, network, relaunch } = await openAsGuest(t);
+  await signInAndSync(app, me);
+  for (let page = 0; page < 39; page++) await app.dispatch(loadMore("received"));
+  const rows = idsIn(app, "received");
+  network.setOnline(false);
+  const missed = await send(friend!, me);
+  network.setOnline(true);
+  app.wake();
+  await eventually(() => idsIn(app, "received")[0] === missed.id);
+  const { id } = await send(friend!, me);
+  await eventually(() => idsIn(app, "received")[0] === id);
+  await app.settled();
+  assert.deepEqual(idsIn(app, "received"), [id, missed.id, ...rows]);
+
+  app.kill();
+  const again = await relaunch();
+  await again.dispatch(syncEverything());
+  await again.dispatch(loadMore("received"));
+  assert.deepEqual(idsIn(again, "received"), [id, missed.id, ...rows].slice(0, 130));
+});
+
+test("what another device did while we were away shows on every loaded page", async (t) => {
+  const me = await createMember(stack);
+  const [blocked] = await seedHistory(stack, me, { contacts: 3, items: 200 });
+  const entry = (await contactsOf(me)).accepted.find(({ user }) => user.id === blocked!.id)!;
+  await must(me, `POST /contacts/${entry.id}/block`);
+  const { app } = await openAsGuest(t);
+  await signInAndSync(app, me);
+  app.gateway.unregister();
+  for (const box of [...BOXES, ...BOXES]) await app.dispatch(loadMore(box));
+  const [hidden, starred, liked] = idsIn(app, "received").slice(-3);
+  await must(me, `POST /drawings/${hidden}/hide`);
+  await must(me, `PUT /drawings/${starred}/favourite`);
+  await must(me, `POST /drawings/${liked}/like`);
+  await must(me, `DELETE /drawings/${idsIn(app, "favourites")[0]}/favourite`);
+  await must(me, `POST /contacts/${(await contactsOf(me)).blocked[0]!.id}/unblock`);
+  await app.dispatch(syncEverything());
+  for (const box of BOXES) assert.deepEqual(itemsIn(app, box), await inboxOf(me, box));
+});
+
+test("Like and Favourite show at once, and go back if the server refuses", async (t) => {
+  const { app, network, me, friend, contactId } = await openWithFriend(t);
+  const { id } = await send(friend, me);
+  await eventually(() => idsIn(app, "received").length === 1);
+  await must(friend, `POST /contacts/${contactId}/remove`);
+  const marks = (): boolean[] => [
+    Boolean(selectInboxItem(app.getState(), id)!.likedAt),
+    idsIn(app, "favourites").includes(id),
+  ];
+  const taps = [app.dispatch(likeItem(id)), app.dispatch(setFavourite(id, true))];
+  assert.deepEqual(marks(), [true, true]);
+  await Promise.all(taps);
+  assert.deepEqual(marks(), [false, true]);
+
+  network.setOnline(false);
+  await Promise.all([false, true, false].map((wanted) => app.dispatch(setFavourite(id, wanted))));
+  assert.deepEqual(marks(), [false, true]);
+});
+
+test("an id that no page holds is fetched when asked for, and never by a sync", async (t) => {
   const me = await createMember(stack);
   const [sender] = await seedHistory(stack, me, { contacts: 1, items: 100 });
   const { id } = (await inboxOf(me)).filter(({ favourite }) => !favourite).at(-1)!;
@@ -111,8 +169,11 @@ test("an id that no page holds is fetched, and goes when its sender does", async
   assert.equal(selectInboxItem(app.getState(), id), undefined);
   await app.dispatch(fetchItem(id));
   assert.equal(selectInboxItem(app.getState(), id)?.id, id);
+  await app.dispatch(syncEverything());
+  assert.equal(network.asked.filter((route) => route.includes(id)).length, 1);
   await must(sender!, "DELETE /users/me");
-  await eventually(() => !selectInboxItem(app.getState(), id));
+  await app.dispatch(fetchItem(id));
+  assert.equal(selectInboxItem(app.getState(), id), undefined);
 
   for (const wrong of [randomUUID(), "..", "../users/me"])
     assert.deepEqual(await app.dispatch(fetchItem(wrong)), { ok: false, failure: "not_found" });

@@ -4,25 +4,25 @@ import { test } from "node:test";
 import type { App } from "./support/app";
 
 import { blankDrawing, compactDrawing } from "../../core/drawing";
-import {
-  discardSend,
-  flushOutbox,
-  queueSend,
-  retrySend,
-} from "../../src/delivery/outbox/outboxActions";
+import { withdrawSend, queueSend, retrySend } from "../../src/delivery/outbox/outboxActions";
 import { selectQueuedSends } from "../../src/delivery/outbox/outboxSlice";
-import { selectIsOffline, selectMember } from "../../src/delivery/session/accountSlice";
+import { selectIsOffline } from "../../src/delivery/session/accountSlice";
+import { sync, syncEverything } from "../../src/delivery/sync";
 import { saveDraft } from "../../src/drafts/draftActions";
 import { toggleLocalFavourite } from "../../src/drafts/localFavourites";
+import { returnToDrafts } from "../../src/editor/workActions";
 import { connect, createMember, inboxOf } from "../support/people";
 import { ageSends, spendSends } from "../support/seed";
-import { eventually, variantOf, workOf } from "./support/app";
+import { draftsOf, itemsIn, eventually, variantOf, workOf } from "./support/app";
 import { arrivalsOf, holdReplies, openWithFriend, stack } from "./support/world";
 
 const queueOf = (app: App): [number, string | null][] =>
   selectQueuedSends(app.getState())
     .map(({ work, failure }): [number, string | null] => [variantOf(work.drawing), failure])
     .reverse();
+
+const withdraw = ({ dispatch }: App, clientId: string): Promise<unknown> =>
+  dispatch(withdrawSend(clientId, (...send) => dispatch(returnToDrafts(...send))));
 
 const isSend = (route: string): boolean => route === "POST /drawings";
 
@@ -57,18 +57,18 @@ test("the timer alone delivers a waiting send", async (t) => {
   await eventually(async () => assert.deepEqual(await arrivalsOf(friend), [1]));
 });
 
-test("a send whose reply is lost arrives once", async (t) => {
+test("a send whose reply is lost arrives once, and shows once", async (t) => {
   const { app, network, friend } = await openWithFriend(t);
   network.decide = (route) => (isSend(route) ? "dropReply" : "pass");
   await app.dispatch(queueSend(workOf(1), friend));
-  await app.dispatch(flushOutbox());
-  assert.deepEqual(queueOf(app), [[1, null]]);
-  network.decide = () => "pass";
-  await app.dispatch(flushOutbox());
   await app.settled();
-  assert.deepEqual(queueOf(app), []);
+  assert.deepEqual([queueOf(app), itemsIn(app, "sent").length], [[], 1]);
+  network.decide = () => "pass";
+  await app.dispatch(sync());
+  await app.settled();
+  assert.deepEqual(app.getState().outbox.sends, []);
   assert.deepEqual(await arrivalsOf(friend), [1]);
-  assert.equal(app.getState().inbox.sent.items.length, 1);
+  assert.equal(itemsIn(app, "sent").length, 1);
 });
 
 test("an app killed in mid-send delivers once after its restart", async (t) => {
@@ -125,7 +125,7 @@ test("a refused send holds up nothing, and Retry puts it at the back", async (t)
     [1, null],
   ]);
   network.setOnline(true);
-  await app.dispatch(flushOutbox());
+  await app.dispatch(sync());
   assert.deepEqual(await arrivalsOf(stranger), [3, 1]);
 });
 
@@ -138,30 +138,75 @@ test("the hourly limit gives Not sent with its reason, also after a restart", as
   app.kill();
   await ageSends(stack);
   const again = await relaunch();
-  await again.dispatch(flushOutbox());
+  await again.dispatch(sync());
   assert.deepEqual(queueOf(again), [
     [1, "rate_limited"],
     [2, "rate_limited"],
   ]);
 
   const [second, first] = selectQueuedSends(again.getState());
-  await again.dispatch(discardSend(first!.clientId));
+  await withdraw(again, first!.clientId);
   await again.dispatch(retrySend(second!.clientId));
   assert.deepEqual(queueOf(again), []);
   assert.deepEqual(await arrivalsOf(friend), [2]);
 });
 
-test("the third 5xx gives Not sent, and signs nobody out", async (t) => {
+test("through a proxy's 502s, three sends keep their places and need no Retry", async (t) => {
+  const { app, network, friend } = await openWithFriend(t, {}, 50);
+  network.decide = () => 502;
+  for (const variant of [1, 2, 3]) await app.dispatch(queueSend(workOf(variant), friend));
+  await eventually(() => network.asked.filter(isSend).length > 10);
+  network.decide = () => "pass";
+  await eventually(async () => assert.deepEqual(await arrivalsOf(friend), [1, 2, 3]));
+});
+
+test("our own 503 is waited out for ever, and our 500 for two minutes", async (t) => {
   const { app, network, friend } = await openWithFriend(t);
-  network.decide = (route) => (isSend(route) ? 502 : "pass");
+  let now = Date.now();
+  t.mock.method(Date, "now", () => now);
+  network.decide = () => "dropRequest";
   await app.dispatch(queueSend(workOf(1), friend));
+  for (const [error, seconds, failure] of [
+    ["internal_error", 0, null],
+    ["unavailable", 600, null],
+    ["too_many_requests", 600, null],
+    ["internal_error", 600, null],
+    ["internal_error", 119, null],
+    ["internal_error", 1, "internal_error"],
+  ] as const) {
+    await app.settled();
+    now += seconds * 1000;
+    network.decide = () => ({ error });
+    await app.dispatch(sync());
+    assert.deepEqual(queueOf(app), [[1, failure]]);
+  }
+});
+
+test("twenty refused sends leave room for more", async (t) => {
+  const { app, friend } = await openWithFriend(t);
+  const stranger = await createMember(stack);
+  for (let variant = 1; variant <= 20; variant++)
+    await app.dispatch(queueSend(workOf(variant), stranger));
   await app.settled();
-  await app.dispatch(flushOutbox());
-  assert.deepEqual(queueOf(app), [[1, null]]);
-  await app.dispatch(flushOutbox());
-  assert.deepEqual(queueOf(app), [[1, "unavailable"]]);
-  assert.equal(network.asked.filter(isSend).length, 3);
-  assert.ok(selectMember(app.getState()));
+  assert.ok(await app.dispatch(queueSend(workOf(21), friend)));
+  await app.settled();
+  assert.deepEqual([queueOf(app).length, await arrivalsOf(friend)], [20, [21]]);
+});
+
+test("Discard and Cancel move a send to Drafts, and leave it queued if they cannot", async (t) => {
+  const { app, phone, network, friend } = await openWithFriend(t);
+  await app.dispatch(queueSend(workOf(1), await createMember(stack)));
+  await app.settled();
+  network.setOnline(false);
+  await app.dispatch(queueSend(workOf(2), friend));
+  for (const isFull of [true, false]) {
+    phone.isStorageFull = isFull;
+    for (const { clientId } of selectQueuedSends(app.getState())) await withdraw(app, clientId);
+    assert.deepEqual([queueOf(app).length, draftsOf(app)], isFull ? [2, []] : [0, [1, 2]]);
+  }
+  network.setOnline(true);
+  await app.dispatch(syncEverything());
+  assert.deepEqual(await arrivalsOf(friend), []);
 });
 
 test("a send that cannot be stored is not posted, and neither is a blank one", async (t) => {
@@ -182,6 +227,7 @@ test("a queued draft leaves Drafts unless it is a favourite", async (t) => {
     await app.dispatch(saveDraft(work));
     await app.dispatch(queueSend(work, friend));
   }
+  await app.settled();
   assert.deepEqual(
     app.getState().drafts.items.map(({ id }) => id),
     [starred.id],
@@ -200,22 +246,13 @@ test("only the colours in use are sent, with the design that it came from", asyn
   assert.equal((await row.executeTakeFirstOrThrow()).source_design_id, "heart");
 });
 
-test("two tabs lose none of each other's sends, and double none", async (t) => {
-  const { app, network, friend, relaunch } = await openWithFriend(t);
-  const tabs = [app, await relaunch()];
-  network.setOnline(false);
-  await Promise.all([1, 2, 3, 4].map((n) => tabs[n % 2]!.dispatch(queueSend(workOf(n), friend))));
-  network.setOnline(true);
-  for (const tab of tabs) tab.wake();
-  await eventually(() => tabs.every((tab) => queueOf(tab).length === 0));
-  assert.deepEqual((await arrivalsOf(friend)).sort(), [1, 2, 3, 4]);
-});
-
-test("a damaged entry is left as it is, and holds up nothing", async (t) => {
+test("a damaged entry is reported and set aside, and holds up nothing", async (t) => {
   const { app, phone, friend } = await openWithFriend(t);
   phone.stored.set("outbox/broken", '{"version":1,"data":');
+  await app.dispatch(syncEverything());
+  assert.equal(app.getState().toast?.text, "errors.sendUnread");
   await app.dispatch(queueSend(workOf(1), friend));
   await app.settled();
   assert.deepEqual(await arrivalsOf(friend), [1]);
-  assert.ok(phone.stored.has("outbox/broken"));
+  assert.equal(phone.stored.get("unreadable/outbox/broken"), '{"version":1,"data":');
 });

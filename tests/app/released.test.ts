@@ -19,7 +19,7 @@ import {
   startReleasedStack,
 } from "../fixtures/released";
 import { inboxOf, send } from "../support/people";
-import { eventually, launch, snapshotOn, variantOf } from "./support/app";
+import { itemsIn, eventually, launch, snapshotOn, variantOf } from "./support/app";
 import { newPhone } from "./support/device";
 import { startProxy } from "./support/proxy";
 
@@ -67,8 +67,7 @@ test("a phone with the released app's data opens whole, offline", async (t) => {
       .sort((a, b) => b.place - a.place)
       .map(({ clientId, recipient, work, failure }) => ({ clientId, recipient, work, failure })),
   );
-  for (const box of BOXES)
-    assertHolds(state.inbox[box].items, storedUnder(`inbox/${box}`)[0].value);
+  for (const box of BOXES) assertHolds(itemsIn(app, box), storedUnder(`inbox/${box}`)[0].value);
   assertHolds(state.contacts.lists, storedUnder("contacts")[0].value);
   assert.deepEqual(snapshotOn(phone), JSON.parse(releasedWidgetFile).snapshot);
   assert.ok(![...phone.stored.keys()].some((key) => key.startsWith("unreadable/")));

@@ -11,7 +11,7 @@ import { queueSend } from "../../src/delivery/outbox/outboxActions";
 import { syncEverything } from "../../src/delivery/sync";
 import { changeSettings } from "../../src/device/settingsSlice";
 import { connect, createMember, must, sampleDrawing, send } from "../support/people";
-import { eventually, snapshotOn, workOf } from "./support/app";
+import { itemsIn, eventually, snapshotOn, workOf } from "./support/app";
 import { openAsGuest, openWithFriend, signInAndSync, stack } from "./support/world";
 
 const fileOn = (phone: Phone): WidgetFile => JSON.parse(phone.widgetFile!);
@@ -28,8 +28,8 @@ test("acceptance 6: a drawing reaches Received, Sent and the widget", async (t) 
     await eventually(() => {
       const snapshot = snapshotOn(other.phone);
       assert.deepEqual([snapshot?.drawing, snapshot?.senderUsername], [drawing, me.username]);
-      assert.equal(other.app.getState().inbox.received.items[0]?.id, snapshot?.pixelsendId);
-      assert.equal(app.getState().inbox.sent.items[0]?.id, snapshot?.pixelsendId);
+      assert.equal(itemsIn(other.app, "received")[0]?.id, snapshot?.pixelsendId);
+      assert.equal(itemsIn(app, "sent")[0]?.id, snapshot?.pixelsendId);
     });
   }
   assert.equal(snapshotOn(app.phone), null);
@@ -121,5 +121,15 @@ test("a damaged file is replaced on foreground", async (t) => {
   await shows(phone, id);
   phone.widgetFile = '{"version":1,';
   app.wake();
+  await shows(phone, id);
+});
+
+test("a write that fails is tried again", async (t) => {
+  const { phone, me, friend } = await openWithFriend(t, {}, 50);
+  phone.isWidgetBroken = true;
+  const { id } = await send(friend, me);
+  await eventually(() => phone.notices.length === 1);
+  assert.equal(snapshotOn(phone), null);
+  phone.isWidgetBroken = false;
   await shows(phone, id);
 });

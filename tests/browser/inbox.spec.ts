@@ -15,6 +15,7 @@ import {
   sendCanvas,
   text,
 } from "./support/screens";
+import { unshielded } from "./support/taps";
 import { expect, test } from "./support/test";
 
 test("acceptance 6: a 9×9 drawing shows in Received, in Sent and on the widget", async ({
@@ -121,7 +122,9 @@ test("the inbox says when it cannot load, and keeps what it has when offline", a
   await send(bob, ann);
   const page = await openPhone({ as: ann, path: null });
   const inboxCalls = (url: URL): boolean => url.pathname === "/inbox";
-  await page.route(inboxCalls, (route) => route.fulfill({ status: 503 }));
+  await page.route(inboxCalls, (route) =>
+    route.fulfill({ status: 503, json: { error: "unavailable", message: "Busy." } }),
+  );
   await page.goto("/app/inbox");
   await expect(text(page, "Couldn’t load this")).toBeVisible();
   await expect(button(page, "Retry")).toBeVisible();
@@ -168,4 +171,59 @@ test("a refused send shows its reason, and can be discarded or retried", async (
   await button(page, "Retry").tap();
   await expect(rows(page)).toHaveAccessibleName(/(Just now|min ago)$/);
   expect(await inboxOf(bob)).toHaveLength(1);
+});
+
+test("deep in the list, the same rows stay through a reconnection, an arrival and Back", async ({
+  openPhone,
+  stack,
+}) => {
+  const [me, friend] = await createPair(stack);
+  const [marked] = await seedMembers(stack, 1);
+  const start = Date.now() - 86_400_000;
+  await seedDrawings(
+    stack,
+    Array.from({ length: 150 }, (_, at) => ({
+      from: at === 50 ? marked! : friend,
+      to: me,
+      sentAt: start + at * 60_000,
+      size: 9,
+    })),
+  );
+  const page = await openPhone({ as: me, path: "/inbox" });
+  const arrive = async (): Promise<void> => {
+    const { id } = await send(friend, me);
+    await page.waitForFunction(
+      (wanted) => localStorage.getItem("pixels.widget")?.includes(wanted),
+      id,
+    );
+  };
+  await expect(rows(page).first()).toBeVisible();
+  await arrive();
+  await expect(button(page, /, (Just now|. min ago)$/)).toBeInViewport({ ratio: 1 });
+
+  const row = rows(page, `From ${marked!.username}`);
+  await page.mouse.move(180, 400);
+  await expect(async () => {
+    await page.mouse.wheel(0, 450);
+    await expect(row).toBeInViewport({ ratio: 1, timeout: 150 });
+  }).toPass({ intervals: [0] });
+  await row.evaluate((view) => view.scrollIntoView({ block: "center" }));
+  await unshielded(page, { x: 180, y: 450 });
+  const top = async (): Promise<number | undefined> => (await row.boundingBox())?.y;
+  const place = (await top())!;
+  const expectInPlace = (): Promise<void> => expect.poll(top).toBeCloseTo(place, -0.5);
+
+  await page.context().setOffline(true);
+  await expect(text(page, "Offline")).toBeVisible();
+  await expectInPlace();
+  await page.context().setOffline(false);
+  await expect(text(page, "Offline")).toBeHidden();
+  await expectInPlace();
+  await arrive();
+  await unshielded(page, { x: 180, y: place + 20 });
+  await expectInPlace();
+  await row.tap();
+  await arrive();
+  await button(page, "Back").tap();
+  await expectInPlace();
 });

@@ -1,6 +1,6 @@
 import type { Page } from "@playwright/test";
 
-import { createPair, must, send } from "../support/people";
+import { createPair, must, send, signIn } from "../support/people";
 import { seedDrawings } from "../support/seed";
 import { goTo, text } from "./support/screens";
 import { expect, test } from "./support/test";
@@ -49,7 +49,7 @@ test("the week's card counts this week in local time, and follows what happens",
   await expect(page.getByRole("img", { name: "you sent something" })).toHaveAccessibleName(
     `${today}: you sent something`,
   );
-  await must(ann, `POST /drawings/${hidden.id}/hide`);
+  await must(await signIn(stack, ann.username), `POST /drawings/${hidden.id}/hide`);
   await expectFigures(page, 1, 1, 1);
 
   await page.context().setOffline(true);

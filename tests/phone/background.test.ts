@@ -44,7 +44,7 @@ test("a run flushes the queue and fills the widget, and is silent about history"
     work: { id: "work", drawing: people.sampleDrawing(), origin: "blank", sourceDesignId: null },
     queuedAt: new Date().toISOString(),
     place: 1,
-    serverErrors: 0,
+    failingSince: null,
     failure: null,
   });
   expect(await runTask()).toBe(BackgroundTaskResult.Success);

@@ -29,6 +29,8 @@ function itemAt(second: number): InboxItem {
     otherUser,
     drawing,
     sentAt: at(second),
+    position: Date.parse(at(second)),
+    clientId: null,
     likedAt: null,
     favourite: true,
   };
@@ -48,7 +50,7 @@ test("Favourites holds every item and starred design once, newest first", () => 
         sends: [],
       });
       assert.deepEqual(
-        rows.map(({ time }) => time),
+        rows.map(({ place }) => new Date(place).toISOString()),
         [...itemTimes, ...starTimes].sort((a, b) => b - a).map(at),
       );
       assert.equal(new Set(rows.map(({ key }) => key)).size, rows.length);

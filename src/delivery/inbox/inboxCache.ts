@@ -1,54 +1,61 @@
 import { z } from "zod";
 
 import type { Box } from "../../../core/api/drawings";
-import type { Thunk } from "../../device/thunk";
-import type { AccountState } from "../session/accountSlice";
-import type { InboxState } from "./inboxSlice";
+import type { Scope } from "../session/scope";
 
 import { BOXES, inboxItemSchema } from "../../../core/api/drawings";
+import { DEFAULT_PAGE_SIZE } from "../../../core/limits";
 import { packDrawing, packedDrawingSchema } from "../../../core/packedDrawing";
 import { accountCache } from "../session/accountCache";
-import { boxRestored, selectBox } from "./inboxSlice";
+import { selectBox, stretchSeen } from "./inboxSlice";
 
 /** Android's storage holds 6 MB in all, and the drafts need that more. */
-const MAX_CACHED_ITEMS = 100;
+export const MAX_CACHED_ITEMS = 100;
 
-const itemsSchema = z.array(
-  inboxItemSchema.extend({
-    drawing: packedDrawingSchema,
-    position: z.int().default(0),
-    clientId: z.uuid().nullable().default(null),
-  }),
-);
+const boxSchema = z.object({
+  items: z.array(inboxItemSchema.extend({ drawing: packedDrawingSchema })),
+  oldest: z.number(),
+});
+
+/** Version 1 had no positions. The time is close enough until the next outline. */
+function addPositions({
+  ownerId,
+  value,
+}: {
+  ownerId: string;
+  value: { sentAt: string }[];
+}): object {
+  const items = value.map((item) => ({
+    ...item,
+    position: Date.parse(item.sentAt),
+    clientId: null,
+  }));
+  const oldest = items.length < DEFAULT_PAGE_SIZE ? 0 : items.at(-1)!.position;
+  return { ownerId, value: { items, oldest } };
+}
+
+const cacheOf = (box: Box) => accountCache(`inbox/${box}`, 2, boxSchema, { 1: addPositions });
 const caches = {
-  received: accountCache("inbox/received", 1, itemsSchema),
-  sent: accountCache("inbox/sent", 1, itemsSchema),
-  favourites: accountCache("inbox/favourites", 1, itemsSchema),
+  received: cacheOf("received"),
+  sent: cacheOf("sent"),
+  favourites: cacheOf("favourites"),
 };
 
-export function restoreInbox(): Thunk<AccountState, Promise<unknown>> {
-  return (dispatch) =>
-    Promise.all(
-      BOXES.map(async (box) => {
-        const items = await dispatch(caches[box].read());
-        if (items) dispatch(boxRestored({ box, items }));
-      }),
-    );
+export async function restoreInbox(scope: Scope): Promise<void> {
+  const cached = await Promise.all(BOXES.map((box) => caches[box].read(scope)));
+  for (const [at, box] of BOXES.entries())
+    if (cached[at] && !selectBox(scope.getState(), box).isLoaded)
+      scope.dispatch(stretchSeen({ box, ...cached[at] }));
 }
 
-export function cacheBox(box: Box): Thunk<AccountState & InboxState, Promise<void>> {
-  return (dispatch, getState, { lanes }) =>
-    lanes.runLatest(`cache/${box}`, async () => {
-      const { items, isLoaded } = selectBox(getState(), box);
-      if (!isLoaded) return;
-      const packed = items
-        .slice(0, MAX_CACHED_ITEMS)
-        .map((item) => ({ ...item, drawing: packDrawing(item.drawing) }));
-      // An outdated cache could bring back what has been deleted.
-      if (!(await dispatch(caches[box].write(packed)))) await dispatch(caches[box].erase());
-    });
-}
-
-export function eraseInboxCache(): Thunk<unknown, Promise<unknown>> {
-  return (dispatch) => Promise.all(BOXES.map((box) => dispatch(caches[box].erase())));
+export async function cacheBox(scope: Scope, box: Box): Promise<void> {
+  const loaded = scope.getState().inbox.oldest[box];
+  if (loaded === undefined) return;
+  const { items } = selectBox(scope.getState(), box);
+  await caches[box].write(scope, {
+    items: items
+      .slice(0, MAX_CACHED_ITEMS)
+      .map((item) => ({ ...item, drawing: packDrawing(item.drawing) })),
+    oldest: items.length > MAX_CACHED_ITEMS ? items[MAX_CACHED_ITEMS - 1]!.position : loaded,
+  });
 }

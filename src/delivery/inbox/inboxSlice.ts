@@ -1,130 +1,119 @@
 import type { PayloadAction } from "@reduxjs/toolkit";
 
-import { createSlice, original } from "@reduxjs/toolkit";
+import { createSelector, createSlice, freeze, original } from "@reduxjs/toolkit";
 import { shallowEqual } from "react-redux";
 
-import type { Box, InboxItem, InboxPage } from "../../../core/api/drawings";
-import type { Failure } from "../../api/outcome";
+import type { Box, InboxItem, ItemMarks } from "../../../core/api/drawings";
 
 import { BOXES } from "../../../core/api/drawings";
-import { sessionEnded } from "../session/accountSlice";
 
-export type BoxContents = InboxPage & {
-  /** False until it has been fetched, or read from the cache. */
-  isLoaded: boolean;
-  /** How deep the list has been scrolled. */
-  pages: number;
-  /** Why the last refetch or next page failed. */
-  failure: Failure | null;
+/** The user's own change. It lies over the server's word, so that no late reply can undo it. */
+export type Edit = {
+  key: string;
+  id: string;
+  change: Partial<Pick<InboxItem, "likedAt" | "favourite">> | "hidden";
 };
 
-type Inbox = Record<Box, BoxContents> & {
-  /** Items that a Detail screen fetched by id. */
-  opened: InboxItem[];
-  /** Counts the user's own changes, which a reply that was already under way may lack. */
-  edits: number;
+type Inbox = {
+  /** All that we know, newest first. A box is a view of these. */
+  items: InboxItem[];
+  /** The position down to which each box is loaded. With 0 it is whole. */
+  oldest: Partial<Record<Box, number>>;
+  edits: Edit[];
 };
-
 export type InboxState = { inbox: Inbox };
 
-type ItemChange = Pick<InboxItem, "id"> & Partial<Pick<InboxItem, "likedAt" | "favourite">>;
-
-const emptyBox: BoxContents = {
-  items: [],
-  nextCursor: null,
-  isLoaded: false,
-  pages: 1,
-  failure: null,
-};
-const initialState: Inbox = {
-  received: emptyBox,
-  sent: emptyBox,
-  favourites: emptyBox,
-  opened: [],
-  edits: 0,
+/** All of a box from `oldest` up to `before`. An item that we lack must be there whole. */
+export type Stretch = {
+  box: Box;
+  oldest: number;
+  before?: number;
+  items: ItemMarks[];
 };
 
-/** Unchanged items stay the same objects, so that a refetch redraws and stores only what is new. */
-function reuseUnchanged(before: InboxItem[], fetched: InboxItem[]): InboxItem[] {
-  const known = new Map(before.map((item) => [item.id, item]));
-  const items = fetched.map((item) => {
-    const old = known.get(item.id);
-    return old?.likedAt === item.likedAt && old.favourite === item.favourite ? old : item;
-  });
-  return shallowEqual(items, before) ? before : items;
+const isIn = (box: Box, item: InboxItem): boolean =>
+  box === "favourites" ? item.favourite : item.box === box;
+
+/** Unchanged items stay the same objects, so that only what is new is redrawn and stored. */
+function merge(items: InboxItem[], seen: Stretch["items"]): InboxItem[] {
+  if (seen.length === 0) return items;
+  const byId = new Map(items.map((item) => [item.id, item]));
+  for (const item of seen) {
+    const old = byId.get(item.id);
+    const next = old && { ...old, ...item, drawing: old.drawing, otherUser: old.otherUser };
+    if (next && !shallowEqual(old, next)) byId.set(item.id, next);
+    if (!old && "box" in item) byId.set(item.id, item as InboxItem);
+  }
+  // Frozen, so that Immer does not walk every item.
+  return freeze([...byId.values()].sort((a, b) => b.position - a.position));
 }
 
-const listsOf = (state: Inbox): InboxItem[][] => [
-  ...BOXES.map((box) => state[box].items),
-  state.opened,
-];
-
-function removeFrom(items: InboxItem[], id: string): void {
-  const at = items.findIndex((item) => item.id === id);
-  if (at >= 0) items.splice(at, 1);
+function applyEdit(items: InboxItem[], { id, change }: Pick<Edit, "id" | "change">): InboxItem[] {
+  if (change === "hidden") return items.filter((item) => item.id !== id);
+  return items.map((item) => (item.id === id ? { ...item, ...change } : item));
 }
+
+const initialState: Inbox = { items: [], oldest: {}, edits: [] };
 
 export const inboxSlice = createSlice({
   name: "inbox",
   initialState,
   reducers: {
-    boxRestored(
+    itemsSeen(state, { payload }: PayloadAction<InboxItem[]>) {
+      state.items = merge(original(state)!.items, payload);
+    },
+    stretchSeen(state, { payload }: PayloadAction<Stretch>) {
+      const { box, oldest, before = Infinity, items } = payload;
+      const listed = new Set(items.map(({ id }) => id));
+      const kept = original(state)!.items.flatMap((item) => {
+        const isCovered = isIn(box, item) && item.position >= oldest && item.position < before;
+        if (!isCovered || listed.has(item.id)) return item;
+        return box === "favourites" ? { ...item, favourite: false } : [];
+      });
+      state.items = merge(kept, items);
+      state.oldest[box] = oldest;
+    },
+    itemGone(state, { payload: id }: PayloadAction<string>) {
+      state.items = applyEdit(original(state)!.items, { id, change: "hidden" });
+    },
+    editMade: (state, { payload }: PayloadAction<Edit>) => void state.edits.push(payload),
+    editEnded(
       state,
-      { payload: { box, items } }: PayloadAction<{ box: Box; items: InboxItem[] }>,
+      { payload: { edit, isKept } }: PayloadAction<{ edit: Edit; isKept: boolean }>,
     ) {
-      if (!state[box].isLoaded) Object.assign(state[box], { items, isLoaded: true });
-    },
-    boxFetched(state, { payload: { box, page } }: PayloadAction<{ box: Box; page: InboxPage }>) {
-      const items = reuseUnchanged(original(state)![box].items, page.items);
-      Object.assign(state[box], { ...page, items, isLoaded: true, failure: null });
-    },
-    pageAdded(state, { payload: { box, page } }: PayloadAction<{ box: Box; page: InboxPage }>) {
-      const items = [...original(state)![box].items, ...page.items];
-      Object.assign(state[box], { ...page, items, pages: state[box].pages + 1, failure: null });
-    },
-    boxFailed(state, { payload }: PayloadAction<{ box: Box; failure: Failure }>) {
-      state[payload.box].failure = payload.failure;
-    },
-    itemOpened(state, { payload }: PayloadAction<InboxItem>) {
-      removeFrom(state.opened, payload.id);
-      state.opened.push(payload);
-    },
-    itemClosed: (state, { payload: id }: PayloadAction<string>) => removeFrom(state.opened, id),
-    itemSent(state, { payload }: PayloadAction<InboxItem>) {
-      if (!state.sent.items.some(({ id }) => id === payload.id)) state.sent.items.unshift(payload);
-    },
-    itemChanged(state, { payload }: PayloadAction<ItemChange>) {
-      state.edits++;
-      for (const items of listsOf(state))
-        Object.assign(items.find(({ id }) => id === payload.id) ?? {}, payload);
-    },
-    itemRemoved(state, { payload: id }: PayloadAction<string>) {
-      state.edits++;
-      for (const items of listsOf(state)) removeFrom(items, id);
-    },
-  },
-  extraReducers: (builder) => builder.addCase(sessionEnded, () => initialState),
-  selectors: {
-    selectBox: (state, box: Box) => state[box],
-    selectInboxItem(state, itemId: string): InboxItem | undefined {
-      for (const items of listsOf(state)) {
-        const item = items.find(({ id }) => id === itemId);
-        if (item) return item;
-      }
-      return undefined;
+      state.edits = state.edits.filter(({ key }) => key !== edit.key);
+      if (isKept) state.items = applyEdit(original(state)!.items, edit);
     },
   },
 });
 
-export const {
-  boxRestored,
-  boxFetched,
-  pageAdded,
-  boxFailed,
-  itemOpened,
-  itemClosed,
-  itemSent,
-  itemChanged,
-  itemRemoved,
-} = inboxSlice.actions;
-export const { selectBox, selectInboxItem } = inboxSlice.selectors;
+export const { itemsSeen, stretchSeen, itemGone, editMade, editEnded } = inboxSlice.actions;
+
+export type BoxContents = { items: InboxItem[]; isLoaded: boolean; hasMore: boolean };
+
+export const selectItems: (state: InboxState) => InboxItem[] = createSelector(
+  [({ inbox }: InboxState) => inbox.items, ({ inbox }: InboxState) => inbox.edits],
+  (items, edits) => edits.reduce(applyEdit, items),
+);
+
+export const selectBox: (state: InboxState, box: Box) => BoxContents = createSelector(
+  [
+    selectItems,
+    ({ inbox }: InboxState, box: Box) => inbox.oldest[box],
+    (_: InboxState, box: Box) => box,
+  ],
+  (items, oldest, box) => ({
+    items: items.filter((item) => isIn(box, item) && item.position >= (oldest ?? Infinity)),
+    isLoaded: oldest !== undefined,
+    hasMore: Boolean(oldest),
+  }),
+);
+
+export function selectInboxItem(state: InboxState, id: string): InboxItem | undefined {
+  return selectItems(state).find((item) => item.id === id);
+}
+
+/** Whether a box shows this item, and so each sync keeps it up to date. */
+export function selectIsListed(state: InboxState, id: string): boolean {
+  return BOXES.some((box) => selectBox(state, box).items.some((item) => item.id === id));
+}

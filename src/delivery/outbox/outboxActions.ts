@@ -1,55 +1,26 @@
 import type { Member } from "../../../core/api/accounts";
-import type { KeyValueStorage } from "../../device/storage";
-import type { AppDispatch, Thunk } from "../../device/thunk";
 import type { Work } from "../../device/work";
-import type { AccountState } from "../session/accountSlice";
-import type { OutboxState } from "./outboxSlice";
+import type { Scope } from "../session/scope";
+import type { Action, DeliveryState } from "../state";
 import type { QueuedSend } from "./queuedSend";
 
 import { compactDrawing, isBlank, samePicture } from "../../../core/drawing";
-import { failureText, isRefusal } from "../../api/outcome";
+import { attempt } from "../../api/outcome";
 import { toastShown } from "../../device/toastSlice";
 import { tryWrite } from "../../device/tryWrite";
-import { saveDraft } from "../../drafts/draftActions";
-import { markWorkQueued } from "../../editor/workActions";
-import { i18n } from "../../i18n/translate";
-import { selectIsOffline, selectMember, selectUser } from "../session/accountSlice";
-import { callApi } from "../session/session";
-import { selectNextSend, sendDelivered, sendQueued, sendsRead } from "./outboxSlice";
-import { eraseSend, lastPlace, MAX_QUEUED_SENDS, readSends, writeSend } from "./queuedSend";
+import { selectIsOffline, selectMember } from "../session/accountSlice";
+import { inSession } from "../session/scope";
+import { sync } from "../sync";
+import { amendSend } from "./flush";
+import { selectQueuedSends, selectSend, sendLeft, sendQueued, workQueued } from "./outboxSlice";
+import { eraseSend, lastPlace, MAX_QUEUED_SENDS, OUTBOX_LANE, writeSend } from "./queuedSend";
 
-type Action<Result = void> = Thunk<AccountState & OutboxState, Promise<Result>>;
-
-const MAX_SERVER_ERRORS = 3;
 const DOUBLE_TAP_MS = 500;
 
-/** The one way to change the queue: on the device first, one change at a time. */
-function editQueue(
-  edit: (sends: QueuedSend[], storage: KeyValueStorage) => Promise<void>,
-): Action<boolean> {
-  return (dispatch, _, { lanes }) =>
-    lanes.run("outbox", () =>
-      dispatch(
-        tryWrite(async (storage) => {
-          await edit(await readSends(storage), storage);
-          dispatch(sendsRead(await readSends(storage)));
-        }),
-      ),
-    );
-}
+const selectWaiting = (state: DeliveryState): QueuedSend[] =>
+  selectQueuedSends(state).filter(({ failure }) => !failure);
 
-/** Does nothing if the send has left the queue meanwhile. */
-function amendSend(
-  clientId: string,
-  change: (sends: QueuedSend[]) => Partial<QueuedSend>,
-): Action<boolean> {
-  return editQueue(async (sends, storage) => {
-    const send = sends.find((other) => other.clientId === clientId);
-    if (send) await writeSend(storage, { ...send, ...change(sends) });
-  });
-}
-
-function isDoubleTap(last: QueuedSend | null, next: Omit<QueuedSend, "place">): boolean {
+function isDoubleTap(last: QueuedSend | undefined, next: QueuedSend): boolean {
   return (
     last?.recipient.id === next.recipient.id &&
     Math.abs(Date.parse(next.queuedAt) - Date.parse(last.queuedAt)) < DOUBLE_TAP_MS &&
@@ -57,127 +28,85 @@ function isDoubleTap(last: QueuedSend | null, next: Omit<QueuedSend, "place">): 
   );
 }
 
+/** If the queue is full, the user is told. */
+function hasRoom({ dispatch, getState }: Scope): boolean {
+  const isFull = selectWaiting(getState()).length >= MAX_QUEUED_SENDS;
+  if (isFull) dispatch(toastShown({ text: "outbox.full", params: { count: MAX_QUEUED_SENDS } }));
+  return !isFull;
+}
+
+async function flushAloud(
+  { dispatch, getState }: Scope,
+  { clientId, recipient }: QueuedSend,
+): Promise<void> {
+  const params = { username: recipient.username };
+  const wasOffline = selectIsOffline(getState());
+  dispatch(toastShown({ text: wasOffline ? "outbox.queued" : "outbox.sending", params }));
+  await dispatch(sync());
+  if (!wasOffline && selectWaiting(getState()).some((send) => send.clientId === clientId))
+    dispatch(toastShown({ text: "outbox.queued", params }));
+}
+
 /** Resolves true once the send is stored, without waiting for the server. It shows the toasts. */
 export function queueSend(work: Work, recipient: Member): Action<boolean> {
-  return async (dispatch, getState, { newId }) => {
+  return async (dispatch, getState, { lanes, newId }) => {
     const sender = selectMember(getState());
     if (!sender || isBlank(work.drawing)) {
       dispatch(toastShown({ text: sender ? "editor.drawFirst" : "errors.unauthorized" }));
       return false;
     }
-    const send = {
-      clientId: newId(),
-      sender,
-      recipient,
-      work: { ...work, drawing: compactDrawing(work.drawing) },
-      queuedAt: new Date().toISOString(),
-      serverErrors: 0,
-      failure: null,
-    };
-    let isFull = false;
-    const isStored = await dispatch(
-      editQueue(async (sends, storage) => {
-        if (isDoubleTap(getState().outbox.lastQueued, send)) return;
-        isFull = sends.filter((other) => other.sender.id === sender.id).length >= MAX_QUEUED_SENDS;
-        if (isFull) return;
-        const placed = { ...send, place: lastPlace(sends) };
-        await writeSend(storage, placed);
-        dispatch(sendQueued(placed));
-      }),
-    );
-    if (isFull) dispatch(toastShown({ text: "outbox.full", params: { count: MAX_QUEUED_SENDS } }));
-    if (isFull || !isStored) return false;
-    void dispatch(flushAloud(send));
-    await (dispatch as AppDispatch)(markWorkQueued(work, sender.id));
-    return true;
-  };
-}
-
-function flushAloud({ clientId, recipient }: Pick<QueuedSend, "clientId" | "recipient">): Action {
-  return async (dispatch, getState) => {
-    const params = { username: recipient.username };
-    const wasOffline = selectIsOffline(getState());
-    dispatch(toastShown({ text: wasOffline ? "outbox.queued" : "outbox.sending", params }));
-    await dispatch(flushOutbox());
-    const isWaiting = getState().outbox.sends.some(
-      (send) => send.clientId === clientId && !send.failure,
-    );
-    if (isWaiting && !wasOffline && selectUser(getState()))
-      dispatch(toastShown({ text: "outbox.queued", params }));
-  };
-}
-
-/** Posts one send. Resolves to whether the next may follow. */
-function post({ clientId, recipient, work, serverErrors }: QueuedSend): Action<boolean> {
-  return async (dispatch) => {
-    const { drawing, sourceDesignId } = work;
-    const { username } = recipient;
+    const queuedAt = new Date().toISOString();
+    async function store(scope: Scope): Promise<boolean> {
+      const { sends, lastQueued } = scope.getState().outbox;
+      const send: QueuedSend = {
+        clientId: newId(),
+        sender: sender!,
+        recipient,
+        work: { ...work, drawing: compactDrawing(work.drawing) },
+        queuedAt,
+        place: lastPlace(sends),
+        failingSince: null,
+        failure: null,
+      };
+      if (isDoubleTap(lastQueued, send)) return true;
+      if (!hasRoom(scope) || !(await dispatch(tryWrite((storage) => writeSend(storage, send)))))
+        return false;
+      // Past the scope: once stored, the work is its sender's, also if they have just left.
+      dispatch(workQueued({ work, senderId: send.sender.id }));
+      scope.dispatch(sendQueued(send));
+      void attempt(() => flushAloud(scope, send));
+      return true;
+    }
     const outcome = await dispatch(
-      callApi((api) => api.send({ clientId, recipientId: recipient.id, drawing, sourceDesignId })),
+      inSession((scope) => lanes.run(OUTBOX_LANE, () => store(scope))),
     );
-    if (outcome.ok) {
-      const item = { ...outcome.value, otherUser: recipient, drawing, clientId, position: 0 };
-      dispatch(sendDelivered({ ...item, box: "sent", likedAt: null, favourite: false }));
-      dispatch(toastShown({ text: "outbox.sent", params: { username } }));
-      return dispatch(discardSend(clientId));
-    }
-    const { failure } = outcome;
-    if (failure === "offline" || failure === "unauthorized") return false;
-    if (!isRefusal(failure) && serverErrors + 1 < MAX_SERVER_ERRORS) {
-      await dispatch(amendSend(clientId, () => ({ serverErrors: serverErrors + 1 })));
-      return false;
-    }
-    const reason = i18n.t(failureText(failure));
-    dispatch(toastShown({ text: "outbox.refused", params: { username, reason } }));
-    return dispatch(amendSend(clientId, () => ({ failure })));
-  };
-}
-
-/** Posts the waiting sends in order, until one gets no answer. */
-export function flushOutbox(): Action {
-  return async (dispatch, getState, { lanes }) => {
-    const member = selectMember(getState());
-    if (!member) return;
-    await lanes.runLatest(`send/${member.id}`, async () => {
-      for (;;) {
-        const send = selectNextSend(getState());
-        if (send?.sender.id !== member.id || !(await dispatch(post(send)))) return;
-      }
-    });
+    return outcome.ok && outcome.value;
   };
 }
 
 /** Puts a "Not sent" drawing at the back of the queue. */
-export function retrySend(clientId: string): Action {
-  return async (dispatch, getState) => {
-    const send = getState().outbox.sends.find((other) => other.clientId === clientId);
-    if (!send?.failure) return;
-    const isWaiting = await dispatch(
-      amendSend(clientId, (sends) => ({ failure: null, serverErrors: 0, place: lastPlace(sends) })),
-    );
-    if (isWaiting) await dispatch(flushAloud(send));
-  };
+export function retrySend(clientId: string): Action<unknown> {
+  return inSession(async (scope) => {
+    const send = selectSend(scope.getState(), clientId);
+    if (!send?.failure || !hasRoom(scope)) return;
+    const place = lastPlace(scope.getState().outbox.sends);
+    await amendSend(scope, clientId, { failure: null, failingSince: null, place });
+    await flushAloud(scope, send);
+  });
 }
 
-export function discardSend(clientId: string): Action<boolean> {
-  return editQueue((_, storage) => eraseSend(storage, clientId));
-}
-
-/**
- * Reads the queue. The sends of `leaverId`, and those of anyone but the person signed in, become
- * drafts. With nobody signed in, sends wait for their sender.
- */
-export function loadOutbox(leaverId?: string): Action<boolean> {
-  return (dispatch, getState) =>
-    dispatch(
-      editQueue(async (sends, storage) => {
-        const user = selectUser(getState());
-        for (const { clientId, sender, work } of sends) {
-          if (sender.id !== leaverId && (!user || sender.id === user.id)) continue;
-          // With the send's id, a kill between these two steps leaves one draft, not two.
-          if (await (dispatch as AppDispatch)(saveDraft({ ...work, id: clientId })))
-            await eraseSend(storage, clientId);
-        }
-      }),
-    );
+/** Cancels or discards a send. It leaves the queue only once `keep` has stored it elsewhere. */
+export function withdrawSend(
+  clientId: string,
+  keep: (work: Work, senderId: string) => Promise<boolean>,
+): Action<unknown> {
+  return inSession(({ dispatch, getState, lanes }) =>
+    lanes.run(OUTBOX_LANE, async () => {
+      const send = selectQueuedSends(getState()).find((one) => one.clientId === clientId);
+      if (!send || !(await keep(send.work, send.sender.id))) return;
+      if (!(await dispatch(tryWrite((storage) => eraseSend(storage, clientId))))) return;
+      dispatch(sendLeft(clientId));
+      dispatch(toastShown({ text: "outbox.withdrawn" }));
+    }),
+  );
 }

@@ -2,57 +2,54 @@ import type { PayloadAction } from "@reduxjs/toolkit";
 
 import { createAction, createSelector, createSlice } from "@reduxjs/toolkit";
 
-import type { InboxItem } from "../../../core/api/drawings";
-import type { AccountState } from "../session/accountSlice";
+import type { Work } from "../../device/work";
+import type { InboxState } from "../inbox/inboxSlice";
 import type { QueuedSend } from "./queuedSend";
 
-import { selectUser, sessionEnded } from "../session/accountSlice";
-
 type Outbox = {
-  /** A copy of what is stored, in sending order. */
+  /** The signed-in person's, in sending order. */
   sends: QueuedSend[];
+  /** While nobody is signed in: how many sends wait for their senders. */
+  strandedCount: number;
   /** Remembered after its delivery, to recognise a double tap. */
-  lastQueued: QueuedSend | null;
+  lastQueued?: QueuedSend;
 };
-
 export type OutboxState = { outbox: Outbox };
 
-/** The server has stored this send. */
-export const sendDelivered = createAction<InboxItem>("outbox/delivered");
+export const workQueued = createAction<{ work: Work; senderId: string }>("outbox/workQueued");
 
-const initialState: Outbox = { sends: [], lastQueued: null };
+const initialState: Outbox = { sends: [], strandedCount: 0 };
 
 export const outboxSlice = createSlice({
   name: "outbox",
   initialState,
   reducers: {
-    sendsRead(state, { payload }: PayloadAction<QueuedSend[]>) {
-      if (payload.length + state.sends.length > 0) state.sends = payload;
-    },
+    outboxRead: (state, { payload }: PayloadAction<Outbox>) => Object.assign(state, payload),
     sendQueued(state, { payload }: PayloadAction<QueuedSend>) {
+      state.sends.push(payload);
       state.lastQueued = payload;
     },
+    sendAmended(state, { payload }: PayloadAction<QueuedSend>) {
+      state.sends = state.sends
+        .map((send) => (send.clientId === payload.clientId ? payload : send))
+        .sort((a, b) => a.place - b.place);
+    },
+    sendLeft(state, { payload }: PayloadAction<string>) {
+      state.sends = state.sends.filter(({ clientId }) => clientId !== payload);
+    },
   },
-  extraReducers: (builder) =>
-    builder.addCase(sessionEnded, (state) => ({ ...state, lastQueued: null })),
+  selectors: {
+    selectSend: (state, id: string) => state.sends.find(({ clientId }) => clientId === id),
+    selectStrandedCount: (state) => state.strandedCount,
+  },
 });
 
-export const { sendsRead, sendQueued } = outboxSlice.actions;
+export const { outboxRead, sendQueued, sendAmended, sendLeft } = outboxSlice.actions;
+export const { selectSend, selectStrandedCount } = outboxSlice.selectors;
 
-const selectSends = (state: OutboxState): QueuedSend[] => state.outbox.sends;
-
-/** The signed-in person's waiting and "Not sent" drawings, newest first. */
-export const selectQueuedSends: (state: OutboxState & AccountState) => QueuedSend[] =
-  createSelector([selectSends, selectUser], (sends, user) =>
-    sends.filter(({ sender }) => sender.id === user?.id).reverse(),
-  );
-
-export function selectNextSend(state: OutboxState & AccountState): QueuedSend | undefined {
-  return selectQueuedSends(state)
-    .filter(({ failure }) => !failure)
-    .at(-1);
-}
-
-/** Sends that wait for their sender to sign in again, after a 401. */
-export const selectStrandedSends: (state: OutboxState & AccountState) => QueuedSend[] =
-  createSelector([selectSends, selectUser], (sends, user) => (user ? [] : sends));
+/** Waiting and "Not sent" drawings, newest first. One that the server has stored shows as sent. */
+export const selectQueuedSends: (state: OutboxState & InboxState) => QueuedSend[] = createSelector(
+  [({ outbox }: OutboxState) => outbox.sends, ({ inbox }: InboxState) => inbox.items],
+  (sends, items) =>
+    sends.filter((send) => !items.some(({ clientId }) => clientId === send.clientId)).reverse(),
+);

@@ -8,10 +8,12 @@ import type { Work } from "../../device/work";
 import { memberSchema } from "../../../core/api/accounts";
 import { errorBodySchema } from "../../../core/errors";
 import { packDrawing } from "../../../core/packedDrawing";
-import { storedFormat } from "../../device/storedFormat";
+import { setAside, storedFormat } from "../../device/storedFormat";
 import { storedWorkSchema } from "../../device/work";
 
 export const MAX_QUEUED_SENDS = 20;
+/** Changes to the queue take turns. */
+export const OUTBOX_LANE = "outbox";
 
 export type QueuedSend = {
   /** Goes with every try, so that the server stores the drawing once. */
@@ -22,13 +24,14 @@ export type QueuedSend = {
   queuedAt: string;
   /** Lower goes first. */
   place: number;
-  serverErrors: number;
+  /** When the server's present run of 500s began. */
+  failingSince: number | null;
   /** Why it is "Not sent". Null while it waits. */
   failure: ErrorCode | null;
 };
 
-/** Each send has its own key, so that two tabs cannot overwrite each other's. */
-export const SEND_KEY_PREFIX = "outbox/";
+/** Each send has its own key, so that damage to one spares the others. */
+const SEND_KEY_PREFIX = "outbox/";
 
 const format = storedFormat(
   1,
@@ -39,18 +42,37 @@ const format = storedFormat(
     work: storedWorkSchema,
     queuedAt: z.iso.datetime(),
     place: z.number(),
-    serverErrors: z.int(),
+    failingSince: z.number().nullable().default(null),
     failure: errorBodySchema.shape.error.nullable(),
   }),
 );
 
-/** In sending order. One that cannot be read is left as it is. */
-export async function readSends(storage: KeyValueStorage): Promise<QueuedSend[]> {
+/** Everyone's, in sending order. */
+export async function readSends(
+  storage: KeyValueStorage,
+): Promise<{ sends: QueuedSend[]; unreadKeys: string[] }> {
   const keys = (await storage.getAllKeys()).filter((key) => key.startsWith(SEND_KEY_PREFIX));
-  const rows = keys.length > 0 ? await storage.multiGet(keys) : [];
-  return rows
-    .flatMap(([, text]) => format.decode(text ?? "") ?? [])
-    .sort((a, b) => a.place - b.place);
+  const texts = await Promise.all(keys.map((key) => storage.getItem(key).catch(() => null)));
+  const sends = texts.map((text) => format.decode(text ?? ""));
+  return {
+    sends: sends.filter((send) => send !== null).sort((a, b) => a.place - b.place),
+    unreadKeys: keys.filter((_, at) => !sends[at]),
+  };
+}
+
+/** Moves damaged sends out of the queue. One that cannot be copied stays. */
+export async function setAsideSends(storage: KeyValueStorage, keys: string[]): Promise<void> {
+  for (const key of keys) {
+    const text = (await storage.getItem(key)) ?? "";
+    if (format.decode(text)) continue;
+    await setAside(storage, key, text);
+    await storage.removeItem(key);
+  }
+}
+
+export async function eraseSendsOf(storage: KeyValueStorage, userId: string): Promise<void> {
+  for (const { clientId, sender } of (await readSends(storage)).sends)
+    if (sender.id === userId) await eraseSend(storage, clientId);
 }
 
 export function writeSend(storage: KeyValueStorage, send: QueuedSend): Promise<void> {

@@ -1,86 +1,73 @@
 import type { SignInConfig, SignInRequest } from "../../../core/api/accounts";
 import type { Outcome } from "../../api/outcome";
-import type { Thunk } from "../../device/thunk";
-import type { AccountState } from "./accountSlice";
+import type { Request } from "../../api/requests";
+import type { Action } from "../state";
+import type { Scope } from "./scope";
 
-import { createApi } from "../../api/client";
-import { failureText } from "../../api/outcome";
-import { toastShown } from "../../device/toastSlice";
-import { selectCredentials, selectUser, sessionEnded } from "./accountSlice";
-import { amendSession, callApi, endSession, startSession } from "./session";
+import { ask } from "../../api/client";
+import { attempt, Failed } from "../../api/outcome";
+import { api } from "../../api/requests";
+import { partsFellDue } from "../syncSlice";
+import { checkUser, DELETION_LANE } from "./errands";
+import { inSession } from "./scope";
+import { amendSession, endSession, startSession } from "./session";
 
-type Action<Value = void> = Thunk<AccountState, Promise<Outcome<Value>>>;
-
-/** Like `callApi`, for a tap whose failure is shown as a toast. */
-export const callApiAloud: typeof callApi = (request) => async (dispatch) => {
-  const outcome = await dispatch(callApi(request));
-  // A 401 has had its toast, and a late reply deserves none.
-  if (!outcome.ok && outcome.failure !== "unauthorized")
-    dispatch(toastShown({ text: failureText(outcome.failure) }));
-  return outcome;
-};
-
-export function fetchSignInConfig(): Action<SignInConfig> {
-  return (_, __, { server }) => createApi(server).signInConfig();
+export function fetchSignInConfig(): Action<Outcome<SignInConfig>> {
+  return (_, __, { server }) => ask(server, api.signInConfig());
 }
 
-export function signIn(proof: SignInRequest): Action {
+export function signIn(proof: SignInRequest): Action<Outcome> {
   return async (dispatch, _, { server }) => {
-    const outcome = await createApi(server).signIn(proof);
+    const outcome = await ask(server, api.signIn(proof));
     if (!outcome.ok) return outcome;
     const isStarted = await dispatch(startSession(outcome.value));
     return isStarted ? { ok: true, value: undefined } : { ok: false, failure: "internal_error" };
   };
 }
 
-/** Finds a username that was chosen on another device, or whose reply was lost. */
-export function refreshUser(): Thunk<AccountState, Promise<boolean>> {
-  return async (dispatch) => {
-    const outcome = await dispatch(callApi((api) => api.me()));
-    if (outcome.ok && outcome.value.username) await dispatch(amendSession({ user: outcome.value }));
-    return outcome.ok;
-  };
+/** A name may have been chosen on another device, or by a request whose reply was lost. */
+function callUnnamed<Value>(scope: Scope, request: Request<Value>): Promise<Value> {
+  return scope.call(request).catch(async (error: Failed) => {
+    if (error.failure === "username_already_set") await checkUser(scope);
+    throw error;
+  });
 }
 
-export function checkUsername(username: string): Action<{ available: boolean }> {
-  return async (dispatch) => {
-    const outcome = await dispatch(callApi((api) => api.availability(username)));
-    if (!outcome.ok && outcome.failure === "username_already_set") await dispatch(refreshUser());
-    return outcome;
-  };
+export function checkUsername(username: string): Action<Outcome<{ available: boolean }>> {
+  return inSession((scope) => callUnnamed(scope, api.availability(username)));
 }
 
-export function chooseUsername(username: string): Action<unknown> {
-  return async (dispatch) => {
-    const outcome = await dispatch(callApi((api) => api.setUsername(username)));
-    if (outcome.ok) await dispatch(amendSession({ user: outcome.value }));
-    else if (outcome.failure === "username_already_set") await dispatch(refreshUser());
-    return outcome;
-  };
+export function chooseUsername(username: string): Action<Outcome<unknown>> {
+  return inSession(async (scope) => {
+    const user = await callUnnamed(scope, api.setUsername(username));
+    await scope.dispatch(amendSession({ user }));
+  });
 }
 
-export function signOut(): Thunk<AccountState, Promise<void>> {
-  return (dispatch) => {
-    dispatch(toastShown({ text: "account.signedOut" }));
-    return dispatch(endSession("signedOut"));
-  };
+export function signOut(): Action {
+  return endSession("signedOut");
 }
 
 /** Needs a connection: nobody may be told that their data is gone before it is. */
-export function deleteAccount(): Action {
-  return async (dispatch, getState, { server }) => {
-    const userId = selectUser(getState())?.id;
-    const token = selectCredentials(getState())?.token;
-    if (!userId || !token) return { ok: false, failure: userId ? "offline" : "unauthorized" };
-    // Not through `callApi`: the closing socket can bring a 401 before this reply arrives.
-    const outcome = await createApi(server, token).deleteAccount();
-    const user = selectUser(getState());
-    if (user && user.id !== userId) return outcome;
-    if (outcome.ok) {
-      dispatch(toastShown({ text: "account.deleted" }));
-      if (user) await dispatch(endSession("deleted"));
-      else dispatch(sessionEnded({ userId, reason: "deleted" }));
-    } else if (outcome.failure === "unauthorized") await dispatch(refreshUser());
-    return outcome;
+export function deleteAccount(): Action<Outcome> {
+  return async (dispatch, getState) => {
+    let isAsked = getState().account.isDeleting;
+    const outcome = await dispatch(
+      inSession(async (scope) => {
+        const reply = await scope.lanes.run(DELETION_LANE, async () => {
+          // The session is shown to be alive first, so that a 401 after this can only be our doing.
+          await scope.call(api.me());
+          isAsked = true;
+          await scope.dispatch(amendSession({ isDeleting: true }));
+          return attempt(() => scope.call(api.deleteAccount()));
+        });
+        if (reply.ok) return scope.dispatch(endSession("deleted"));
+        scope.dispatch(partsFellDue(["user"]));
+        await checkUser(scope);
+        throw new Failed(reply.failure);
+      }),
+    );
+    const isGone = isAsked && !outcome.ok && outcome.failure === "unauthorized";
+    return isGone ? { ok: true, value: undefined } : outcome;
   };
 }

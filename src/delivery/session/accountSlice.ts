@@ -10,20 +10,25 @@ export type SignedIn = {
   user: User;
   /** Null while the keychain is locked. */
   credentials: Credentials | null;
+  /** Deletion was asked for, and its answer has not come. A 401 then means that it is done. */
+  isDeleting?: boolean;
 };
 
-type Account = { [Field in keyof SignedIn]: SignedIn[Field] | null } & { isOffline: boolean };
-export type AccountState = { account: Account };
+type Account = Omit<SignedIn, "user"> & {
+  user: User | null;
+  isOffline: boolean;
+  /** The device would not say who is signed in, so nothing of theirs may be cleared away. */
+  isUnread?: boolean;
+};
 
 /** "unnamed": signed in, with no username yet. */
 export type AccountStatus = "guest" | "unnamed" | "member";
 
-/** Every slice that holds something of the account's empties itself on this. */
-export const sessionEnded = createAction<{
-  userId: string;
-  /** "expired" is a 401; "elsewhere" is another tab's doing. */
-  reason: "signedOut" | "deleted" | "expired" | "elsewhere";
-}>("account/sessionEnded");
+/** "expired" is a 401. */
+export type EndReason = "signedOut" | "deleted" | "expired";
+export const sessionEnded = createAction<{ userId: string; reason: EndReason }>(
+  "account/sessionEnded",
+);
 
 const initialState: Account = { user: null, credentials: null, isOffline: false };
 
@@ -31,12 +36,12 @@ export const accountSlice = createSlice({
   name: "account",
   initialState,
   reducers: {
-    sessionSet: (state, { payload }: PayloadAction<SignedIn>) => ({ ...state, ...payload }),
-    connectionSeen(state, { payload }: PayloadAction<{ isOffline: boolean }>) {
-      state.isOffline = payload.isOffline;
+    sessionSet: (state, { payload }: PayloadAction<Partial<Account>>) =>
+      Object.assign(state, payload),
+    connectionSeen(state, { payload: isOffline }: PayloadAction<boolean>) {
+      state.isOffline = isOffline;
     },
   },
-  extraReducers: (builder) => builder.addCase(sessionEnded, () => initialState),
   selectors: {
     selectUser: (state) => state.user,
     selectMember: ({ user }) => (user?.username ? (user as Member) : null),
@@ -45,7 +50,7 @@ export const accountSlice = createSlice({
       return user.username ? "member" : "unnamed";
     },
     selectCredentials: (state) => state.credentials,
-    /** Whether the last call got no reply. */
+    /** Whether the last call got no answer. */
     selectIsOffline: (state) => state.isOffline,
   },
 });

@@ -10,13 +10,13 @@ import { storedFormat } from "../../device/storedFormat";
  * Who is signed in is plain storage, and their tokens are in the keychain. A session needs both, so
  * a locked keychain cannot stop a sign-out, and tokens that outlive an uninstall sign nobody in.
  */
-export const ACCOUNT_KEY = "account";
+const ACCOUNT_KEY = "account";
 const TOKENS_KEY = "session";
 const ENDED_KEY = "ended-sessions";
 /** A keychain entry should stay under 2 KB. */
 const MAX_ENDED_TOKENS = 20;
 
-const accountFormat = storedFormat(1, userSchema);
+const accountFormat = storedFormat(1, userSchema.extend({ isDeleting: z.boolean().optional() }));
 const tokensFormat = storedFormat(
   1,
   z.object({ userId: z.string(), token: z.string(), widgetToken: z.string().nullable() }),
@@ -26,21 +26,30 @@ const endedFormat = storedFormat(1, z.array(z.string()));
 type Stores = Pick<Device, "storage" | "secrets">;
 
 export async function readSession({ storage, secrets }: Stores): Promise<SignedIn | null> {
-  const user = accountFormat.decode((await storage.getItem(ACCOUNT_KEY)) ?? "");
-  if (!user) return null;
+  const account = accountFormat.decode((await storage.getItem(ACCOUNT_KEY)) ?? "");
+  if (!account) return null;
+  const { isDeleting, ...user } = account;
   const text = await secrets.getItem(TOKENS_KEY).catch(() => undefined);
-  if (text === undefined) return { user, credentials: null };
+  if (text === undefined) return { user, isDeleting, credentials: null };
   const tokens = tokensFormat.decode(text ?? "");
   if (tokens?.userId !== user.id) return null;
-  return { user, credentials: { token: tokens.token, widgetToken: tokens.widgetToken } };
+  return {
+    user,
+    isDeleting,
+    credentials: { token: tokens.token, widgetToken: tokens.widgetToken },
+  };
 }
 
 export async function writeSession(
   { storage, secrets }: Stores,
-  { user, credentials }: SignedIn & { credentials: Credentials },
+  { user, credentials, isDeleting }: SignedIn & { credentials: Credentials },
 ): Promise<void> {
   await secrets.setItem(TOKENS_KEY, tokensFormat.encode({ userId: user.id, ...credentials }));
-  await storage.setItem(ACCOUNT_KEY, accountFormat.encode(user));
+  await storage.setItem(ACCOUNT_KEY, accountFormat.encode({ ...user, isDeleting }));
+}
+
+export function eraseAccount(storage: Stores["storage"]): Promise<void> {
+  return storage.removeItem(ACCOUNT_KEY);
 }
 
 /** The tokens of sessions that ended here, until the server has been told. */
@@ -59,4 +68,9 @@ export async function retireStoredToken(stores: Stores): Promise<void> {
   if (!tokens) return;
   await writeEndedTokens(stores, [...(await readEndedTokens(stores)), tokens.token]);
   await stores.secrets.removeItem(TOKENS_KEY);
+}
+
+/** A token without its account: after an uninstall, or a sign-out with the keychain locked. */
+export async function retireOrphanedToken(stores: Stores): Promise<void> {
+  if ((await stores.storage.getItem(ACCOUNT_KEY)) === null) await retireStoredToken(stores);
 }

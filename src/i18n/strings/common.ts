@@ -29,4 +29,13 @@ export const common = {
   notFoundTitle: { en: "This page doesn’t exist", nl: "Deze pagina bestaat niet" },
   backToDrawing: { en: "Back to drawing", nl: "Terug naar tekenen" },
   loadFailed: { en: "Couldn’t load this", nl: "Laden is niet gelukt" },
+  elsewhereTitle: {
+    en: "Pixels is open in another tab",
+    nl: "Pixels is open in een ander tabblad",
+  },
+  elsewhereBody: {
+    en: "It works in one tab at a time. Your work comes along.",
+    nl: "De app werkt in één tabblad tegelijk. Je werk gaat mee.",
+  },
+  useHere: { en: "Use it here", nl: "Hier gebruiken" },
 } satisfies Bilingual;

@@ -87,4 +87,16 @@ export const errors = {
     en: "Couldn’t read which drafts and designs are your favourites.",
     nl: "Je favoriete concepten en ontwerpen konden niet worden gelezen.",
   },
+  settingsUnread: {
+    en: "Couldn’t read your settings. Check them in Settings.",
+    nl: "Je instellingen konden niet worden gelezen. Controleer ze bij Instellingen.",
+  },
+  accountUnread: {
+    en: "Couldn’t read who is signed in. Close Pixels and open it again.",
+    nl: "Pixels kon niet lezen wie er is ingelogd. Sluit de app en open hem opnieuw.",
+  },
+  sendUnread: {
+    en: "Couldn’t read a drawing that was waiting to be sent.",
+    nl: "Een tekening die op verzending wachtte, kon niet worden gelezen.",
+  },
 } satisfies Bilingual;

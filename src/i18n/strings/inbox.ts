@@ -30,8 +30,8 @@ export const inbox = {
   retry: { en: "Retry", nl: "Opnieuw" },
   discardTitle: { en: "Discard this drawing?", nl: "Deze tekening weggooien?" },
   discardBody: {
-    en: "It won’t be sent to {{username}}.",
-    nl: "De tekening wordt niet naar {{username}} gestuurd.",
+    en: "It won’t be sent to {{username}}. You’ll find it in Drafts.",
+    nl: "De tekening wordt niet naar {{username}} gestuurd. Je vindt hem terug bij Concepten.",
   },
 
   pictureFrom: { en: "Drawing from {{username}}", nl: "Tekening van {{username}}" },

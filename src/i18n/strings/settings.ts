@@ -86,16 +86,16 @@ export const settings = {
   signedInAs: { en: "Signed in as {{username}}", nl: "Ingelogd als {{username}}" },
   signOutTitle: { en: "Sign out?", nl: "Uitloggen?" },
   signOutBody: {
-    en: "Your inbox and widget are cleared from this device until you sign in again. Your drafts stay.",
-    nl: "Je inbox en widget worden op dit apparaat leeggemaakt tot je weer inlogt. Je concepten blijven staan.",
+    en: "Your inbox, your widget and the drawings that you sent or remixed leave this device until you sign in again. Your other drafts stay.",
+    nl: "Je inbox, je widget en de tekeningen die je verstuurde of bewerkte verdwijnen van dit apparaat tot je weer inlogt. Je andere concepten blijven staan.",
   },
   unsent_one: {
-    en: "One drawing hasn’t been sent, and becomes a draft.",
-    nl: "Eén tekening is nog niet verstuurd en wordt een concept.",
+    en: "One drawing hasn’t been sent. It waits until you sign in again.",
+    nl: "Eén tekening is nog niet verstuurd. Die wacht tot je weer inlogt.",
   },
   unsent_other: {
-    en: "{{count}} drawings haven’t been sent, and become drafts.",
-    nl: "{{count}} tekeningen zijn nog niet verstuurd en worden concepten.",
+    en: "{{count}} drawings haven’t been sent. They wait until you sign in again.",
+    nl: "{{count}} tekeningen zijn nog niet verstuurd. Die wachten tot je weer inlogt.",
   },
   deleteAccount: { en: "Delete account", nl: "Account verwijderen" },
   deleteTitle: { en: "Delete your account?", nl: "Je account verwijderen?" },

@@ -1,6 +1,7 @@
 import { randomUUID } from "node:crypto";
 import { setTimeout as sleep } from "node:timers/promises";
 
+import type { Box, InboxItem } from "../../../core/api/drawings";
 import type { WidgetSnapshot } from "../../../core/api/widget";
 import type { Drawing } from "../../../core/drawing";
 import type { SocketGateway } from "../../../src/delivery/socketGateway";
@@ -9,7 +10,9 @@ import type { AppStore } from "../../../src/store/createStore";
 import type { Phone } from "./device";
 
 import { widgetFileSchema } from "../../../core/widgetFile";
+import { selectBox } from "../../../src/delivery/inbox/inboxSlice";
 import { createSocketGateway } from "../../../src/delivery/socketGateway";
+import { selectDrafts } from "../../../src/drafts/draftsSlice";
 import { createStore } from "../../../src/store/createStore";
 import { restoreApp } from "../../../src/store/restoreApp";
 import { startLiveSync } from "../../../src/store/startLiveSync";
@@ -50,12 +53,12 @@ export async function launch(phone: Phone, url: string, retryMs: number = NEVER_
 
 /** Repeats a check, with its assertions, until it passes. */
 export async function eventually(check: () => unknown, patienceMs: number = 30_000): Promise<void> {
-  for (const deadline = Date.now() + patienceMs; ; await sleep(10)) {
+  for (const deadline = performance.now() + patienceMs; ; await sleep(10)) {
     try {
       if ((await check()) === false) throw new Error(`Never came true: ${check}`);
       return;
     } catch (error) {
-      if (Date.now() > deadline) throw error;
+      if (performance.now() > deadline) throw error;
     }
   }
 }
@@ -73,6 +76,17 @@ export function workOf(drawing: Drawing | number): Work {
 /** The number that `sampleDrawing` hid in a drawing's colours. */
 export function variantOf({ palette }: Pick<Drawing, "palette">): number {
   return Math.min(...palette.map((colour) => parseInt(colour.slice(1), 16)));
+}
+
+/** The variants that Drafts shows, lowest first. */
+export function draftsOf(app: App): number[] {
+  return selectDrafts(app.getState())
+    .map(({ drawing }) => variantOf(drawing))
+    .sort((a, b) => a - b);
+}
+
+export function itemsIn(app: App, box: Box): InboxItem[] {
+  return selectBox(app.getState(), box).items;
 }
 
 export function snapshotOn({ widgetFile }: Phone): WidgetSnapshot | null {

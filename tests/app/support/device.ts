@@ -9,7 +9,12 @@ export type Phone = {
   stored: Map<string, string>;
   keychain: Map<string, string>;
   isStorageFull: boolean;
+  /** Reading one of these keys throws. */
+  unreadableKeys: string[];
   isKeychainLocked: boolean;
+  isWidgetBroken: boolean;
+  /** Called just before a notification would show. */
+  onNotice?: () => void;
   widgetFile: string | null;
   widgetWrites: number;
   onWidgetWrite?: (json: string) => void;
@@ -29,7 +34,9 @@ export function newPhone(changes: Partial<Phone> = {}): Phone {
     stored: new Map(),
     keychain: new Map(),
     isStorageFull: false,
+    unreadableKeys: [],
     isKeychainLocked: false,
+    isWidgetBroken: false,
     widgetFile: null,
     widgetWrites: 0,
     languages: ["en-GB"],
@@ -56,12 +63,16 @@ export function memoryDevice(
     new Promise((resolve) => setImmediate(() => killed?.aborted || resolve((async () => act())())));
 
   function storageOf(open: (isWrite: boolean) => Map<string, string>): KeyValueStorage {
+    function read(key: string): string | null {
+      if (phone.unreadableKeys.includes(key)) throw new Error("The row cannot be read.");
+      return open(false).get(key) ?? null;
+    }
     return {
-      getItem: (key) => later(() => open(false).get(key) ?? null),
+      getItem: (key) => later(() => read(key)),
       setItem: (key, value) => later(() => void open(true).set(key, value)),
       removeItem: (key) => later(() => void open(false).delete(key)),
       getAllKeys: () => later(() => [...open(false).keys()]),
-      multiGet: (keys) => later(() => keys.map((key) => [key, open(false).get(key) ?? null])),
+      multiGet: (keys) => later(() => keys.map((key) => [key, read(key)])),
     };
   }
 
@@ -82,6 +93,7 @@ export function memoryDevice(
       read: () => later(() => phone.widgetFile),
       write: (json) =>
         later(() => {
+          if (phone.isWidgetBroken) throw new Error("The file cannot be written.");
           phone.widgetFile = json;
           phone.widgetWrites++;
           phone.onWidgetWrite?.(json);
@@ -96,11 +108,13 @@ export function memoryDevice(
           phone.prompts++;
           return (phone.permission = phone.answer);
         }),
-      show: (notice) =>
-        later(() => {
+      show(notice) {
+        phone.onNotice?.();
+        return later(() => {
           phone.notices.push(notice);
-          phone.tray.push(notice);
-        }),
+          phone.tray = [...phone.tray.filter(({ id }) => id !== notice.id), notice];
+        });
+      },
       dismissAll: () => later(() => void (phone.tray = [])),
       setReminder: (reminder) => later(() => void (phone.reminder = reminder)),
       onTap: () => () => undefined,

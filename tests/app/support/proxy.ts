@@ -6,8 +6,21 @@ import { createServer, request } from "node:http";
 import { connect } from "node:net";
 import { buffer } from "node:stream/consumers";
 
-/** A number answers with that status. A promise holds the server's reply back until it resolves. */
-export type Fate = "pass" | "dropRequest" | "dropReply" | number | Promise<unknown>;
+import type { ErrorCode } from "../../../core/errors";
+
+import { ERROR_STATUS } from "../../../core/errors";
+
+/**
+ * A number answers with that status and a page, and an error code as our server would. A promise
+ * holds the server's reply back until it resolves.
+ */
+export type Fate =
+  | "pass"
+  | "dropRequest"
+  | "dropReply"
+  | number
+  | { error: ErrorCode }
+  | Promise<unknown>;
 
 export type Proxy = {
   url: string;
@@ -16,6 +29,8 @@ export type Proxy = {
   /** Every route asked for, and those that the server has answered. */
   asked: string[];
   answered: string[];
+  /** The size of the replies so far, before any compression. */
+  bytes: number;
   allowsSockets: boolean;
   cutSockets: () => void;
   setOnline: (isOnline: boolean) => void;
@@ -30,14 +45,21 @@ export async function startProxy(serverUrl: string): Promise<Proxy> {
   const server = createServer((incoming, outgoing) => {
     const { method, url: path, headers } = incoming;
     const route = `${method} ${path}`;
+    delete headers["accept-encoding"];
     const fate = proxy.decide(route);
     const drop = (): void => void outgoing.destroy();
     proxy.asked.push(route);
     if (fate === "dropRequest") return drop();
-    if (typeof fate === "number") return void outgoing.writeHead(fate).end("Not the server");
+    if (typeof fate === "number")
+      return void outgoing.writeHead(fate).end("<h1>Not the server</h1>");
+    if (typeof fate === "object" && "error" in fate)
+      return void outgoing
+        .writeHead(ERROR_STATUS[fate.error])
+        .end(JSON.stringify({ ...fate, message: "No." }));
     const onward = request({ ...target, method, path, headers }, async (reply) => {
       const body = await buffer(reply).catch(() => null);
       proxy.answered.push(route);
+      proxy.bytes += (body?.length ?? 0) + reply.rawHeaders.join("  ").length;
       if (!body || (await fate) === "dropReply") return drop();
       outgoing.writeHead(reply.statusCode!, reply.headers).end(body);
     });
@@ -65,6 +87,7 @@ export async function startProxy(serverUrl: string): Promise<Proxy> {
     decide: () => "pass",
     asked: [],
     answered: [],
+    bytes: 0,
     allowsSockets: true,
     cutSockets: () => tunnels.forEach((client) => client.destroy()),
     setOnline(isOnline) {

@@ -1,0 +1,84 @@
+import type { z } from "zod";
+
+import type { Device, Session, SignInConfig, SignInRequest, User } from "../../core/api/accounts";
+import type { Contact, ContactAction, ContactLists } from "../../core/api/contacts";
+import type {
+  Activity,
+  Box,
+  InboxItem,
+  InboxPage,
+  News,
+  Outline,
+  SendReceipt,
+  SendRequest,
+} from "../../core/api/drawings";
+import type { Locale } from "../../core/locale";
+
+import {
+  availabilitySchema,
+  sessionSchema,
+  signInConfigSchema,
+  userSchema,
+} from "../../core/api/accounts";
+import { contactListsSchema, contactSchema } from "../../core/api/contacts";
+import {
+  activitySchema,
+  inboxItemSchema,
+  inboxPageSchema,
+  newsSchema,
+  outlineSchema,
+  sendReceiptSchema,
+} from "../../core/api/drawings";
+import { widgetTokenSchema } from "../../core/api/widget";
+
+/** A call, and the body that answers it. Without a schema, the answer is a 204. */
+export type Request<Value = void> = {
+  route: `${"GET" | "POST" | "PUT" | "PATCH" | "DELETE"} /${string}`;
+  schema?: z.ZodType<Value>;
+  /** The query of a GET, and else the body. */
+  input?: object;
+};
+
+const request = <Value = void>(
+  route: Request["route"],
+  schema?: z.ZodType<Value>,
+  input?: object,
+): Request<Value> => ({ route, schema, input });
+
+type BoxQuery = { box: Box; cursor?: string };
+
+/** Every call that the app makes. */
+export const api = {
+  signInConfig: (): Request<SignInConfig> => request("GET /config", signInConfigSchema),
+  signIn: (proof: SignInRequest): Request<Session> =>
+    request("POST /auth/google", sessionSchema, proof),
+  signOut: (): Request => request("POST /auth/logout"),
+  me: (): Request<User> => request("GET /users/me", userSchema),
+  setLocale: (locale: Locale): Request<User> => request("PATCH /users/me", userSchema, { locale }),
+  deleteAccount: (): Request => request("DELETE /users/me"),
+  availability: (username: string): Request<{ available: boolean }> =>
+    request("GET /users/available", availabilitySchema, { username }),
+  setUsername: (username: string): Request<User> =>
+    request("POST /users/username", userSchema, { username }),
+  contacts: (): Request<ContactLists> => request("GET /contacts", contactListsSchema),
+  requestContact: (username: string): Request<Contact> =>
+    request("POST /contacts/requests", contactSchema, { username }),
+  actOnContact: (id: string, action: ContactAction): Request =>
+    request(`POST /contacts/${id}/${action}`),
+  send: (send: SendRequest): Request<SendReceipt> =>
+    request("POST /drawings", sendReceiptSchema, send),
+  page: (query: BoxQuery & { limit: number }): Request<InboxPage> =>
+    request("GET /inbox", inboxPageSchema, query),
+  outline: (query: BoxQuery & { until: number }): Request<Outline> =>
+    request("GET /inbox/outline", outlineSchema, query),
+  news: (after?: number): Request<News> => request("GET /inbox/news", newsSchema, { after }),
+  item: (id: string): Request<InboxItem> => request(`GET /drawings/${id}`, inboxItemSchema),
+  like: (id: string): Request => request(`POST /drawings/${id}/like`),
+  hide: (id: string): Request => request(`POST /drawings/${id}/hide`),
+  setFavourite: (id: string, isFavourite: boolean): Request =>
+    request(`${isFavourite ? "PUT" : "DELETE"} /drawings/${id}/favourite`),
+  activity: (timeZone: string): Request<Activity> =>
+    request("GET /activity", activitySchema, { timeZone }),
+  registerDevice: (device: Device): Request => request("PUT /devices", undefined, device),
+  widgetToken: (): Request<{ token: string }> => request("POST /widget/token", widgetTokenSchema),
+};

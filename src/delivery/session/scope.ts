@@ -1,0 +1,62 @@
+import type { UnknownAction } from "@reduxjs/toolkit";
+
+import type { Outcome } from "../../api/outcome";
+import type { Request } from "../../api/requests";
+import type { Services } from "../../device/services";
+import type { AppDispatch, Thunk } from "../../device/thunk";
+import type { Action, DeliveryState } from "../state";
+
+import { ask } from "../../api/client";
+import { attempt, Failed, failureText } from "../../api/outcome";
+import { toastShown } from "../../device/toastSlice";
+import { connectionSeen } from "./accountSlice";
+import { endSession } from "./session";
+
+/**
+ * A job's hold on the session in which it began. Once that has ended, these three throw, so no
+ * late reply or next step can touch the next person's data.
+ */
+export type Scope = Services & {
+  dispatch: AppDispatch;
+  getState: () => DeliveryState;
+  /** Calls the server as this session, and throws its failure. A 401 ends the session. */
+  call: <Value>(request: Request<Value>) => Promise<Value>;
+};
+
+export function openScope(): Thunk<DeliveryState, Scope> {
+  return (storeDispatch, getStoreState, services) => {
+    const { signal } = services.session.life;
+    function getState(): DeliveryState {
+      if (signal.aborted) throw new Failed("unauthorized");
+      return getStoreState();
+    }
+    const dispatch = ((action: UnknownAction) =>
+      getState() && storeDispatch(action)) as AppDispatch;
+
+    async function call<Value>(request: Request<Value>): Promise<Value> {
+      const { user, credentials } = getState().account;
+      if (!credentials) throw new Failed(user ? "offline" : "unauthorized");
+      const outcome = await ask(services.server, request, { token: credentials.token, signal });
+      dispatch(connectionSeen(!outcome.ok && outcome.failure === "offline"));
+      if (outcome.ok) return outcome.value;
+      if (outcome.failure === "unauthorized")
+        await dispatch(endSession(getState().account.isDeleting ? "deleted" : "expired"));
+      throw new Failed(outcome.failure);
+    }
+    return { ...services, dispatch, getState, call };
+  };
+}
+
+/** Runs a job in the present session. If that ends first, the failure is "unauthorized". */
+export function inSession<Value>(job: (scope: Scope) => Promise<Value>): Action<Outcome<Value>> {
+  return (dispatch) => attempt(() => job(dispatch(openScope())));
+}
+
+/** For a tap whose failure is shown as a toast. */
+export const inSessionAloud: typeof inSession = (job) => async (dispatch) => {
+  const outcome = await dispatch(inSession(job));
+  // A 401 has had its toast, and a late reply deserves none.
+  if (!outcome.ok && outcome.failure !== "unauthorized")
+    dispatch(toastShown({ text: failureText(outcome.failure) }));
+  return outcome;
+};
