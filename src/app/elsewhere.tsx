@@ -14,7 +14,7 @@ export default function ElsewhereRoute(): ReactElement {
   return (
     <View role="main" style={{ flex: 1 }}>
       <EmptyState
-        icon="grid-3x3"
+        picture="ghost"
         title={t("common.elsewhereTitle")}
         body={t("common.elsewhereBody")}
       >

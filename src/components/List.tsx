@@ -21,17 +21,22 @@ type Props<Row> = Pick<
   onRefresh?: () => Promise<void>;
 };
 
+/** The list holds the first row in view still. At the top that is this sliver, so a new row shows. */
+const TOP = { key: "top" };
+
 /** Only the rows in view are drawn, a new top row shows at once, and no tap lands on a moving one. */
 export function List<Row extends { key: string }>({
   rows,
   empty,
   onRefresh,
   renderItem,
+  getItemType,
   ...props
 }: Props<Row>): ReactElement {
   const [isRefreshing, setIsRefreshing] = useState(false);
   const { firstMoved, onLayout } = useFirstMovedRow(rows);
-  const { list, onScroll, onPlaced } = useSteadyRows<Row>(rows[0]?.key);
+  const data = [TOP as Row, ...rows];
+  const { generation, onPlaced, ...steadyProps } = useSteadyRows(data);
   const refresh = (): void => {
     setIsRefreshing(true);
     void onRefresh?.().finally(() => setIsRefreshing(false));
@@ -44,12 +49,21 @@ export function List<Row extends { key: string }>({
     >
       <FirstMovedRow value={firstMoved}>
         <FlashList
+          key={generation}
           {...props}
-          data={rows}
-          renderItem={(row) => <GuardedRow index={row.index}>{renderItem?.(row)}</GuardedRow>}
+          {...steadyProps}
+          data={data}
+          renderItem={(row) =>
+            row.index === 0 ? (
+              <View style={styles.top} />
+            ) : (
+              <GuardedRow index={row.index - 1}>
+                {renderItem?.({ ...row, index: row.index - 1 })}
+              </GuardedRow>
+            )
+          }
+          getItemType={(row, index) => (index === 0 ? TOP.key : getItemType?.(row, index - 1))}
           keyExtractor={(row) => row.key}
-          ref={list}
-          onScroll={onScroll}
           onEndReachedThreshold={1.5}
           keyboardShouldPersistTaps="handled"
           keyboardDismissMode="on-drag"
@@ -76,5 +90,6 @@ export function AboveList({ children }: { children: ReactNode }): ReactElement {
 }
 
 const styles = StyleSheet.create({
+  top: { height: 2 },
   above: { gap: 8, paddingHorizontal: GUTTER, paddingBottom: 8 },
 });

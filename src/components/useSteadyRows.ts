@@ -2,43 +2,66 @@ import type { FlashListProps, FlashListRef } from "@shopify/flash-list";
 import type { RefObject } from "react";
 import type { LayoutChangeEvent } from "react-native";
 
-import { useEffect, useRef } from "react";
+import { useRef, useState } from "react";
 
-/** FlashList takes no notice of scrolling for 100 ms after it has kept its place. */
-const DEAF_MS = 130;
+/** The first row in view, and how far it is scrolled past. */
+type Anchor = { key?: string; index: number; past: number };
 
-type SteadyRows<Row> = {
-  list: RefObject<FlashListRef<Row> | null>;
-  onScroll: FlashListProps<Row>["onScroll"];
+type SteadyRows<Row> = Pick<FlashListProps<Row>, "onScroll" | "onLoad" | "initialScrollIndex"> & {
+  ref: RefObject<FlashListRef<Row> | null>;
+  /** Changes when the list has to be built again. */
+  generation: number;
   /** For the view around the list. */
   onPlaced: (event: LayoutChangeEvent) => void;
 };
 
-/** A scrolled list keeps its rows in place when a banner moves it. At its top it shows a new row. */
-export function useSteadyRows<Row>(firstKey: string | undefined): SteadyRows<Row> {
-  const list = useRef<FlashListRef<Row>>(null);
-  const offset = useRef(0);
-  const top = useRef<number | null>(null);
+/**
+ * FlashList holds its rows still when others come or go. This does so too when a banner moves the
+ * list, or a screen has covered it.
+ */
+export function useSteadyRows<Row extends { key: string }>(rows: Row[]): SteadyRows<Row> {
+  const ref = useRef<FlashListRef<Row>>(null);
+  const anchor = useRef<Anchor | null>(null);
+  const place = useRef<{ y: number; isCovered: boolean } | null>(null);
+  const [start, setStart] = useState<{ generation: number; index?: number }>({ generation: 0 });
 
-  useEffect(() => {
-    if (firstKey === undefined) offset.current = 0;
-    if (offset.current > 0) return undefined;
-    const timer = setTimeout(() => list.current?.scrollToOffset({ offset: 0 }), DEAF_MS);
-    return () => clearTimeout(timer);
-  }, [firstKey]);
+  function indexOf({ key, index }: Anchor): number {
+    const found = rows.findIndex((row) => row.key === key);
+    return found >= 0 ? found : Math.min(index, rows.length - 1);
+  }
 
   return {
-    list,
-    onScroll({ nativeEvent }) {
-      offset.current = nativeEvent.contentOffset.y;
+    ref,
+    generation: start.generation,
+    initialScrollIndex:
+      start.index !== undefined && start.index < rows.length ? start.index : undefined,
+    onScroll({ nativeEvent: { contentOffset } }) {
+      if (!ref.current || place.current?.isCovered) return;
+      const index = Math.max(ref.current.getFirstVisibleIndex(), 0);
+      const past = contentOffset.y - (ref.current.getLayout(index)?.y ?? 0);
+      anchor.current = contentOffset.y > 0 ? { key: rows[index]?.key, index, past } : null;
     },
     onPlaced({ nativeEvent: { layout } }) {
-      // A browser measures a covered screen as nothing.
-      if (layout.height === 0) return;
-      const shift = layout.y - (top.current ?? layout.y);
-      top.current = layout.y;
-      if (shift !== 0 && offset.current > 0)
-        list.current?.scrollToOffset({ offset: offset.current + shift });
+      const before = place.current;
+      // A browser measures a covered screen as nothing, and the list then forgets its rows' places.
+      const isCovered = layout.height === 0;
+      place.current = {
+        y: layout.y,
+        isCovered: isCovered || Boolean(before?.isCovered && anchor.current),
+      };
+      if (isCovered || !before || !anchor.current || !ref.current) return;
+      if (before.isCovered)
+        setStart({ generation: start.generation + 1, index: indexOf(anchor.current) });
+      else if (layout.y !== before.y)
+        ref.current.scrollToOffset({
+          offset: ref.current.getAbsoluteLastScrollOffset() + layout.y - before.y,
+        });
+    },
+    async onLoad() {
+      const [list, last] = [ref.current, anchor.current];
+      if (!list || !last || !place.current?.isCovered) return;
+      await list.scrollToIndex({ index: indexOf(last), viewOffset: last.past });
+      place.current.isCovered = false;
     },
   };
 }
