@@ -7,7 +7,7 @@ import { useRef, useState } from "react";
 /** The first row in view, and how far it is scrolled past. */
 type Anchor = { key?: string; index: number; past: number };
 
-type SteadyRows<Row> = Pick<FlashListProps<Row>, "onScroll" | "onLoad" | "initialScrollIndex"> & {
+type SteadyRows<Row> = Pick<FlashListProps<Row>, "onScroll" | "onLoad"> & {
   ref: RefObject<FlashListRef<Row> | null>;
   /** Changes when the list has to be built again. */
   generation: number;
@@ -23,7 +23,7 @@ export function useSteadyRows<Row extends { key: string }>(rows: Row[]): SteadyR
   const ref = useRef<FlashListRef<Row>>(null);
   const anchor = useRef<Anchor | null>(null);
   const place = useRef<{ y: number; isCovered: boolean } | null>(null);
-  const [start, setStart] = useState<{ generation: number; index?: number }>({ generation: 0 });
+  const [generation, setGeneration] = useState(0);
 
   function indexOf({ key, index }: Anchor): number {
     const found = rows.findIndex((row) => row.key === key);
@@ -32,9 +32,7 @@ export function useSteadyRows<Row extends { key: string }>(rows: Row[]): SteadyR
 
   return {
     ref,
-    generation: start.generation,
-    initialScrollIndex:
-      start.index !== undefined && start.index < rows.length ? start.index : undefined,
+    generation,
     onScroll({ nativeEvent: { contentOffset } }) {
       if (!ref.current || place.current?.isCovered) return;
       const index = Math.max(ref.current.getFirstVisibleIndex(), 0);
@@ -50,8 +48,7 @@ export function useSteadyRows<Row extends { key: string }>(rows: Row[]): SteadyR
         isCovered: isCovered || Boolean(before?.isCovered && anchor.current),
       };
       if (isCovered || !before || !anchor.current || !ref.current) return;
-      if (before.isCovered)
-        setStart({ generation: start.generation + 1, index: indexOf(anchor.current) });
+      if (before.isCovered) setGeneration(generation + 1);
       else if (layout.y !== before.y)
         ref.current.scrollToOffset({
           offset: ref.current.getAbsoluteLastScrollOffset() + layout.y - before.y,

@@ -13,6 +13,7 @@ const { people, stack } = outside;
 /** Each route's file, and what a guest and a member find there. */
 const ROUTES: Record<string, [guest: RegExp, member?: RegExp]> = {
   "(tabs)/index": [/^Draw$/],
+  elsewhere: [/^Draw$/],
   "(tabs)/inbox": [/^Sign in$/, /^friend$/],
   "(tabs)/contacts": [/^Sign in$/, /^friend$/],
   "(tabs)/me": [/^Sign in$/, /^This week$/],
