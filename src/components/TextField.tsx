@@ -1,4 +1,4 @@
-import type { ReactElement, ReactNode } from "react";
+import type { ReactElement, ReactNode, Ref } from "react";
 import type { TextInputProps } from "react-native";
 
 import { TextInput, View } from "react-native";
@@ -9,6 +9,7 @@ import { typography } from "../styles/typography";
 import { Label } from "./Label";
 
 type Props = Omit<TextInputProps, "style"> & {
+  ref?: Ref<TextInput>;
   label: string;
   error?: string | null;
   /** Shown under the field while there is no error. */

@@ -41,8 +41,8 @@ export const themeColours: Record<"light" | "dark", ThemeColours> = { light, dar
 /** What lies under, over and around a drawing. It is the same in both themes. */
 export const artColours = {
   ground: "#FFFFFF",
-  blank: "#F8F7F5",
-  blankDot: "#D3CFC9",
+  blank: "#FAF9F7",
+  blankDot: "#DBD8D3",
   gridLine: "#1C19171F",
   gridGlint: "#FFFFFF2E",
   guide: "#2F6FED",

@@ -120,7 +120,7 @@ test("rectangles and ellipses of every size are symmetric and span their box", (
 test("a line has no gaps, and is the same from either end", () => {
   const property = fc.property(cell, cell, (a, b) => {
     const cells = lineCells(a, b);
-    assert.deepEqual(lineCells(b, a), cells);
+    assert.deepEqual(lineCells(b, a).toReversed(), cells);
     assert.equal(cells.length, Math.max(Math.abs(a.x - b.x), Math.abs(a.y - b.y)) + 1);
     for (const [index, { x, y }] of cells.slice(1).entries()) {
       assert.equal(Math.max(Math.abs(x - cells[index]!.x), Math.abs(y - cells[index]!.y)), 1);

@@ -57,10 +57,10 @@ function listenToPointers(area: HTMLElement, handle: (event: InputEvent) => void
     down.clear();
     handle({ type: "cancel" });
   });
-  for (const type of ["pointerover", "pointerout", "touchstart", "touchmove"] as const)
-    take(type, () => {});
-  // Else a tap is followed by mouse events and a change of focus, and a hold by a menu.
-  for (const type of ["touchend", "contextmenu"] as const)
+  for (const type of ["pointerover", "pointerout", "touchmove"] as const) take(type, () => {});
+  // Else a tap is followed by mouse events and a change of focus, a hold by a menu, and a stroke
+  // by an unseen fling, which swallows the next tap on a button.
+  for (const type of ["touchstart", "touchend", "contextmenu"] as const)
     take(type, (event) => event.cancelable && event.preventDefault(), false);
   return () => listening.abort();
 }

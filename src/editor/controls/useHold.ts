@@ -24,6 +24,8 @@ export function useHold(
     "worklet";
     if (event.type === "move") return;
     const { type } = event;
+    // In a browser a cancel follows each lift.
+    if (type === "cancel" && touchedUntil.get() !== Infinity) return;
     touchedUntil.set(type === "up" ? event.time : type === "down" ? Infinity : 0);
     onHold(type === "down" ? "press" : type === "up" ? "release" : "drop");
   };

@@ -1,6 +1,7 @@
 import type { ReactElement } from "react";
+import type { TextInput } from "react-native";
 
-import { useState } from "react";
+import { useEffect, useRef, useState } from "react";
 import { useWindowDimensions, View } from "react-native";
 import { useSelector } from "react-redux";
 
@@ -38,6 +39,11 @@ export function WordsSheet({
   const [unplaced, setTyped] = useState<string | null>(null);
   const typed = unplaced ?? floating ?? "";
   const { piece, problem } = planWords(typed, colour, under);
+  const field = useRef<TextInput>(null);
+  // In a browser the opening sheet takes back what `autoFocus` did.
+  useEffect(() => {
+    if (open) field.current?.focus();
+  }, [open]);
   const place = (): void => {
     if (!piece || problem) return;
     dispatch(placeWords(piece));
@@ -68,6 +74,7 @@ export function WordsSheet({
         />
       </View>
       <TextField
+        ref={field}
         label={t("words.field")}
         value={typed}
         onChangeText={setTyped}

@@ -1,7 +1,7 @@
 import type { Cell } from "../tools/tool";
 import type { Font } from "./font";
 
-import { FONT, LETTER_HEIGHT, NARROW_FONT } from "./font";
+import { FONTS, LETTER_HEIGHT } from "./font";
 
 /** Between letters, and between lines. */
 const GAP = 1;
@@ -23,11 +23,16 @@ function widthOf(text: string, font: Font): number {
   return [...text].reduce((sum, character) => sum + font[character]![0]!.length + GAP, -GAP);
 }
 
-/** A line may end at a space or a hyphen. A word too wide also lets go of its hearts and marks. */
+/** Where a word that is too wide may break after all: round a heart, and in BIRTH|DAY or ZATER|DAG. */
+const SEAMS = /♥|DA[YG](?![A-Z])/g;
+
+/** A line may end at a space or a hyphen. */
 function unbroken(text: string, size: number, font: Font): string[] {
   const words = text.match(/ ?([^ -]+-*|-+)/g) ?? [];
   return words.flatMap((word) =>
-    widthOf(word.trim(), font) > size ? word.match(/ ?([^ ♥!?]+|♥|[!?]+)/g)! : word,
+    widthOf(word.trim(), font) > size
+      ? word.replace(SEAMS, (seam) => (seam === "♥" ? "\n♥\n" : `\n${seam}`)).split("\n")
+      : word,
   );
 }
 
@@ -36,9 +41,9 @@ function wrap(text: string, size: number, font: Font): string[] {
   for (const word of unbroken(text, size, font)) {
     const longer = lines.length > 0 ? lines.at(-1) + word : null;
     if (longer !== null && widthOf(longer, font) <= size) lines[lines.length - 1] = longer;
-    else lines.push(word.trim());
+    else if (word.trim()) lines.push(word.trim());
   }
-  return lines;
+  return lines.map((line) => line.trim());
 }
 
 function letterIn(font: Font, text: string, size: number): Lettering {
@@ -60,8 +65,10 @@ function letterIn(font: Font, text: string, size: number): Lettering {
   return { lines, width, height, cells, tooWide };
 }
 
-/** Folded text in wrapped, centred lines. It may be larger than the grid. */
+/** Folded text in wrapped, centred lines. Narrower letters are used to fit, or to save a line. */
 export function letter(text: string, size: number): Lettering {
-  const roomy = letterIn(FONT, text, size);
-  return roomy.tooWide || roomy.height > size ? letterIn(NARROW_FONT, text, size) : roomy;
+  const cost = ({ tooWide, lines }: Lettering): number => (tooWide ? Infinity : lines.length);
+  const [roomy, narrow, narrowest] = FONTS.map((font) => letterIn(font, text, size));
+  const best = cost(narrow!) < cost(roomy!) ? narrow! : roomy!;
+  return cost(best) > mostLines(size) ? narrowest! : best;
 }

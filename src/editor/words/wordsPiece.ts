@@ -4,6 +4,7 @@ import type { StringParams } from "../../i18n/translate";
 import type { Piece } from "../piece/piece";
 import type { Box } from "../tools/tool";
 
+import { GRID_SIZES } from "../../../core/drawing";
 import { MAX_PALETTE_COLOURS } from "../../../core/limits";
 import { colourAround, drawPiece } from "../piece/piece";
 import { colourAt } from "../tools/edits";
@@ -67,7 +68,13 @@ export function planWords(typed: string, colour: string, under: Drawing): WordsP
   });
   if (missing.length > 0)
     return refused("words.missing", { characters: missing.slice(0, 6).join(" ") });
-  if (tooWide) return refused("words.tooWide", { word: tooWide.slice(0, 24), size });
+  if (tooWide) {
+    const larger = GRID_SIZES.find((other) => !letter(text, other).tooWide);
+    const params = { word: tooWide.slice(0, 24), size };
+    return larger
+      ? refused("words.needsLarger", { ...params, larger })
+      : refused("words.tooWide", params);
+  }
   if (lines.length > mostLines(size)) return { piece, problem: tooLong };
   if (piece && drawPiece(piece).palette.length > MAX_PALETTE_COLOURS)
     return refused("editor.tooManyColours", { most: MAX_PALETTE_COLOURS });

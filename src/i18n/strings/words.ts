@@ -18,6 +18,10 @@ export const words = {
     en: "{{word}} is too wide for {{size}}×{{size}}. Shorten it, or split it with a space.",
     nl: "{{word}} is te breed voor {{size}}×{{size}}. Kort het in, of splits het met een spatie.",
   },
+  needsLarger: {
+    en: "{{word}} is too wide for {{size}}×{{size}}. Shorten it, or draw on {{larger}}×{{larger}}.",
+    nl: "{{word}} is te breed voor {{size}}×{{size}}. Kort het in, of teken op {{larger}}×{{larger}}.",
+  },
   tooLong_one: {
     en: "Only one line fits on {{size}}×{{size}}. Use fewer words.",
     nl: "Op {{size}}×{{size}} past maar één regel. Gebruik minder woorden.",
