@@ -8,6 +8,7 @@ import { SETTLE_MS } from "../../src/components/taps/Shield";
 import { toastShown } from "../../src/device/toastSlice";
 import { openApp, store } from "./support/app";
 import { drawing, middleOf, pointOf, press, startDrawing, stroke } from "./support/editor";
+import { Hand } from "./support/hand";
 import { frameOf, viewsAt } from "./support/layout";
 import { handlersOn } from "./support/native/gestureStates";
 import { settle } from "./support/settle";
@@ -70,13 +71,15 @@ test("every tap of a quick run on Undo counts", async () => {
 });
 
 test("news waits for the finger to leave the canvas, and a tap on it follows its link", async () => {
-  const canvas = screen.getByTestId("canvas");
-  await fireEventAsync(canvas, "touchStart", { nativeEvent: { touches: [{}] } });
+  const hand = new Hand();
+  await hand.down(pointOf([4, 4]));
+  await settle();
   const news = { text: "drafts.kept", picture: drawing(), opens: "/drafts" } as const;
   await act(async () => void store.dispatch(toastShown({ ...news, canWait: true })));
   expect(screen.queryByRole("link")).toBeNull();
 
-  await fireEventAsync(canvas, "touchEnd", { nativeEvent: { touches: [] } });
+  await hand.lift();
+  await settle();
   await fireEventAsync.press(await screen.findByRole("link"));
   await screen.findByRole("heading", { name: "Drafts" });
   expect(store.getState().toast).toBeNull();
