@@ -163,3 +163,23 @@ describe.each(GRID_SIZES)("size %i", (size) => {
     await expectCells(red(...span([1, 1], [5, 1])));
   });
 });
+
+test("dragging in the colour picker mixes a colour to draw with", async () => {
+  await openApp();
+  await startDrawing(9);
+  await press("Pencil", "Red", "Add a colour");
+  // The picker is hidden from screen readers, which have the hex field.
+  for (const [testID, across] of [
+    ["hue-saturation", 0],
+    ["brightness", 1],
+  ] as const) {
+    const { x, y, width, height } = frameOf(screen.getByTestId(testID, { hidden: true }));
+    const hand = new Hand();
+    await hand.down({ x: x + width / 2, y: y + height / 2 });
+    await hand.slide({ 0: { x: x + across * width, y } });
+    await hand.lift();
+  }
+  await press("Use this colour");
+  await stroke([0, 0]);
+  await expectCells(painted("#FF0000", [[0, 0]]));
+});

@@ -2,7 +2,7 @@
 import type { ComponentType } from "react";
 
 import { expect, jest, test } from "@jest/globals";
-import { renderAsync, screen } from "@testing-library/react-native";
+import { renderAsync, renderHook, screen } from "@testing-library/react-native";
 import { GestureHandlerRootView } from "react-native-gesture-handler";
 import { makeMutable } from "react-native-reanimated";
 
@@ -32,8 +32,19 @@ test.each([
   await expect(use).rejects.toThrow(/call a Remote Function. Called "notAWorklet" on the UI/);
 });
 
-test("the React Compiler runs, and leaves a worklet's inner function in it", async () => {
-  expect(String(samples.InnerFunction)).toMatch(/compilerRuntime\.c\)?\(/i);
+test("a call that would crash is found on a branch that is not taken, too", async () => {
+  await expect(show(samples.FaultyBranch)).rejects.toThrow('calls "notAWorklet", which is not');
+  await expect(show(samples.FaultyOrder)).rejects.toThrow('"declaredLate" before it was defined');
+});
+
+test("the React Compiler runs", () => {
+  const { result, rerender } = renderHook(samples.useList);
+  const first = result.current;
+  rerender({});
+  expect(result.current).toBe(first);
+});
+
+test("the React Compiler leaves a worklet's inner function in it", async () => {
   const { cell } = await show(samples.InnerFunction);
   cell.set(2);
   await settle();

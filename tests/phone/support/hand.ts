@@ -1,5 +1,5 @@
-// Fingers on the screen. Each gesture under one gets the touch and state events that
-// gesture-handler's `ManualGestureHandler.kt` and `RNManualHandler.m` send.
+// Fingers on the screen. Each manual or pan gesture under one gets gesture-handler's touch and
+// state events. Gestures do not compete here, and a pan starts with its first move.
 import { DeviceEventEmitter } from "react-native";
 import { State } from "react-native-gesture-handler";
 
@@ -15,9 +15,11 @@ export type Point = { x: number; y: number };
 
 const TOUCHES = { down: 1, move: 2, up: 3, cancel: 4 };
 const TO_WORKLETS = 1;
+const [MANUAL, PAN] = ["ManualGestureHandler", "PanGestureHandler"];
 
 /** A gesture with fingers on it. Each stays with it wherever it goes, until it lifts. */
 type Grip = { frame: Frame; ids: Set<number> };
+type Touches = { changedTouches: object[]; numberOfTouches: number };
 
 function emit(handler: GestureHandler, eventName: string, fields: object): void {
   const event = { handlerTag: handler.handlerTag, state: handler.state, ...fields };
@@ -25,10 +27,10 @@ function emit(handler: GestureHandler, eventName: string, fields: object): void 
   else DeviceEventEmitter.emit(eventName, event);
 }
 
-function moveToState(handler: GestureHandler, state: number): void {
+function moveToState(handler: GestureHandler, state: number, place: object = {}): void {
   const oldState = handler.state;
   handler.state = state;
-  emit(handler, "onGestureHandlerStateChange", { oldState });
+  emit(handler, "onGestureHandlerStateChange", { ...place, oldState });
 }
 
 const isOver = ({ state }: GestureHandler): boolean =>
@@ -42,6 +44,7 @@ export class Hand {
     this.fingers.set(id, point);
     for (const [tag, frame] of viewsAt(point)) {
       for (const handler of handlersOn(tag)) {
+        if (handler.name !== MANUAL && handler.name !== PAN) continue;
         if (!this.grips.has(handler)) this.grips.set(handler, { frame, ids: new Set() });
         this.grips.get(handler)!.ids.add(id);
       }
@@ -75,7 +78,9 @@ export class Hand {
           changedTouches: changed.map((id) => this.touch(id, grip.frame)),
         };
         for (const id of leaving) grip.ids.delete(id);
-        if (changed.length > 0) tell(handler, { ...touches, numberOfTouches: grip.ids.size });
+        if (changed.length === 0) continue;
+        tell(handler, { ...touches, numberOfTouches: grip.ids.size });
+        if (handler.name === PAN) pan(handler, type, touches.changedTouches[0]!);
         if (grip.ids.size > 0) continue;
         if (type === "cancel" && !isOver(handler)) moveToState(handler, State.CANCELLED);
         if (isOver(handler)) handler.state = State.UNDETERMINED;
@@ -92,10 +97,18 @@ export class Hand {
 }
 
 /** A gesture that has ended hears no more until all its fingers have lifted. */
-function tell(handler: GestureHandler, touches: object): void {
+function tell(handler: GestureHandler, touches: Touches): void {
   if (isOver(handler)) return;
   if (handler.config.needsPointerData) emit(handler, "onGestureHandlerEvent", touches);
-  if (handler.state === State.UNDETERMINED) moveToState(handler, State.BEGAN);
+  if (handler.state === State.UNDETERMINED)
+    moveToState(handler, State.BEGAN, touches.changedTouches[0]);
   if (handler.nextState !== undefined) moveToState(handler, handler.nextState);
   handler.nextState = undefined;
+}
+
+function pan(handler: GestureHandler, type: keyof typeof TOUCHES, place: object): void {
+  if (type === "move" && handler.state === State.BEGAN) moveToState(handler, State.ACTIVE, place);
+  const isActive = handler.state === State.ACTIVE;
+  if (type === "move" && isActive) emit(handler, "onGestureHandlerEvent", place);
+  if (type === "up") moveToState(handler, isActive ? State.END : State.FAILED, place);
 }

@@ -4,6 +4,7 @@ import { createContext, runInContext } from "node:vm";
 
 import type { Runtime } from "./serializables";
 
+import { checkCalls } from "./closures";
 import { serializableFactory, serializableOf } from "./serializables";
 
 const FRAME_MS = 16;
@@ -135,6 +136,11 @@ export const workletsModule = {
     return true;
   },
   start(): boolean {
+    const unpack = ui.__valueUnpacker;
+    ui.__valueUnpacker = (worklet: object) => {
+      guarded(() => checkCalls(worklet));
+      return unpack(worklet);
+    };
     frames = setInterval(drawFrame, FRAME_MS);
     return true;
   },
