@@ -1,5 +1,6 @@
-// Fingers on the screen. Each manual or pan gesture under one gets gesture-handler's touch and
-// state events. Gestures do not compete here, and a pan starts with its first move.
+// Fingers on the screen. The manual and pan gestures of the front view under one get
+// gesture-handler's events. Gestures do not compete here, and a pan starts with its first move.
+import { act } from "@testing-library/react-native";
 import { DeviceEventEmitter } from "react-native";
 import { State } from "react-native-gesture-handler";
 
@@ -9,11 +10,13 @@ import type { GestureHandler } from "./native/gestureStates";
 import { viewsAt } from "./layout";
 import { handlersOn } from "./native/gestureStates";
 import { emitToWorklets } from "./native/reanimated";
+import { atTime, FRAME_MS } from "./native/uiRuntime";
 import { passFrame } from "./settle";
 
 export type Point = { x: number; y: number };
 
 const TOUCHES = { down: 1, move: 2, up: 3, cancel: 4 };
+type TouchType = keyof typeof TOUCHES;
 const TO_WORKLETS = 1;
 const [MANUAL, PAN] = ["ManualGestureHandler", "PanGestureHandler"];
 
@@ -39,15 +42,16 @@ const isOver = ({ state }: GestureHandler): boolean =>
 export class Hand {
   private readonly fingers = new Map<number, Point>();
   private readonly grips = new Map<GestureHandler, Grip>();
+  /** Its events are a frame apart however busy the machine is, so that no pause reads as a rest. */
+  private time = Date.now();
 
   async down(point: Point, id: number = 0): Promise<void> {
     this.fingers.set(id, point);
-    for (const [tag, frame] of viewsAt(point)) {
-      for (const handler of handlersOn(tag)) {
-        if (handler.name !== MANUAL && handler.name !== PAN) continue;
-        if (!this.grips.has(handler)) this.grips.set(handler, { frame, ids: new Set() });
-        this.grips.get(handler)!.ids.add(id);
-      }
+    const front = viewsAt(point).findLast(([tag]) => handlersOn(tag).length > 0);
+    for (const handler of front ? handlersOn(front[0]) : []) {
+      if (handler.name !== MANUAL && handler.name !== PAN) continue;
+      if (!this.grips.has(handler)) this.grips.set(handler, { frame: front![1], ids: new Set() });
+      this.grips.get(handler)!.ids.add(id);
     }
     await this.deliver("down", [id]);
   }
@@ -56,6 +60,11 @@ export class Hand {
   async slide(points: Record<number, Point>): Promise<void> {
     for (const [id, point] of Object.entries(points)) this.fingers.set(Number(id), point);
     await this.deliver("move", Object.keys(points).map(Number));
+  }
+
+  async rest(milliseconds: number): Promise<void> {
+    this.time += milliseconds;
+    await act(() => new Promise((wake) => setTimeout(wake, milliseconds)));
   }
 
   async lift(id: number = 0): Promise<void> {
@@ -67,27 +76,30 @@ export class Hand {
     await this.deliver("cancel", [...this.fingers.keys()]);
   }
 
-  private async deliver(type: keyof typeof TOUCHES, ids: number[]): Promise<void> {
-    const leaving = type === "up" || type === "cancel" ? ids : [];
-    await passFrame(() => {
-      for (const [handler, grip] of this.grips) {
-        const changed = ids.filter((id) => grip.ids.has(id));
-        const touches = {
-          eventType: TOUCHES[type],
-          allTouches: [...grip.ids].map((id) => this.touch(id, grip.frame)),
-          changedTouches: changed.map((id) => this.touch(id, grip.frame)),
-        };
-        for (const id of leaving) grip.ids.delete(id);
-        if (changed.length === 0) continue;
-        tell(handler, { ...touches, numberOfTouches: grip.ids.size });
-        if (handler.name === PAN) pan(handler, type, touches.changedTouches[0]!);
-        if (grip.ids.size > 0) continue;
-        if (type === "cancel" && !isOver(handler)) moveToState(handler, State.CANCELLED);
-        if (isOver(handler)) handler.state = State.UNDETERMINED;
-        this.grips.delete(handler);
-      }
-    });
-    for (const id of leaving) this.fingers.delete(id);
+  private async deliver(type: TouchType, ids: number[]): Promise<void> {
+    this.time += FRAME_MS;
+    await passFrame(() =>
+      atTime(this.time, () =>
+        this.grips.forEach((grip, handler) => this.deliverTo(handler, grip, type, ids)),
+      ),
+    );
+  }
+
+  private deliverTo(handler: GestureHandler, grip: Grip, type: TouchType, ids: number[]): void {
+    const changed = ids.filter((id) => grip.ids.has(id));
+    if (changed.length === 0) return;
+    const touches = {
+      eventType: TOUCHES[type],
+      allTouches: [...grip.ids].map((id) => this.touch(id, grip.frame)),
+      changedTouches: changed.map((id) => this.touch(id, grip.frame)),
+    };
+    if (type === "up" || type === "cancel") for (const id of changed) grip.ids.delete(id);
+    tell(handler, { ...touches, numberOfTouches: grip.ids.size });
+    if (handler.name === PAN) pan(handler, type, touches.changedTouches[0]!);
+    if (grip.ids.size > 0) return;
+    if (type === "cancel" && !isOver(handler)) moveToState(handler, State.CANCELLED);
+    if (isOver(handler)) handler.state = State.UNDETERMINED;
+    this.grips.delete(handler);
   }
 
   private touch(id: number, frame: Frame): object {
@@ -106,7 +118,7 @@ function tell(handler: GestureHandler, touches: Touches): void {
   handler.nextState = undefined;
 }
 
-function pan(handler: GestureHandler, type: keyof typeof TOUCHES, place: object): void {
+function pan(handler: GestureHandler, type: TouchType, place: object): void {
   if (type === "move" && handler.state === State.BEGAN) moveToState(handler, State.ACTIVE, place);
   const isActive = handler.state === State.ACTIVE;
   if (type === "move" && isActive) emit(handler, "onGestureHandlerEvent", place);

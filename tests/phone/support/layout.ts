@@ -35,6 +35,7 @@ export function frameOf(view: ReactTestInstance): Frame {
   return frame;
 }
 
+/** From back to front. */
 export function viewsAt({ x, y }: { x: number; y: number }): [tag: number, frame: Frame][] {
   return [...frames].filter(
     ([, at]) => x >= at.x && x < at.x + at.width && y >= at.y && y < at.y + at.height,

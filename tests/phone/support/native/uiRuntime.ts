@@ -7,7 +7,7 @@ import type { Runtime } from "./serializables";
 import { checkCalls } from "./closures";
 import { serializableFactory, serializableOf } from "./serializables";
 
-const FRAME_MS = 16;
+export const FRAME_MS = 16;
 // A test's fake timers stop the JavaScript thread only.
 const { setImmediate, setInterval, clearInterval } = globalThis;
 const clock = Date.now;
@@ -42,6 +42,17 @@ export function runOnUiThread(work: () => void): void {
     work();
     ui.__callMicrotasks?.();
   });
+}
+
+/** Stops the UI thread's clock at `time` while the work runs. */
+export function atTime(time: number, work: () => void): void {
+  const { now } = ui.Date;
+  ui.Date.now = () => time;
+  try {
+    work();
+  } finally {
+    ui.Date.now = now;
+  }
 }
 
 /** The threads take turns, and neither waits for the other. */
