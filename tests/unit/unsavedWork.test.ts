@@ -5,12 +5,13 @@ import { test } from "node:test";
 import type { Drawing } from "../../core/drawing";
 import type { OpenEditor } from "./support/editorOnPhone";
 
-import { GRID_SIZES, isBlank, samePicture } from "../../core/drawing";
-import { workOfDraft } from "../../src/drafts/draft";
+import { drawingSchema, GRID_SIZES, isBlank, samePicture } from "../../core/drawing";
+import { draftFormat, draftOfWork, workOfDraft } from "../../src/drafts/draft";
 import { deleteDraftWithUndo } from "../../src/drafts/draftActions";
 import { selectDraft, selectDrafts } from "../../src/drafts/draftsSlice";
 import { draftTitle } from "../../src/drafts/draftTitle";
 import {
+  blankWork,
   colourAdded,
   redone,
   selectCanRedo,
@@ -173,4 +174,18 @@ test("a custom colour that is added again counts as the newest", async () => {
   const twelve = Array.from({ length: 12 }, (_, index) => `#0000${10 + index}`);
   for (const colour of [...twelve, twelve[0]!, "#ABCDEF"]) dispatch(colourAdded(colour));
   assert.deepEqual(selectCustomColours(getState()), [...twelve.slice(2), twelve[0], "#ABCDEF"]);
+});
+
+test("a draft is checked while packed: any one changed cell either opens validly or is damaged", () => {
+  const draft = draftOfWork({ ...blankWork(9), id: "one", drawing: design.drawing });
+  const { cells } = draft.drawing;
+  const property = fc.property(fc.nat(cells.length), fc.nat(127), (at, code) => {
+    const changed = cells.slice(0, at) + String.fromCharCode(code) + cells.slice(at + 1);
+    const stored = { ...draft, drawing: { ...draft.drawing, cells: changed } };
+    assert.equal(
+      draftFormat.decode(draftFormat.encode(stored)) !== null,
+      drawingSchema.safeParse(workOfDraft(stored).drawing).success,
+    );
+  });
+  fc.assert(property, { seed: 2027, numRuns: 2000 });
 });
