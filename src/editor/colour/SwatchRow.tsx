@@ -64,7 +64,7 @@ export function SwatchRow({ rowWidth, button, isTray, ...swatches }: Props): Rea
           // A phone cannot scroll to a swatch that it has not laid out yet.
           onContentSizeChange={reveal}
         >
-          <Swatches {...swatches} width={width} />
+          <Swatches {...swatches} width={width} chip={isTray ? chipSide(height - 4) : undefined} />
         </ScrollView>
       )}
     </View>

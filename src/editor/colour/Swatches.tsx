@@ -17,6 +17,8 @@ type Look = {
   /** Makes one long row of swatches this wide. Without it they wrap, eight to a row. */
   width?: number;
   height?: number;
+  /** The side of the coloured square, if it must be smaller than the height allows. */
+  chip?: number;
   onChoose: (colour: string) => void;
 };
 
@@ -31,7 +33,17 @@ type Props = Look & {
 };
 
 export function Swatches(props: Props): ReactElement {
-  const { label, colours, chosen, names, offersShades = false, width, height, onChoose } = props;
+  const {
+    label,
+    colours,
+    chosen,
+    names,
+    offersShades = false,
+    width,
+    height,
+    chip,
+    onChoose,
+  } = props;
   return (
     <View role="radiogroup" aria-label={label} style={styles.group(width === undefined)}>
       {colours.map((colour) => (
@@ -43,6 +55,7 @@ export function Swatches(props: Props): ReactElement {
           offersShades={offersShades && colour === chosen}
           width={width}
           height={height}
+          chip={chip}
           onChoose={onChoose}
         />
       ))}
@@ -58,7 +71,7 @@ type SwatchProps = Look & {
 };
 
 function Swatch(props: SwatchProps): ReactElement {
-  const { colour, name, isChosen, offersShades, width, height = TOUCH, onChoose } = props;
+  const { colour, name, isChosen, offersShades, width, height = TOUCH, chip, onChoose } = props;
   const t = useTranslate();
   return (
     <Touchable
@@ -71,7 +84,7 @@ function Swatch(props: SwatchProps): ReactElement {
       style={styles.target(width, height)}
     >
       <View style={styles.ring(isChosen)}>
-        <View style={styles.chip(colour, chipSide(height))}>
+        <View style={styles.chip(colour, chip ?? chipSide(height))}>
           {offersShades && (
             <View aria-hidden>
               <IconGlyph

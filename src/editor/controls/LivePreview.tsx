@@ -17,7 +17,7 @@ import { artColours } from "../../styles/colours";
 import { TOUCH } from "../../styles/metrics";
 import { selectDrawing, selectSize } from "../editorSlice";
 
-const ROOM = TOUCH - 4;
+const ROOM = TOUCH - 2;
 const FRAME = { position: "absolute", borderWidth: 1.5, borderColor: artColours.guide } as const;
 
 type Props = { window: CellWindow; onFit: () => void };
@@ -80,7 +80,7 @@ const styles = StyleSheet.create((theme) => ({
     height: TOUCH,
     alignItems: "center",
     justifyContent: "center",
-    borderRadius: 6,
+    borderRadius: 3,
     borderWidth: 1,
     borderColor: theme.colours.border,
     backgroundColor: artColours.ground,
