@@ -26,10 +26,3 @@ export async function attempt<Value>(job: () => Value | Promise<Value>): Promise
 export function failureText(failure: Failure): StringKey {
   return `errors.${failure}`;
 }
-
-/** Whether it says nothing about the request itself, which is then worth repeating as it is. */
-export function isNoReply(
-  failure: Failure,
-): failure is "offline" | "unavailable" | "too_many_requests" {
-  return failure === "offline" || failure === "unavailable" || failure === "too_many_requests";
-}

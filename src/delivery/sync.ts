@@ -26,22 +26,21 @@ import { restoreSession } from "./session/session";
 import { FETCHED_PARTS, partsFellDue, stepBegan, stepEnded, syncEnded } from "./syncSlice";
 import { publishWidget } from "./widget/widgetActions";
 
+type Job<Value> = (scope: Scope) => Promise<Value>;
+
 const LANE = "sync";
 
 /** Flush, fetch, publish, announce. A step that fails holds up no other, and stays due. */
 async function syncOnce(scope: Scope): Promise<void> {
   const { dispatch, getState } = scope;
 
-  async function run<Value>(
-    step: Step,
-    job: (scope: Scope) => Promise<Value>,
-  ): Promise<Outcome<Value>> {
+  async function run<Value>(step: Step, job: Job<Value>): Promise<Outcome<Value>> {
     dispatch(stepBegan(step));
     const outcome = await attempt(() => job(scope));
     dispatch(stepEnded({ step, failure: outcome.ok ? undefined : outcome.failure }));
     return outcome;
   }
-  const runIfDue = async <Value>(part: Part, job: (scope: Scope) => Promise<Value>) =>
+  const runIfDue = async <Value>(part: Part, job: Job<Value>) =>
     getState().sync.due.includes(part) ? run(part, job) : undefined;
 
   await runIfDue("user", checkUser);
@@ -71,18 +70,13 @@ async function syncOnce(scope: Scope): Promise<void> {
 export function sync(...parts: Part[]): Action {
   return (dispatch, _, { lanes }) => {
     dispatch(partsFellDue(parts));
-    return lanes.runLatest(
-      LANE,
-      async () => void (await attempt(() => syncOnce(dispatch(openScope())))),
-    );
+    const job = (): Promise<void> => syncOnce(dispatch(openScope()));
+    return lanes.runLatest(LANE, async () => void (await attempt(job)));
   };
 }
 
 /** For a change to the lists that no reply to an earlier request may undo. */
-export function betweenSyncs<Value>(
-  scope: Scope,
-  job: () => Value | Promise<Value>,
-): Promise<Outcome<Value>> {
+export function betweenSyncs(scope: Scope, job: () => unknown): Promise<Outcome<unknown>> {
   return scope.lanes.run(LANE, () => attempt(job));
 }
 

@@ -38,13 +38,7 @@ export function QueuedRow({ send, onCancel, onDiscard }: Props): ReactElement {
         detail={state}
         spokenLabel={`${t("inbox.to", { username: recipient.username })}, ${state}`}
         onPress={() => openInEditor({ ...work, id: undefined, ownerId: send.sender.id })}
-        marks={
-          <Icon
-            name={failure ? "circle-alert" : "clock"}
-            size={20}
-            tone={failure ? "danger" : undefined}
-          />
-        }
+        marks={failure && <Icon name="circle-alert" size={20} tone="danger" />}
       >
         {!failure && (
           <IconButton

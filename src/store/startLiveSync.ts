@@ -4,7 +4,7 @@ import type { AppStore, RootState } from "./createStore";
 
 import { BOXES } from "../../core/api/drawings";
 import { selectContactLists } from "../delivery/contacts/contactsSlice";
-import { selectCredentials, selectMember } from "../delivery/session/accountSlice";
+import { selectCredentials, selectMember, selectUser } from "../delivery/session/accountSlice";
 import { readDevice, selectIsBehind, sync, syncEverything } from "../delivery/sync";
 import { FETCHED_PARTS, partsFellDue } from "../delivery/syncSlice";
 import { offerNotifications } from "../device/permission";
@@ -101,15 +101,13 @@ export function startLiveSync(
       if (link === "connected") hear({ event: "connected" });
       else if (link !== "closed") connect();
     }),
-    onChange(
-      store,
-      (state) => [selectMemberToken(state), selectCredentials(state)?.token],
-      connect,
-    ),
+    onChange(store, (state) => [selectMemberToken(state), selectUser(state)?.id], connect),
     onChange(store, (state) => [state.sync.rounds, selectIsBehind(state)], planRetry),
     onChange(store, selectLocale, () => dispatch(sync("locale"))),
     onChange(store, selectExpectsNews, (expects) => expects && dispatch(offerNotifications())),
   ];
   connect();
+  // The background task may have started this process long before.
+  void dispatch(readDevice());
   return () => undos.forEach((undo) => undo());
 }

@@ -36,6 +36,7 @@ for (const fault of ["cannot be read", "is damaged while storage is full"]) {
       const told = TOLD[key.split("/")[0] as keyof typeof TOLD];
       if (told) assert.equal(again.getState().toast?.text, told, key);
       if (key !== "account") assert.ok(selectMember(again.getState()), key);
+      else assert.match(again.getState().toast!.text, /accountUnread|unauthorized/);
       again.kill();
       phone.keychain = keychain;
     }

@@ -69,3 +69,17 @@ test("a refused send shows Not sent with its reason, and Retry delivers it", asy
   await expect.poll(() => inboxOf(friend)).toHaveLength(1);
   await expect(text(page, "Not sent")).toHaveCount(0);
 });
+
+test("a waiting send can be cancelled, and is then in Drafts", async ({ openPhone, stack }) => {
+  const [me, friend] = await createPair(stack);
+  const page = await openPhone({ as: me });
+  await page.route("**/drawings", (route) => route.fulfill({ status: 502, body: "Bad Gateway" }));
+  await tapCell(page, 15, 3, 3);
+  await sendCanvas(page, friend.username);
+  await goTo(page, "Inbox", "Sent");
+  await button(page, `Cancel the drawing to ${friend.username}`).tap();
+  await expect(text(page, "Nothing yet")).toBeVisible();
+  await page.goto("/app/drafts");
+  await expect(button(page, /15 × 15/)).toHaveCount(1);
+  expect(await inboxOf(friend)).toEqual([]);
+});

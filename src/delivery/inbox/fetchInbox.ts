@@ -17,11 +17,8 @@ export async function fetchPage({ call, dispatch, getState }: Scope, box: Box): 
 }
 
 /** Checks all that is loaded against the box's outline, and fetches only the drawings we lack. */
-async function checkLoaded(
-  { call, dispatch, getState }: Scope,
-  box: Box,
-  oldest: number,
-): Promise<void> {
+async function checkLoaded(scope: Scope, box: Box, oldest: number): Promise<void> {
+  const { call, dispatch, getState } = scope;
   const items: Stretch["items"] = [];
   let cursor: string | undefined;
   do {

@@ -18,31 +18,20 @@ const boxSchema = z.object({
 });
 
 /** Version 1 had no positions. The time is close enough until the next outline. */
-function addPositions({
-  ownerId,
-  value,
-}: {
-  ownerId: string;
-  value: { sentAt: string }[];
-}): object {
-  const items = value.map((item) => ({
-    ...item,
-    position: Date.parse(item.sentAt),
+function addPositions(cache: { value: { sentAt: string }[] }): object {
+  const items = cache.value.map((it) => ({
+    ...it,
+    position: Date.parse(it.sentAt),
     clientId: null,
   }));
   const oldest = items.length < DEFAULT_PAGE_SIZE ? 0 : items.at(-1)!.position;
-  return { ownerId, value: { items, oldest } };
+  return { ...cache, value: { items, oldest } };
 }
 
 const cacheOf = (box: Box) => accountCache(`inbox/${box}`, 2, boxSchema, { 1: addPositions });
-const caches = {
-  received: cacheOf("received"),
-  sent: cacheOf("sent"),
-  favourites: cacheOf("favourites"),
-};
 
 export async function restoreInbox(scope: Scope): Promise<void> {
-  const cached = await Promise.all(BOXES.map((box) => caches[box].read(scope)));
+  const cached = await Promise.all(BOXES.map((box) => cacheOf(box).read(scope)));
   for (const [at, box] of BOXES.entries())
     if (cached[at] && !selectBox(scope.getState(), box).isLoaded)
       scope.dispatch(stretchSeen({ box, ...cached[at] }));
@@ -52,7 +41,7 @@ export async function cacheBox(scope: Scope, box: Box): Promise<void> {
   const loaded = scope.getState().inbox.oldest[box];
   if (loaded === undefined) return;
   const { items } = selectBox(scope.getState(), box);
-  await caches[box].write(scope, {
+  await cacheOf(box).write(scope, {
     items: items
       .slice(0, MAX_CACHED_ITEMS)
       .map((item) => ({ ...item, drawing: packDrawing(item.drawing) })),

@@ -1,9 +1,8 @@
-import type { SendReceipt } from "../../../core/api/drawings";
 import type { Scope } from "../session/scope";
 import type { Action } from "../state";
 import type { QueuedSend } from "./queuedSend";
 
-import { attempt, Failed, failureText, isNoReply } from "../../api/outcome";
+import { attempt, Failed, failureText } from "../../api/outcome";
 import { api } from "../../api/requests";
 import { toastShown } from "../../device/toastSlice";
 import { tryWrite } from "../../device/tryWrite";
@@ -14,21 +13,23 @@ import { partsFellDue } from "../syncSlice";
 import { outboxRead, selectQueuedSends, selectSend, sendAmended, sendLeft } from "./outboxSlice";
 import { eraseSend, OUTBOX_LANE, readSends, setAsideSends, writeSend } from "./queuedSend";
 
-const SERVER_ERROR_PATIENCE_MS = 120_000;
+/** How long our server may answer 500 before a send is "Not sent". */
+const PATIENCE_MS = 120_000;
+
+export const inOutbox: typeof inSession = (job) =>
+  inSession((scope) => scope.lanes.run(OUTBOX_LANE, () => job(scope)));
 
 /** Reads the stored sends of whoever is signed in. */
 export function loadOutbox(): Action<unknown> {
-  return inSession(({ dispatch, getState, lanes, storage }) =>
-    lanes.run(OUTBOX_LANE, async () => {
-      const { sends, unreadKeys } = await readSends(storage);
-      const { user } = getState().account;
-      const own = sends.filter(({ sender }) => sender.id === user?.id);
-      dispatch(outboxRead({ sends: own, strandedCount: user ? 0 : sends.length }));
-      if (unreadKeys.length === 0) return;
-      dispatch(toastShown({ text: "errors.sendUnread" }));
-      await setAsideSends(storage, unreadKeys);
-    }),
-  );
+  return inOutbox(async ({ dispatch, getState, storage }) => {
+    const { sends, unreadKeys } = await readSends(storage);
+    const { user } = getState().account;
+    const own = sends.filter(({ sender }) => sender.id === user?.id);
+    dispatch(outboxRead({ sends: own, strandedCount: user ? 0 : sends.length }));
+    if (unreadKeys.length === 0) return;
+    dispatch(toastShown({ text: "errors.sendUnread" }));
+    await setAsideSends(storage, unreadKeys);
+  });
 }
 
 /** Does nothing if the send has left the queue meanwhile. */
@@ -45,27 +46,11 @@ export function amendSend(
   });
 }
 
-function addToSent({ dispatch, getState }: Scope, send: QueuedSend, receipt: SendReceipt): void {
-  const {
-    clientId,
-    recipient: otherUser,
-    work: { drawing },
-  } = send;
-  // The server's own rule, on what we know. The next outline has the last word.
-  const position = Math.max(
-    Date.parse(receipt.sentAt),
-    (getState().inbox.items[0]?.position ?? 0) + 1,
-  );
-  const item = { ...receipt, clientId, position, otherUser, drawing };
-  dispatch(itemsSeen([{ ...item, box: "sent", likedAt: null, favourite: false }]));
-}
-
 /** A send leaves the queue once Sent has it, whichever reply told us. Returns the next to post. */
 async function dropDelivered({ dispatch, getState }: Scope): Promise<QueuedSend | undefined> {
   const queued = selectQueuedSends(getState());
-  for (const { clientId, recipient } of getState().outbox.sends.filter(
-    (send) => !queued.includes(send),
-  )) {
+  const delivered = getState().outbox.sends.filter((send) => !queued.includes(send));
+  for (const { clientId, recipient } of delivered) {
     await dispatch(tryWrite((storage) => eraseSend(storage, clientId)));
     dispatch(sendLeft(clientId));
     dispatch(toastShown({ text: "outbox.sent", params: { username: recipient.username } }));
@@ -74,32 +59,34 @@ async function dropDelivered({ dispatch, getState }: Scope): Promise<QueuedSend 
 }
 
 /** Throws if the send has to wait, and so must all behind it. */
-async function post(scope: Scope, send: QueuedSend): Promise<void> {
-  const {
-    clientId,
-    recipient,
-    work: { drawing, sourceDesignId },
-  } = send;
-  const outcome = await attempt(() =>
-    scope.call(api.send({ clientId, recipientId: recipient.id, drawing, sourceDesignId })),
-  );
-  if (outcome.ok) return addToSent(scope, send, outcome.value);
-
+async function post(scope: Scope, send: QueuedSend): Promise<unknown> {
+  const { call, dispatch, getState } = scope;
+  const { clientId, recipient } = send;
+  const { drawing, sourceDesignId } = send.work;
+  const request = api.send({ clientId, recipientId: recipient.id, drawing, sourceDesignId });
+  const outcome = await attempt(() => call(request));
+  if (outcome.ok) {
+    // The server's own rule, on what we know. The next outline has the last word.
+    const top = getState().inbox.items[0]?.position ?? 0;
+    const position = Math.max(Date.parse(outcome.value.sentAt), top + 1);
+    const item = { ...outcome.value, clientId, position, otherUser: recipient, drawing };
+    return dispatch(itemsSeen([{ ...item, box: "sent", likedAt: null, favourite: false }]));
+  }
   // It may have been stored all the same.
-  scope.dispatch(partsFellDue(["sent"]));
+  dispatch(partsFellDue(["sent"]));
   const { failure } = outcome;
+  const isNoReply =
+    failure === "offline" || failure === "unavailable" || failure === "too_many_requests";
+  const now = Date.now();
   const failingSince =
-    failure === "internal_error" ? Math.min(send.failingSince ?? Infinity, Date.now()) : null;
-  if (
-    isNoReply(failure) ||
-    (failingSince && Date.now() - failingSince < SERVER_ERROR_PATIENCE_MS)
-  ) {
+    failure === "internal_error" ? Math.min(send.failingSince ?? now, now) : null;
+  if (isNoReply || (failingSince && now - failingSince < PATIENCE_MS)) {
     if (failingSince !== send.failingSince) await amendSend(scope, clientId, { failingSince });
     throw new Failed(failure);
   }
   const params = { username: recipient.username, reason: i18n.t(failureText(failure)) };
-  scope.dispatch(toastShown({ text: "outbox.refused", params }));
-  await amendSend(scope, clientId, { failure });
+  dispatch(toastShown({ text: "outbox.refused", params }));
+  return amendSend(scope, clientId, { failure });
 }
 
 /** Posts the waiting sends in order, until one gets no answer. */

@@ -11,9 +11,9 @@ import { tryWrite } from "../../device/tryWrite";
 import { selectIsOffline, selectMember } from "../session/accountSlice";
 import { inSession } from "../session/scope";
 import { sync } from "../sync";
-import { amendSend } from "./flush";
+import { amendSend, inOutbox } from "./flush";
 import { selectQueuedSends, selectSend, sendLeft, sendQueued, workQueued } from "./outboxSlice";
-import { eraseSend, lastPlace, MAX_QUEUED_SENDS, OUTBOX_LANE, writeSend } from "./queuedSend";
+import { eraseSend, lastPlace, MAX_QUEUED_SENDS, writeSend } from "./queuedSend";
 
 const DOUBLE_TAP_MS = 500;
 
@@ -35,21 +35,18 @@ function hasRoom({ dispatch, getState }: Scope): boolean {
   return !isFull;
 }
 
-async function flushAloud(
-  { dispatch, getState }: Scope,
-  { clientId, recipient }: QueuedSend,
-): Promise<void> {
-  const params = { username: recipient.username };
+async function flushAloud({ dispatch, getState }: Scope, send: QueuedSend): Promise<void> {
+  const params = { username: send.recipient.username };
   const wasOffline = selectIsOffline(getState());
   dispatch(toastShown({ text: wasOffline ? "outbox.queued" : "outbox.sending", params }));
   await dispatch(sync());
-  if (!wasOffline && selectWaiting(getState()).some((send) => send.clientId === clientId))
+  if (!wasOffline && selectWaiting(getState()).some(({ clientId }) => clientId === send.clientId))
     dispatch(toastShown({ text: "outbox.queued", params }));
 }
 
 /** Resolves true once the send is stored, without waiting for the server. It shows the toasts. */
 export function queueSend(work: Work, recipient: Member): Action<boolean> {
-  return async (dispatch, getState, { lanes, newId }) => {
+  return async (dispatch, getState, { newId }) => {
     const sender = selectMember(getState());
     if (!sender || isBlank(work.drawing)) {
       dispatch(toastShown({ text: sender ? "editor.drawFirst" : "errors.unauthorized" }));
@@ -77,9 +74,7 @@ export function queueSend(work: Work, recipient: Member): Action<boolean> {
       void attempt(() => flushAloud(scope, send));
       return true;
     }
-    const outcome = await dispatch(
-      inSession((scope) => lanes.run(OUTBOX_LANE, () => store(scope))),
-    );
+    const outcome = await dispatch(inOutbox(store));
     return outcome.ok && outcome.value;
   };
 }
@@ -100,13 +95,11 @@ export function withdrawSend(
   clientId: string,
   keep: (work: Work, senderId: string) => Promise<boolean>,
 ): Action<unknown> {
-  return inSession(({ dispatch, getState, lanes }) =>
-    lanes.run(OUTBOX_LANE, async () => {
-      const send = selectQueuedSends(getState()).find((one) => one.clientId === clientId);
-      if (!send || !(await keep(send.work, send.sender.id))) return;
-      if (!(await dispatch(tryWrite((storage) => eraseSend(storage, clientId))))) return;
-      dispatch(sendLeft(clientId));
-      dispatch(toastShown({ text: "outbox.withdrawn" }));
-    }),
-  );
+  return inOutbox(async ({ dispatch, getState }) => {
+    const send = selectQueuedSends(getState()).find((one) => one.clientId === clientId);
+    if (!send || !(await keep(send.work, send.sender.id))) return;
+    if (!(await dispatch(tryWrite((storage) => eraseSend(storage, clientId))))) return;
+    dispatch(sendLeft(clientId));
+    dispatch(toastShown({ text: "outbox.withdrawn" }));
+  });
 }

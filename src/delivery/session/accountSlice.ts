@@ -38,9 +38,6 @@ export const accountSlice = createSlice({
   reducers: {
     sessionSet: (state, { payload }: PayloadAction<Partial<Account>>) =>
       Object.assign(state, payload),
-    connectionSeen(state, { payload: isOffline }: PayloadAction<boolean>) {
-      state.isOffline = isOffline;
-    },
   },
   selectors: {
     selectUser: (state) => state.user,
@@ -55,6 +52,6 @@ export const accountSlice = createSlice({
   },
 });
 
-export const { sessionSet, connectionSeen } = accountSlice.actions;
+export const { sessionSet } = accountSlice.actions;
 export const { selectUser, selectMember, selectAccountStatus, selectCredentials, selectIsOffline } =
   accountSlice.selectors;

@@ -31,12 +31,8 @@ export async function tellLocale({ call, getState }: Scope): Promise<void> {
 }
 
 /** With no vendor to hand out push tokens, a phone's is a random id of this installation. */
-export async function registerInstallation({
-  call,
-  newId,
-  platform,
-  storage,
-}: Scope): Promise<void> {
+export async function registerInstallation(scope: Scope): Promise<void> {
+  const { call, newId, platform, storage } = scope;
   if (platform === "web") return;
   const stored = deviceFormat.decode((await storage.getItem(DEVICE_KEY)) ?? "");
   const token = stored ?? newId();

@@ -9,7 +9,7 @@ import type { Action, DeliveryState } from "../state";
 import { ask } from "../../api/client";
 import { attempt, Failed, failureText } from "../../api/outcome";
 import { toastShown } from "../../device/toastSlice";
-import { connectionSeen } from "./accountSlice";
+import { sessionSet } from "./accountSlice";
 import { endSession } from "./session";
 
 /**
@@ -37,7 +37,7 @@ export function openScope(): Thunk<DeliveryState, Scope> {
       const { user, credentials } = getState().account;
       if (!credentials) throw new Failed(user ? "offline" : "unauthorized");
       const outcome = await ask(services.server, request, { token: credentials.token, signal });
-      dispatch(connectionSeen(!outcome.ok && outcome.failure === "offline"));
+      dispatch(sessionSet({ isOffline: !outcome.ok && outcome.failure === "offline" }));
       if (outcome.ok) return outcome.value;
       if (outcome.failure === "unauthorized")
         await dispatch(endSession(getState().account.isDeleting ? "deleted" : "expired"));

@@ -25,9 +25,11 @@ export function restoreSession(): Action<boolean> {
       const stored = await readSession(services).catch(() => undefined);
       // Signed out while we were reading: what we read is about to be erased.
       if (getState().account.user !== user) return false;
-      dispatch(sessionSet({ ...stored, isUnread: stored === undefined }));
-      if (user && stored === null) void dispatch(endSession("expired"));
-      return !user && Boolean(stored);
+      if (stored !== "damaged") dispatch(sessionSet({ ...stored, isUnread: stored === undefined }));
+      else if (user) void dispatch(endSession("expired"));
+      else if (await dispatch(tryWrite(eraseAccount)))
+        dispatch(toastShown({ text: FAREWELLS.expired }));
+      return !user && Boolean(getState().account.user);
     });
 }
 

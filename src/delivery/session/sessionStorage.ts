@@ -25,19 +25,16 @@ const endedFormat = storedFormat(1, z.array(z.string()));
 
 type Stores = Pick<Device, "storage" | "secrets">;
 
-export async function readSession({ storage, secrets }: Stores): Promise<SignedIn | null> {
-  const account = accountFormat.decode((await storage.getItem(ACCOUNT_KEY)) ?? "");
-  if (!account) return null;
+/** "damaged": an account is stored, but no session can be made of it. */
+export async function readSession(stores: Stores): Promise<SignedIn | "damaged" | null> {
+  const text = await stores.storage.getItem(ACCOUNT_KEY);
+  const account = accountFormat.decode(text ?? "");
+  if (!account) return text === null ? null : "damaged";
   const { isDeleting, ...user } = account;
-  const text = await secrets.getItem(TOKENS_KEY).catch(() => undefined);
-  if (text === undefined) return { user, isDeleting, credentials: null };
-  const tokens = tokensFormat.decode(text ?? "");
-  if (tokens?.userId !== user.id) return null;
-  return {
-    user,
-    isDeleting,
-    credentials: { token: tokens.token, widgetToken: tokens.widgetToken },
-  };
+  const secret = await stores.secrets.getItem(TOKENS_KEY).catch(() => undefined);
+  if (secret === undefined) return { user, isDeleting, credentials: null };
+  const credentials = tokensFormat.decode(secret ?? "");
+  return credentials?.userId === user.id ? { user, isDeleting, credentials } : "damaged";
 }
 
 export async function writeSession(
