@@ -28,7 +28,13 @@ test("acceptance 7: a like notifies the sender once, and shows on the drawing", 
   await app.dispatch(syncEverything());
   await app.settled();
   assert.deepEqual(phone.notices, [
-    { id: `like/${id}`, title: friend.username, body: "Liked your drawing", pixelsendId: id },
+    {
+      kind: "like",
+      id: `like/${id}`,
+      title: friend.username,
+      body: "Liked your drawing",
+      pixelsendId: id,
+    },
   ]);
   assert.deepEqual(other.phone.notices, []);
 });
