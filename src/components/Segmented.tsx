@@ -10,6 +10,7 @@ import type { IconName } from "./Icon";
 import { CONTROL_TEXT_SCALE, TOUCH } from "../styles/metrics";
 import { Icon } from "./Icon";
 import { Label } from "./Label";
+import { Pill } from "./Pill";
 import { Touchable } from "./Touchable";
 import { useMotion } from "./useMotion";
 
@@ -57,7 +58,7 @@ export function Segmented<Value extends string | number>({
       onLayout={({ nativeEvent: { layout } }) => layout.width > 0 && setWidth(layout.width)}
       style={styles.row(height)}
     >
-      <View style={styles.track} />
+      <Pill />
       {width > 0 && index >= 0 && (
         <EaseView
           animate={{ translateX: index * step }}
@@ -108,17 +109,6 @@ export function Segmented<Value extends string | number>({
 
 const styles = StyleSheet.create((theme) => ({
   row: (height: number) => ({ height, flexDirection: "row" }),
-  track: {
-    position: "absolute",
-    top: 0,
-    right: 0,
-    bottom: 0,
-    left: 0,
-    borderRadius: 999,
-    borderWidth: 1,
-    borderColor: theme.colours.border,
-    backgroundColor: theme.colours.control,
-  },
   highlight: {
     flex: 1,
     margin: 3,

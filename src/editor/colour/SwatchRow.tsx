@@ -7,6 +7,7 @@ import { StyleSheet } from "react-native-unistyles";
 import type { IconName } from "../../components/Icon";
 
 import { Icon } from "../../components/Icon";
+import { Pill } from "../../components/Pill";
 import { Touchable } from "../../components/Touchable";
 import { TOUCH } from "../../styles/metrics";
 import { chipSide, Swatches, SWATCHES_PER_ROW } from "./Swatches";
@@ -42,7 +43,7 @@ export function SwatchRow({ rowWidth, button, isTray, ...swatches }: Props): Rea
 
   return (
     <View style={styles.row}>
-      {isTray && <View style={styles.tray} />}
+      {isTray && <Pill />}
       <Touchable
         aria-label={button.label}
         onPress={button.onPress}
@@ -73,17 +74,6 @@ export function SwatchRow({ rowWidth, button, isTray, ...swatches }: Props): Rea
 
 const styles = StyleSheet.create((theme) => ({
   row: { flexDirection: "row" },
-  tray: {
-    position: "absolute",
-    top: 0,
-    right: 0,
-    bottom: 0,
-    left: 0,
-    borderRadius: TOUCH / 2,
-    borderWidth: 1,
-    borderColor: theme.colours.border,
-    backgroundColor: theme.colours.control,
-  },
   button: (width: number, height: number) => ({
     width,
     height,

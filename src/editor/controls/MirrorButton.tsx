@@ -6,6 +6,7 @@ import { useSelector } from "react-redux";
 
 import { Icon } from "../../components/Icon";
 import { IconButton } from "../../components/IconButton";
+import { Pill } from "../../components/Pill";
 import { Touchable } from "../../components/Touchable";
 import { useAppDispatch } from "../../device/thunk";
 import { useTranslate } from "../../i18n/useTranslate";
@@ -39,7 +40,8 @@ export function MirrorButton({ hasArrow, onChoices }: Props): ReactElement {
   if (!hasArrow) return toggle;
   return (
     <View style={styles.pair}>
-      <Pill />
+      {/* The arrow's target goes on into the gap beside the pill. */}
+      <Pill right={8} />
       {toggle}
       <Touchable aria-label={t("editor.mirrorLine")} onPress={onChoices} style={styles.arrow}>
         <Icon name="chevron-down" size={16} />
@@ -48,23 +50,7 @@ export function MirrorButton({ hasArrow, onChoices }: Props): ReactElement {
   );
 }
 
-function Pill(): ReactElement {
-  return <View style={styles.pill} />;
-}
-
-const styles = StyleSheet.create((theme) => ({
+const styles = StyleSheet.create({
   pair: { flexDirection: "row" },
-  // The arrow's target goes on into the gap beside the pill.
-  pill: {
-    position: "absolute",
-    top: 0,
-    right: 8,
-    bottom: 0,
-    left: 0,
-    borderRadius: TOUCH / 2,
-    borderWidth: 1,
-    borderColor: theme.colours.border,
-    backgroundColor: theme.colours.control,
-  },
   arrow: { width: TOUCH, height: TOUCH, paddingLeft: 7, justifyContent: "center" },
-}));
+});
