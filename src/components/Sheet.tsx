@@ -20,6 +20,8 @@ type Props = {
   open: boolean;
   title: string;
   onClose: () => void;
+  /** Once it has slid into place. */
+  onOpened?: () => void;
   /** For content that is dragged up and down itself: the sheet cannot be dragged away. */
   holdsStill?: boolean;
   /** The main buttons. They stay in view, above the keyboard, while the children scroll. */
@@ -40,6 +42,7 @@ export function Sheet({
   open,
   title,
   onClose,
+  onOpened,
   holdsStill = false,
   footer,
   children,
@@ -64,6 +67,7 @@ export function Sheet({
       detents={[{ value: 0, programmatic: holdsStill }, "content"]}
       index={open ? 1 : 0}
       onIndexChange={(index) => index === 0 && onClose()}
+      onSettle={(index) => index === 1 && onOpened?.()}
       onCloseRequest={() => {
         shieldWholeScreen();
         onClose();

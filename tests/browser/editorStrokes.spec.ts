@@ -1,7 +1,7 @@
 import type { Spot } from "./support/canvas";
 
 import { PRESETS } from "../../src/editor/colour/presets";
-import { painted } from "./support/canvas";
+import { painted, shoot } from "./support/canvas";
 import { expect, span, test } from "./support/editorTest";
 
 const { black, red } = PRESETS;
@@ -211,4 +211,86 @@ test("the loupe shows while cells are too small to see, and not on 9×9", async 
   await editor.down([4, 4]);
   await editor.page.waitForTimeout(600);
   await expect(loupe).toBeHidden();
+});
+
+test("after a rest, sliding aims and lifting paints that one cell", async ({ editor }) => {
+  await editor.down([10, 10]);
+  await editor.rest();
+  await editor.slide([11, 10]);
+  await editor.lift();
+  await editor.expectCells(painted(black, [[11, 10]]));
+  await expect(editor.page.getByTestId("loupe")).toBeHidden();
+});
+
+test("a slow diagonal is one cell thick while it is drawn", async ({ editor }) => {
+  await editor.down([2.25, 1.85]);
+  for (let step = 0.5; step <= 10; step += 0.5) await editor.slide([2.25 + step, 1.85 + step]);
+  await editor.expectCells(painted(black, span([2, 2], [12, 12])));
+  await editor.lift();
+  // A finger's tap, which a browser swallows if it took the stroke for a fling.
+  await editor.control("Undo").tap();
+  await editor.expectCells({});
+});
+
+test("a finger 8 pt beside, above or below the canvas makes a pinch, first or second", async ({
+  editor,
+}) => {
+  const outside: Spot[] = [
+    [25.07, 12],
+    [12, -1.07],
+    [12, 25.07],
+  ];
+  for (const [turn, beside] of outside.entries()) {
+    const to: Spot = [24 - beside[0], 24 - beside[1]];
+    if (turn % 2) await editor.pinch([beside, [12, 12]], [beside, to]);
+    else await editor.pinch([[12, 12], beside], [to, beside]);
+    await editor.press("Fit to screen");
+    await expect(editor.control("Undo")).toBeDisabled();
+  }
+});
+
+test("the cursor is in view after a zoom into a corner, and a held arrow repeats", async ({
+  editor,
+}) => {
+  await editor.pinch(
+    [
+      [0, 0],
+      [3, 3],
+    ],
+    [
+      [0, 0],
+      [18, 18],
+    ],
+  );
+  await editor.press("Cursor", "Paint");
+  await expect.poll(async () => Object.values(await editor.seen())).toContain(black);
+  await editor.down(editor.control("Cursor right"));
+  await expect(editor.page.getByTestId("cursor-status")).toHaveText(/column 25/);
+  await editor.lift();
+  await expect(editor.page.getByTestId("cursor")).toBeInViewport({ ratio: 0.9 });
+});
+
+test("white cells differ from blank ones, and the grid shows on every colour", async ({
+  editor,
+}) => {
+  /** The colours along a row, from the middle of one cell to the middle of the next. */
+  const across = async (x: number, y: number): Promise<string[]> => {
+    const { width, colourAt } = await shoot(editor.canvas);
+    const cell = width / 25;
+    const along = Array.from({ length: cell + 1 }, (_, at) => (x + 0.5) * cell + at);
+    return along.map((at) => colourAt(at, (y + 0.5) * cell));
+  };
+  await editor.press("White");
+  await editor.stroke([3, 3], [4, 3]);
+  const [white, blank] = [await across(3, 3), await across(3, 5)];
+  for (const end of [0, -1]) expect(white.at(end)).not.toBe(blank.at(end));
+
+  await editor.press("Undo", "Fill");
+  for (const name of ["black", "grey", "white", "blue"] as const) {
+    await editor.press(name.replace(/^./, (first) => first.toUpperCase()));
+    await editor.stroke([3, 3]);
+    await expect.poll(async () => (await across(3, 3))[0]).toBe(PRESETS[name]);
+    const greens = (await across(3, 3)).map((hex) => parseInt(hex.slice(3, 5), 16));
+    expect(Math.max(...greens) - Math.min(...greens)).toBeGreaterThan(20);
+  }
 });

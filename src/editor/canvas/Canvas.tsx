@@ -16,6 +16,7 @@ import { cursorSwitched } from "../editorSlice";
 import { CANVAS_GAP } from "../layout";
 import { drawPiece, shiftPiece } from "../piece/piece";
 import { selectPiece } from "../piece/pieceSlice";
+import { usePieceHints } from "../piece/usePieceHints";
 import { shiftDrawing } from "../tools/edits";
 import { markedBox, strokeShift } from "../tools/stroke";
 import { Announcer } from "./Announcer";
@@ -45,6 +46,7 @@ export function Canvas({ canvas, ref }: { canvas: CanvasInput; ref: Ref<View> })
   const { size, side } = setup;
   const piece = useSelector(selectPiece);
   const { drawing, box } = sceneOf(setup.drawing, piece, view.followed);
+  usePieceHints();
   const surface = { side, window: view.window };
   const beside = Math.floor((Math.min(width, MAX_CONTENT_WIDTH) - side) / 2);
   return (

@@ -30,7 +30,6 @@ export function switchMarking(isOn: boolean): Thunk<PieceState> {
   return (dispatch, getState) => {
     if (!selectIsMoving(getState())) dispatch(toolChosen("move"));
     dispatch(markingSwitched(isOn));
-    if (isOn) dispatch(toastShown({ text: "piece.markHelp" }));
   };
 }
 

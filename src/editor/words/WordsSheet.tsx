@@ -1,7 +1,7 @@
 import type { ReactElement } from "react";
 import type { TextInput } from "react-native";
 
-import { useEffect, useRef, useState } from "react";
+import { useRef, useState } from "react";
 import { useWindowDimensions, View } from "react-native";
 import { useSelector } from "react-redux";
 
@@ -40,10 +40,6 @@ export function WordsSheet({
   const typed = unplaced ?? floating ?? "";
   const { piece, problem } = planWords(typed, colour, under);
   const field = useRef<TextInput>(null);
-  // In a browser the opening sheet takes back what `autoFocus` did.
-  useEffect(() => {
-    if (open) field.current?.focus();
-  }, [open]);
   const place = (): void => {
     if (!piece || problem) return;
     dispatch(placeWords(piece));
@@ -55,6 +51,8 @@ export function WordsSheet({
       open={open}
       title={t("words.title")}
       onClose={onClose}
+      // A browser hides the sheet at first, which undoes `autoFocus`.
+      onOpened={() => field.current?.focus()}
       footer={
         <Button
           look="main"

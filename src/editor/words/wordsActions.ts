@@ -3,7 +3,6 @@ import type { Thunk } from "../../device/thunk";
 import type { Piece } from "../piece/piece";
 import type { PieceState } from "../piece/pieceSlice";
 
-import { toastShown } from "../../device/toastSlice";
 import { selectColour, selectDrawing } from "../editorSlice";
 import { floatPiece } from "../piece/pieceActions";
 import { putPieceDown, selectHasWords, selectPiece } from "../piece/pieceSlice";
@@ -18,7 +17,6 @@ export function placeWords(piece: Piece): Thunk<PieceState> {
   return (dispatch, getState) => {
     if (!selectHasWords(getState())) dispatch(putPieceDown());
     dispatch(floatPiece(piece));
-    dispatch(toastShown({ text: "words.placeHelp" }));
   };
 }
 

@@ -3,8 +3,8 @@ import type { Bilingual } from "../bilingual";
 export const piece = {
   mark: { en: "Move a part", nl: "Deel verplaatsen" },
   markHelp: {
-    en: "Drag a box round the part, then drag it away",
-    nl: "Trek een kader om het deel en versleep het",
+    en: "Drag a box round the part to move",
+    nl: "Trek een kader om wat je wilt verplaatsen",
   },
   nothingMarked: {
     en: "There is nothing to move in that box",

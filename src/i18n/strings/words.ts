@@ -8,7 +8,7 @@ export const words = {
   place: { en: "Add to drawing", nl: "Zet in de tekening" },
   placeHelp: {
     en: "Drag the words into place, or tap a colour",
-    nl: "Sleep de woorden op hun plek, of kies een kleur",
+    nl: "Versleep de woorden, of kies een kleur",
   },
   missing: {
     en: "There is no pixel letter for {{characters}}",

@@ -1,0 +1,82 @@
+import { AxeBuilder } from "@axe-core/playwright";
+
+import type { Spot } from "./support/canvas";
+
+import { PRESETS } from "../../src/editor/colour/presets";
+import { painted } from "./support/canvas";
+import { expect, span, test } from "./support/editorTest";
+
+const { black, red, blue } = PRESETS;
+
+const exclamation = (x: number, top: number): Spot[] => [
+  ...span([x, top], [x, top + 2]),
+  [x, top + 4],
+];
+
+test("a marked part follows the finger, and is whole after a trip over the edge", async ({
+  editor,
+}) => {
+  await editor.stroke([1, 1], [6, 1]);
+  await editor.press("Move", "Move a part");
+  await editor.stroke([0, 0], [3, 2]);
+  await editor.stroke([10, 10], [7, 10]);
+  await editor.down([10, 10]);
+  await editor.slide([13, 15]);
+  const moved = painted(black, [...span([1, 6], [3, 6]), ...span([4, 1], [6, 1])]);
+  await expect.poll(() => editor.seen()).toMatchObject(moved);
+  await editor.lift();
+  await editor.press("Put down");
+  await editor.expectCells(moved);
+  await editor.press("Undo");
+  await editor.expectCells(painted(black, span([1, 1], [6, 1])));
+});
+
+test("words say what is wrong, take a colour while they float, and outlive a reload", async ({
+  editor,
+}) => {
+  const { page } = editor;
+  await editor.press("Red", "Words");
+  const field = editor.control("Your words");
+  await expect(field).toBeFocused();
+  await field.fill("me & you");
+  await expect(page.getByText("There is no pixel letter for &")).toBeVisible();
+  await expect(editor.control("Add to drawing")).toBeDisabled();
+  await expect
+    .poll(
+      async () => (await new AxeBuilder({ page }).include("[role=dialog]").analyze()).violations,
+    )
+    .toEqual([]);
+  await field.fill("!");
+  await editor.choose("Add to drawing");
+  await expect.poll(() => editor.seen()).toMatchObject(painted(red, exclamation(12, 10)));
+  await editor.stroke([3, 20], [3.3, 14]);
+  await editor.press("Blue");
+
+  await page.reload();
+  await editor.expectCells(painted(blue, exclamation(12, 4)));
+  await editor.press("Undo");
+  await editor.expectCells({});
+});
+
+test("the keyboard alone writes words, marks a part and moves it", async ({ editor }) => {
+  const status = editor.page.getByTestId("cursor-status");
+  const keys = async (...names: string[]): Promise<void> => {
+    for (const name of names) {
+      await editor.page.keyboard.press(name);
+      await editor.nextFrames();
+    }
+  };
+  await keys("w");
+  await expect(editor.control("Your words")).toBeFocused();
+  await keys("!", "Enter");
+  await editor.sheetsClosed();
+  await keys("ArrowUp");
+  await expect(status).toHaveText("Rows 10 to 14, columns 13 to 13");
+  await keys("Enter");
+  await editor.expectCells(painted(black, exclamation(12, 9)));
+
+  await keys("b", "ArrowLeft", "Space", "ArrowDown", "ArrowRight", "Space");
+  await expect(status).toHaveText("Rows 13 to 14, columns 12 to 13");
+  await keys("ArrowRight", "ArrowRight", "Space", "Escape");
+  await editor.expectCells(painted(black, [...span([12, 9], [12, 11]), [14, 13]]));
+});
