@@ -28,7 +28,15 @@ test("the week's card counts this week in local time, and follows what happens",
   stack,
 }) => {
   const [ann, bob] = await createPair(stack);
-  const [old] = await seedDrawings(stack, [{ from: ann, to: bob, sentAt: Date.now() - WEEK_MS }]);
+  // The oldest is beyond the first page.
+  const [old] = await seedDrawings(
+    stack,
+    Array.from({ length: 40 }, (_, at) => ({
+      from: ann,
+      to: bob,
+      sentAt: Date.now() - 2 * WEEK_MS + at * 1000,
+    })),
+  );
   const timeZone = zoneAtNoon();
   const page = await openPhone({ as: ann, timeZone });
   const asked = page.waitForRequest((request) => request.url().includes("/activity"));
@@ -43,6 +51,7 @@ test("the week's card counts this week in local time, and follows what happens",
   await send(ann, bob);
   await send(bob, ann);
   const hidden = await send(bob, ann);
+  await expectFigures(page, 1, 2, 0);
   await must(bob, `POST /drawings/${old}/like`);
   await expectFigures(page, 1, 2, 1);
   const today = new Date().toLocaleDateString("en", { weekday: "long", timeZone });
