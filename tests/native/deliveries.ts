@@ -16,8 +16,8 @@ export type Delivery = { sender: string; drawn: Drawing; file: string };
 export function deliverOn(platform: Platform): Delivery[] {
   const output = join(newFolder(), "deliveries.json");
   const { status, stderr } = spawnSync(
-    process.execPath,
-    ["node_modules/jest/bin/jest.js", "coreJob", "--selectProjects", platform],
+    "node_modules/.bin/jest",
+    ["coreJob", "--selectProjects", platform],
     { encoding: "utf8", env: { ...process.env, DELIVERIES_FILE: output } },
   );
   assert.equal(status, 0, stderr);

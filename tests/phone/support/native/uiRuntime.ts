@@ -18,7 +18,7 @@ export const ui: Runtime = runInContext("globalThis", context);
 
 let crashes: unknown[] = [];
 let frameCallbacks: ((time: number) => void)[] = [];
-let frames: NodeJS.Timeout | undefined;
+let frames: ReturnType<typeof setInterval> | undefined;
 let isStopped = false;
 
 /** On a phone, an error that escapes from either thread's queue ends the app. */
