@@ -9,7 +9,7 @@ import type { Editor, EditorState } from "./editorSlice";
 
 import { colourSchema, isBlank } from "../../core/drawing";
 import { packDrawing, packedDrawingSchema } from "../../core/packedDrawing";
-import { setAside, storedFormat } from "../device/storedFormat";
+import { eraseMarked, setAside, storedFormat } from "../device/storedFormat";
 import { toastShown } from "../device/toastSlice";
 import { tryWrite } from "../device/tryWrite";
 import { storedWorkSchema, UNCLAIMED, withFirstOwner } from "../device/work";
@@ -115,8 +115,6 @@ export function autosaveEditor(): Thunk<EditorState, Promise<void>> {
 }
 
 /** Erases a stored canvas that names an account: one that is unread, set aside or outdated. */
-export async function eraseCanvasCopies(storage: KeyValueStorage, userId: string): Promise<void> {
-  for (const key of (await storage.getAllKeys()).filter((key) => key.split("/").at(-1) === KEY)) {
-    if ((await storage.getItem(key))?.includes(userId)) await storage.removeItem(key);
-  }
+export function eraseCanvasCopies(storage: KeyValueStorage, userId: string): Promise<void> {
+  return eraseMarked(storage, KEY, userId);
 }

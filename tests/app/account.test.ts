@@ -211,6 +211,8 @@ test("deleting the account needs a connection, and then erases its queue too", a
   const id = await receive(app, friend, me);
   await app.dispatch(queueSend(workOf(6), await createMember(stack)));
   await app.settled();
+  const [key, text] = [...app.phone.stored].find(([name]) => name.startsWith("outbox/"))!;
+  app.phone.stored.set(`unreadable/${key}`, text.slice(0, -20));
   network.decide = () => "dropRequest";
   assert.deepEqual(await app.dispatch(deleteAccount()), { ok: false, failure: "offline" });
   assert.equal(statusOf(app), "member");
@@ -224,7 +226,7 @@ test("deleting the account needs a connection, and then erases its queue too", a
   await app.settled();
   assertNoTraceOf(app, id, friend.username, me.username);
   assert.deepEqual(
-    [draftsOf(app), [...app.phone.stored.keys()].filter((key) => key.startsWith("outbox/"))],
+    [draftsOf(app), [...app.phone.stored.keys()].filter((name) => name.includes("outbox/"))],
     [[], []],
   );
   assert.equal(app.getState().toast?.text, "account.deleted");

@@ -8,7 +8,7 @@ import type { Work } from "../../device/work";
 import { memberSchema } from "../../../core/api/accounts";
 import { errorBodySchema } from "../../../core/errors";
 import { packDrawing } from "../../../core/packedDrawing";
-import { setAside, storedFormat } from "../../device/storedFormat";
+import { eraseMarked, setAside, storedFormat } from "../../device/storedFormat";
 import { storedWorkSchema } from "../../device/work";
 
 export const MAX_QUEUED_SENDS = 20;
@@ -70,14 +70,16 @@ export async function setAsideSends(storage: KeyValueStorage, keys: string[]): P
   }
 }
 
-export async function eraseSendsOf(storage: KeyValueStorage, userId: string): Promise<void> {
-  for (const { clientId, sender } of (await readSends(storage)).sends)
-    if (sender.id === userId) await eraseSend(storage, clientId);
+/** The damaged ones too. What someone else on this device queued for them stays. */
+export function eraseSendsOf(storage: KeyValueStorage, userId: string): Promise<void> {
+  return eraseMarked(storage, SEND_KEY_PREFIX, `"sender":{"id":"${userId}"`);
 }
 
 export function writeSend(storage: KeyValueStorage, send: QueuedSend): Promise<void> {
   const work = { ...send.work, drawing: packDrawing(send.work.drawing) };
-  return storage.setItem(SEND_KEY_PREFIX + send.clientId, format.encode({ ...send, work }));
+  // In the order that `eraseSendsOf` looks for.
+  const sender = { id: send.sender.id, username: send.sender.username };
+  return storage.setItem(SEND_KEY_PREFIX + send.clientId, format.encode({ ...send, sender, work }));
 }
 
 export function eraseSend(storage: KeyValueStorage, clientId: string): Promise<void> {
