@@ -17,7 +17,8 @@ export type Drawing = {
 };
 
 export const gridSizeSchema = z.literal(GRID_SIZES, "The size must be 9, 15 or 25.");
-export const colourSchema = z.string().regex(/^#[0-9A-Fa-f]{6}$/, "A colour must be #RRGGBB.");
+export const COLOUR = /^#[0-9A-Fa-f]{6}$/;
+export const colourSchema = z.string().regex(COLOUR, "A colour must be #RRGGBB.");
 
 /** Any well-formed drawing. A draft may be blank; see `sendableDrawingSchema`. */
 export const drawingSchema: z.ZodType<Drawing, Drawing> = z

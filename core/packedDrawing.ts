@@ -2,7 +2,7 @@ import { z } from "zod";
 
 import type { Drawing } from "./drawing";
 
-import { BLANK, colourSchema, gridSizeSchema } from "./drawing";
+import { BLANK, COLOUR, gridSizeSchema } from "./drawing";
 import { MAX_PALETTE_COLOURS } from "./limits";
 
 /** A drawing with one character per cell: under half the size of its JSON, for storage. */
@@ -32,7 +32,11 @@ export function unpackDrawing({ size, palette, cells }: PackedDrawing): Drawing 
 export const stillPackedSchema: z.ZodType<PackedDrawing, PackedDrawing> = z
   .object({
     size: gridSizeSchema,
-    palette: z.array(colourSchema).max(MAX_PALETTE_COLOURS),
+    // A schema for each colour would be most of the time that reading drafts takes.
+    palette: z.custom<string[]>(
+      (list) =>
+        Array.isArray(list) && list.every((it) => typeof it === "string" && COLOUR.test(it)),
+    ),
     cells: z.string(),
   })
   .refine(
