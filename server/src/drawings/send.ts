@@ -41,32 +41,19 @@ const findFacts = precompile((db, { sender_id, recipient_id, client_id, sent_at 
   ]);
 });
 
-const insertPixelsend = precompile(
-  (
-    db,
-    {
-      id,
-      sender_id,
-      recipient_id,
-      client_id,
-      sent_at,
-      position,
-      drawing,
-      source_design_id,
-    }: Send & Contents,
-  ) =>
-    db.insertInto("pixelsends").values({
-      id,
-      sender_id,
-      recipient_id,
-      client_id,
-      sent_at,
-      position,
-      drawing,
-      source_design_id,
-      sender_hidden: 0,
-      recipient_hidden: 0,
-    }),
+const insertPixelsend = precompile((db, row: Send & Contents) =>
+  db.insertInto("pixelsends").values({
+    id: row.id,
+    sender_id: row.sender_id,
+    recipient_id: row.recipient_id,
+    client_id: row.client_id,
+    sent_at: row.sent_at,
+    position: row.position,
+    drawing: row.drawing,
+    source_design_id: row.source_design_id,
+    sender_hidden: 0,
+    recipient_hidden: 0,
+  }),
 );
 
 const insertRecord = precompile((db, { id, sender_id, client_id, sent_at }: Send) =>

@@ -18,8 +18,11 @@ export function isKeptBy(row: Row, userId: string, side: Side): Expression<SqlBo
   return row.and([row(SIDES[side].owner, "=", userId), row(SIDES[side].hidden, "=", sql.lit(0))]);
 }
 
-/** By key for each row, since SQLite would build a temporary table for a `not in` list. */
-function hasWithdrawn(row: Row, { owner, other }: (typeof SIDES)[Side]): Expression<SqlBool> {
+/**
+ * That this side has neither blocked the other nor been deleted. By key for each row, since SQLite
+ * would build a temporary table for a `not in` list.
+ */
+function isStillThere(row: Row, { owner, other }: (typeof SIDES)[Side]): Expression<SqlBool> {
   const block = row
     .selectFrom("contacts")
     .select("status")
@@ -31,7 +34,7 @@ function hasWithdrawn(row: Row, { owner, other }: (typeof SIDES)[Side]): Express
     .select("deleted_at")
     .whereRef("users.id", "=", owner)
     .where("deleted_at", "is not", null);
-  return row.or([row.exists(block), row.exists(erasure)]);
+  return row.and([row.not(row.exists(block)), row.not(row.exists(erasure))]);
 }
 
 /**
@@ -42,8 +45,8 @@ export function visibleTo(db: Queries, userId: string, ...sides: Side[]): Pixels
   return db
     .selectFrom("pixelsends")
     .where((row) => row.or(sides.map((side) => isKeptBy(row, userId, side))))
-    .where((row) => row.not(hasWithdrawn(row, SIDES.sent)))
-    .where((row) => row.not(hasWithdrawn(row, SIDES.received)));
+    .where((row) => isStillThere(row, SIDES.sent))
+    .where((row) => isStillThere(row, SIDES.received));
 }
 
 /** Which of two people has a drawing between them that they have not hidden. */
