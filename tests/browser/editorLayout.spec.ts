@@ -4,6 +4,7 @@ import { PRESETS } from "../../src/editor/colour/presets";
 import { EditorPage } from "./support/canvas";
 import { expect, test } from "./support/editorTest";
 import { SMALL_PHONE, USUAL_PHONE } from "./support/profile";
+import { toast } from "./support/screens";
 
 type Box = { x: number; y: number; right: number; bottom: number };
 
@@ -69,6 +70,7 @@ for (const phone of [USUAL_PHONE, SMALL_PHONE, NARROW_PHONE]) {
     await editor.press("Cursor");
     await expect(editor.control("Passend maken")).toBeVisible();
     await expect(editor.control("Verf")).toBeVisible();
+    expect(await toast(page).count()).toBe(0);
     expect(await controlBoxes(page)).toMatchObject(before);
     if (phone !== NARROW_PHONE)
       expect((await editor.canvas.boundingBox())!.width).toBeGreaterThanOrEqual(275);

@@ -8,7 +8,6 @@ import type { EditorLayout } from "../layout";
 
 import { IconButton } from "../../components/IconButton";
 import { useAppDispatch } from "../../device/thunk";
-import { toastShown } from "../../device/toastSlice";
 import { useTranslate } from "../../i18n/useTranslate";
 import { TOUCH } from "../../styles/metrics";
 import { cursorSwitched, selectUsesCursor } from "../editorSlice";
@@ -67,17 +66,13 @@ function CursorButton(): ReactElement {
   const t = useTranslate();
   const dispatch = useAppDispatch();
   const usesCursor = useSelector(selectUsesCursor);
-  const switchCursor = (): void => {
-    dispatch(cursorSwitched(!usesCursor));
-    if (!usesCursor) dispatch(toastShown({ text: "editor.cursorHelp" }));
-  };
   return (
     <IconButton
       icon="crosshair"
       label={t("editor.cursor")}
       look={usesCursor ? "on" : "plain"}
       checked={usesCursor}
-      onPress={switchCursor}
+      onPress={() => dispatch(cursorSwitched(!usesCursor))}
     />
   );
 }

@@ -115,10 +115,6 @@ export const editor = {
     nl: "Teken met de cursor: verplaats hem met de pijlen en druk op Verf.",
   },
   cursor: { en: "Cursor", nl: "Cursor" },
-  cursorHelp: {
-    en: "Slide to aim, then press or hold Paint",
-    nl: "Schuif om te richten en druk op Verf",
-  },
   cursorAt: {
     en: "Row {{row}}, column {{column}}, {{colour}}",
     nl: "Rij {{row}}, kolom {{column}}, {{colour}}",
