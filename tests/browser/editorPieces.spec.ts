@@ -35,6 +35,16 @@ test("words say what is wrong, take a colour while they float, and outlive a rel
   editor,
 }) => {
   const { page } = editor;
+  await editor.pinch(
+    [
+      [0, 0],
+      [3, 3],
+    ],
+    [
+      [0, 0],
+      [18, 18],
+    ],
+  );
   await editor.press("Red", "Words");
   const field = editor.control("Your words");
   await expect(field).toBeFocused();

@@ -294,3 +294,14 @@ test("white cells differ from blank ones, and the grid shows on every colour", a
     expect(Math.max(...greens) - Math.min(...greens)).toBeGreaterThan(20);
   }
 });
+
+test("a press in the very frame of a fill does not overtake it", async ({ editor }) => {
+  await editor.press("Fill");
+  await editor.control("Red").evaluate((swatch: HTMLElement) => {
+    addEventListener("pointerup", () => swatch.click(), { capture: true, once: true });
+  });
+  await editor.stroke([3, 3]);
+  await expect(editor.control("Red")).toBeChecked();
+  await expect(editor.control("Undo")).toBeEnabled();
+  await expect.poll(async () => (await editor.seen())["20,20"]).toBe(black);
+});

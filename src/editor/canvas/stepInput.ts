@@ -51,6 +51,8 @@ export function stepInput(before: Input, event: InputEvent, setup: InputSetup): 
     case "setupChanged":
       return isOutdated(input, setup) ? dropStroke(input) : input;
     case "resized":
-      return input.gesture === "pinch" ? input : settleWindow(input, setup);
+      return input.gesture !== "pinch" && input.window.span < setup.size
+        ? settleWindow(input, setup)
+        : input;
   }
 }

@@ -16,7 +16,7 @@ import { isFingerDrawing } from "../../components/toast/toastPlace";
 import { useAppDispatch } from "../../device/thunk";
 import { selectDrawing, selectMirror, selectUsesCursor } from "../editorSlice";
 import { feelFill, feelPick } from "../haptics";
-import { selectHasPiece, selectStrokeTool } from "../piece/pieceSlice";
+import { selectHasPiece, selectHasWords, selectStrokeTool } from "../piece/pieceSlice";
 import { afterPreview } from "./afterPreview";
 import { finishStroke } from "./finishStroke";
 import { restingInput } from "./input";
@@ -46,6 +46,7 @@ export function useCanvasInput({ size, side, pixelRatio }: CanvasSize): CanvasIn
   const drawing = useSelector(selectDrawing);
   const tool = useSelector(selectStrokeTool);
   const mirror = useSelector(selectMirror);
+  const hasWords = useSelector(selectHasWords);
   // A piece is dragged as it is, and the cursor's arrows move it too.
   const hasPiece = useSelector(selectHasPiece);
   const usesCursor = useSelector(selectUsesCursor) && !hasPiece;
@@ -96,6 +97,10 @@ export function useCanvasInput({ size, side, pixelRatio }: CanvasSize): CanvasIn
   const tell = useEffectEvent(send);
   useEffect(() => tell({ type: "setupChanged" }), [tool, mirror, usesCursor]);
   useEffect(() => tell({ type: "resized" }), [side]);
+  // New words may lie outside a zoomed window.
+  useEffect(() => {
+    if (hasWords) tell({ type: "fit" });
+  }, [hasWords]);
   useEffect(() => rests.listen((since) => tell({ type: "rest", since })), [rests]);
   useEffect(() => () => holdToasts(false), []);
   useEffect(() => {
