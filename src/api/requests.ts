@@ -65,6 +65,7 @@ export const api = {
     request("POST /contacts/requests", contactSchema, { username }),
   actOnContact: (id: string, action: ContactAction): Request =>
     request(`POST /contacts/${id}/${action}`),
+  block: (userId: string): Request => request("POST /contacts/blocks", undefined, { userId }),
   send: (send: SendRequest): Request<SendReceipt> =>
     request("POST /drawings", sendReceiptSchema, send),
   page: (query: BoxQuery & { limit: number }): Request<InboxPage> =>

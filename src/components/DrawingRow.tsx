@@ -6,6 +6,7 @@ import { StyleSheet } from "react-native-unistyles";
 import type { Drawing } from "../../core/drawing";
 
 import { GUTTER } from "../styles/metrics";
+import { Dot } from "./Dot";
 import { Label } from "./Label";
 import { Thumbnail } from "./Picture";
 import { Touchable } from "./Touchable";
@@ -16,6 +17,7 @@ type Props = {
   detail: string;
   /** For a screen reader, where the title and the detail do not say enough. */
   spokenLabel?: string;
+  hasDot?: boolean;
   onPress: () => void;
   /** Indicators, as part of the row's own target. */
   marks?: ReactNode;
@@ -29,6 +31,7 @@ export function DrawingRow({
   title,
   detail,
   spokenLabel,
+  hasDot,
   onPress,
   marks,
   children,
@@ -42,7 +45,10 @@ export function DrawingRow({
       >
         <Thumbnail drawing={drawing} />
         <View style={styles.words}>
-          <Label kind="strong">{title}</Label>
+          <View style={styles.title}>
+            <Label kind="strong">{title}</Label>
+            {hasDot && <Dot />}
+          </View>
           <Label kind="meta" tone="mutedText">
             {detail}
           </Label>
@@ -63,5 +69,6 @@ const styles = StyleSheet.create((theme) => ({
     backgroundColor: theme.colours.background,
   },
   target: { flex: 1, flexDirection: "row", alignItems: "center", gap: 12, paddingVertical: 8 },
+  title: { flexDirection: "row", alignItems: "center", gap: 6 },
   words: { flex: 1, gap: 2 },
 }));

@@ -8,6 +8,7 @@ import { StyleSheet } from "react-native-unistyles";
 import type { IconName } from "./Icon";
 
 import { CONTROL_TEXT_SCALE, TOUCH } from "../styles/metrics";
+import { Dot } from "./Dot";
 import { Icon } from "./Icon";
 import { Label } from "./Label";
 import { Pill } from "./Pill";
@@ -22,6 +23,8 @@ export type Segment<Value> = {
   icon?: IconName;
   /** What another tap opens. A caret shows that there is more. */
   choicesHint?: string;
+  /** Shows a dot, which a screen reader hears as this. */
+  dot?: string | false;
 };
 
 type Props<Value> = {
@@ -76,29 +79,37 @@ export function Segmented<Value extends string | number>({
           <Touchable
             key={segment.value}
             role={tabs ? "tab" : "radio"}
-            aria-label={segment.label}
+            aria-label={segment.dot ? `${segment.label}, ${segment.dot}` : segment.label}
             accessibilityHint={segment.choicesHint}
             {...(tabs ? { "aria-selected": isChosen } : { "aria-checked": isChosen })}
             repeatable={repeatable}
             onPress={() => onChange(segment.value)}
             style={styles.segment}
           >
-            {segment.icon && <Icon name={segment.icon} size={text ? 20 : 22} tone={tone} />}
+            {segment.icon && (
+              <View>
+                <Icon name={segment.icon} size={text ? 20 : 22} tone={tone} />
+                {segment.dot && <Dot overhang={8} />}
+              </View>
+            )}
             {segment.choicesHint && (
               <View aria-hidden style={styles.caret}>
                 <Icon name="chevron-down" size={11} tone={tone} />
               </View>
             )}
             {text && (
-              <Label
-                kind={segment.icon ? "caption" : "small"}
-                tone={tone}
-                numberOfLines={1}
-                adjustsFontSizeToFit
-                maxFontSizeMultiplier={CONTROL_TEXT_SCALE}
-              >
-                {text}
-              </Label>
+              <View style={styles.words}>
+                <Label
+                  kind={segment.icon ? "caption" : "small"}
+                  tone={tone}
+                  numberOfLines={1}
+                  adjustsFontSizeToFit
+                  maxFontSizeMultiplier={CONTROL_TEXT_SCALE}
+                >
+                  {text}
+                </Label>
+                {segment.dot && !segment.icon && <Dot overhang={10} />}
+              </View>
             )}
           </Touchable>
         );
@@ -117,6 +128,7 @@ const styles = StyleSheet.create((theme) => ({
     borderColor: theme.colours.border,
     backgroundColor: theme.colours.selected,
   },
+  words: { maxWidth: "100%" },
   caret: { position: "absolute", bottom: 2 },
   segment: {
     flex: 1,

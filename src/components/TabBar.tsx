@@ -15,7 +15,12 @@ const TABS = [
   { route: "me", text: "common.me", icon: "user" },
 ] as const;
 
-export function TabBar({ state, navigation, insets }: BottomTabBarProps): ReactElement {
+type Props = BottomTabBarProps & {
+  /** What waits behind a tab, by its route. */
+  dots: Record<string, string | false>;
+};
+
+export function TabBar({ state, navigation, insets, dots }: Props): ReactElement {
   const t = useTranslate();
   return (
     <View style={styles.bar(Math.max(insets.bottom, 8))}>
@@ -28,6 +33,7 @@ export function TabBar({ state, navigation, insets }: BottomTabBarProps): ReactE
           label: t(text),
           text: t(text),
           icon,
+          dot: dots[route],
         }))}
         value={state.routes[state.index]!.name}
         onChange={(route) => navigation.navigate(route)}

@@ -10,7 +10,7 @@ import { Label } from "./Label";
 import { Picture } from "./Picture";
 
 /** A small home-screen widget on a common phone. */
-const SIDE = 158;
+export const WIDGET_SIDE = 158;
 /** All that one line for the sender leaves. */
 const PICTURE_SIDE = 135;
 
@@ -51,8 +51,8 @@ export function WidgetCard({ drawing, text, spokenLabel }: Props): ReactElement 
 
 const styles = StyleSheet.create((theme) => ({
   card: (hasDrawing: boolean) => ({
-    width: SIDE,
-    height: SIDE,
+    width: WIDGET_SIDE,
+    height: WIDGET_SIDE,
     alignItems: "center",
     justifyContent: "center",
     gap: hasDrawing ? 0 : 8,

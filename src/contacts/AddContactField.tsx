@@ -1,13 +1,15 @@
 import type { ReactElement } from "react";
 
+import { useFocusEffect } from "expo-router";
 import { useState } from "react";
 import { Keyboard } from "react-native";
+import { useSelector } from "react-redux";
 
+import type { Failure } from "../api/outcome";
 import type { ContactsState } from "../delivery/contacts/contactsSlice";
+import type { DeliveryState } from "../delivery/state";
 import type { Thunk } from "../device/thunk";
-import type { StringKey } from "../i18n/catalogue";
 
-import { normaliseUsername } from "../../core/username";
 import { failureText } from "../api/outcome";
 import { IconButton } from "../components/IconButton";
 import { TextField } from "../components/TextField";
@@ -16,6 +18,7 @@ import { selectContactLists } from "../delivery/contacts/contactsSlice";
 import { useAppDispatch } from "../device/thunk";
 import { toastShown } from "../device/toastSlice";
 import { useTranslate } from "../i18n/useTranslate";
+import { nameIn, selectStillHolds } from "./typedName";
 
 /** Asking someone who had asked you connects the two of you at once. */
 function announceRequest(username: string): Thunk<ContactsState> {
@@ -32,16 +35,24 @@ export function AddContactField(): ReactElement {
   const t = useTranslate();
   const dispatch = useAppDispatch();
   const [typed, setTyped] = useState("");
-  const [problem, setProblem] = useState<StringKey | null>(null);
+  const [tried, setTried] = useState<{ typed: string; failure: Failure | null } | null>(null);
+  const username = nameIn(typed);
+  const problem = useSelector((state: DeliveryState) => {
+    if (tried?.typed !== typed) return null;
+    if (!tried.failure) return "contacts.typeName";
+    return selectStillHolds(state, tried.failure, username) ? failureText(tried.failure) : null;
+  });
+  // What the lists cannot disprove, such as a busy server, goes with the visit.
+  useFocusEffect(() => () => setTried(null));
   const [isBusy, setIsBusy] = useState(false);
 
   async function add(): Promise<void> {
     if (isBusy) return;
-    if (!normaliseUsername(typed)) return setProblem("contacts.typeName");
+    if (!username) return setTried({ typed, failure: null });
     setIsBusy(true);
-    const outcome = await dispatch(requestContact(typed));
+    const outcome = await dispatch(requestContact(username));
     setIsBusy(false);
-    setProblem(outcome.ok ? null : failureText(outcome.failure));
+    setTried(outcome.ok ? null : { typed, failure: outcome.failure });
     if (!outcome.ok) return;
     // The next name may be under way already.
     setTyped((current) => (current === typed ? "" : current));
@@ -59,7 +70,7 @@ export function AddContactField(): ReactElement {
       submitBehavior="submit"
       onChangeText={(text) => {
         setTyped(text);
-        setProblem(null);
+        setTried(null);
       }}
       onSubmitEditing={add}
     >

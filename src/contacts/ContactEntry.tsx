@@ -7,13 +7,15 @@ import type { Contact, ContactAction } from "../../core/api/contacts";
 import type { ListName } from "./contactRows";
 
 import { Button } from "../components/Button";
+import { Icon } from "../components/Icon";
 import { IconButton } from "../components/IconButton";
 import { Card } from "../components/Section";
+import { Touchable } from "../components/Touchable";
 import { useTranslate } from "../i18n/useTranslate";
 import { GUTTER } from "../styles/metrics";
 import { ContactLine } from "./ContactLine";
 
-export type Choice = ContactAction | "options";
+export type Choice = ContactAction | "options" | "draw";
 
 type Props = {
   list: ListName;
@@ -27,8 +29,9 @@ type Props = {
 export function ContactEntry({ list, contact, isBusy, onChoose }: Props): ReactElement {
   const t = useTranslate();
   const { username } = contact.user;
-  const spoken = (choice: Choice): string => `${t(`contacts.${choice}`)}: ${username}`;
-  const button = (choice: Choice, stretch = false): ReactElement => (
+  const spoken = (choice: Exclude<Choice, "draw">): string =>
+    `${t(`contacts.${choice}`)}: ${username}`;
+  const button = (choice: ContactAction, stretch = false): ReactElement => (
     <Button
       look={choice === "accept" ? "main" : "plain"}
       label={t(`contacts.${choice}`)}
@@ -52,16 +55,27 @@ export function ContactEntry({ list, contact, isBusy, onChoose }: Props): ReactE
       {list === "incoming" ? (
         <Card>
           <ContactLine username={username}>{circle("block")}</ContactLine>
-          <View style={styles.answers}>
+          <View style={styles.row}>
             {button("decline", true)}
             {button("accept", true)}
           </View>
         </Card>
+      ) : list === "accepted" ? (
+        <View style={styles.row}>
+          <Touchable
+            aria-label={t("contacts.drawFor", { username })}
+            onPress={() => onChoose(contact, "draw")}
+            style={styles.person}
+          >
+            <ContactLine username={username}>
+              <Icon name="brush" size={20} />
+            </ContactLine>
+          </Touchable>
+          {circle("options")}
+        </View>
       ) : (
         <ContactLine username={username}>
-          {list === "accepted"
-            ? circle("options")
-            : button(list === "outgoing" ? "cancel" : "unblock")}
+          {button(list === "outgoing" ? "cancel" : "unblock")}
         </ContactLine>
       )}
     </View>
@@ -70,5 +84,6 @@ export function ContactEntry({ list, contact, isBusy, onChoose }: Props): ReactE
 
 const styles = StyleSheet.create({
   entry: { paddingHorizontal: GUTTER, paddingVertical: 6 },
-  answers: { flexDirection: "row", gap: 8 },
+  row: { flexDirection: "row", alignItems: "center", gap: 8 },
+  person: { flex: 1, paddingRight: 8 },
 });

@@ -17,7 +17,7 @@ import { Screen } from "../components/Screen";
 import { ListHeading } from "../components/Section";
 import { Sheet } from "../components/Sheet";
 import { useSheet } from "../components/useSheet";
-import { actOnContact } from "../delivery/contacts/contactActions";
+import { actOnContact, blockPerson } from "../delivery/contacts/contactActions";
 import { selectMember } from "../delivery/session/accountSlice";
 import { useAppDispatch } from "../device/thunk";
 import { toastShown } from "../device/toastSlice";
@@ -25,7 +25,9 @@ import { useTranslate } from "../i18n/useTranslate";
 import { AddContactField } from "./AddContactField";
 import { ContactEntry } from "./ContactEntry";
 import { contactRows } from "./contactRows";
+import { OwnName } from "./OwnName";
 import { useContacts } from "./useContacts";
+import { useDrawFor } from "./useDrawFor";
 
 /** The actions that are asked about first. */
 type Question = { contact: Contact; action: Exclude<ContactAction, "accept" | "cancel"> };
@@ -54,24 +56,28 @@ function MemberContacts({ member }: { member: Member }): ReactElement {
   const t = useTranslate();
   const dispatch = useAppDispatch();
   const { lists, failure, refresh } = useContacts();
+  const drawFor = useDrawFor();
   const [busyIds, setBusyIds] = useState<string[]>([]);
   const options = useSheet<Contact>();
   const question = useSheet<Question>();
   const { subject: chosen } = options;
   const { subject: asked } = question;
 
-  async function act({ id, user: { username } }: Contact, action: ContactAction): Promise<void> {
+  async function act({ id, user }: Contact, action: ContactAction): Promise<void> {
     question.close();
     setBusyIds((ids) => [...ids, id]);
-    const { ok } = await dispatch(actOnContact(id, action));
+    const { ok } = await dispatch(
+      action === "block" ? blockPerson(user) : actOnContact(id, action),
+    );
     setBusyIds((ids) => ids.filter((other) => other !== id));
     if (ok && action === "accept")
-      dispatch(toastShown({ text: "contacts.connected", params: { username } }));
+      dispatch(toastShown({ text: "contacts.connected", params: { username: user.username } }));
   }
 
   function choose(contact: Contact, choice: Choice): void {
     options.close();
     if (choice === "options") options.open(contact);
+    else if (choice === "draw") void drawFor(contact.user);
     else if (choice === "accept" || choice === "cancel") void act(contact, choice);
     else question.open({ contact, action: choice });
   }
@@ -80,6 +86,7 @@ function MemberContacts({ member }: { member: Member }): ReactElement {
     <>
       <AboveList>
         {lists && <OutdatedBanner failure={failure} onRetry={refresh} />}
+        <OwnName username={member.username} />
         <AddContactField />
       </AboveList>
       <List
@@ -102,7 +109,7 @@ function MemberContacts({ member }: { member: Member }): ReactElement {
             <EmptyState
               picture="friends"
               title={t("contacts.emptyTitle")}
-              body={t("contacts.emptyBody", { username: member.username })}
+              body={t("contacts.emptyBody")}
             />
           ) : (
             <NotLoaded failure={failure} onRetry={refresh} />

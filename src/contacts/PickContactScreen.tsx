@@ -4,6 +4,7 @@ import { router } from "expo-router";
 import { useState } from "react";
 import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
+import { useSelector } from "react-redux";
 
 import type { Member } from "../../core/api/accounts";
 import type { Drawing } from "../../core/drawing";
@@ -11,15 +12,18 @@ import type { Drawing } from "../../core/drawing";
 import { Button } from "../components/Button";
 import { EmptyState } from "../components/EmptyState";
 import { Icon } from "../components/Icon";
+import { Label } from "../components/Label";
 import { AboveList, List } from "../components/List";
 import { NotLoaded, OutdatedBanner } from "../components/LoadFailure";
 import { Picture } from "../components/Picture";
 import { Screen } from "../components/Screen";
 import { Touchable } from "../components/Touchable";
+import { selectAddressee } from "../device/addressSlice";
 import { useTranslate } from "../i18n/useTranslate";
 import { GUTTER } from "../styles/metrics";
 import { ContactLine } from "./ContactLine";
 import { useContacts } from "./useContacts";
+import { useWaitingRequest } from "./useWaitingRequest";
 
 type Props = {
   drawing: Drawing;
@@ -30,9 +34,23 @@ type Props = {
 export function PickContactScreen({ drawing, onSend }: Props): ReactElement {
   const t = useTranslate();
   const { lists, failure, refresh } = useContacts();
-  const [chosenId, setChosenId] = useState<string | null>(null);
+  const waiting = useWaitingRequest();
+  const people = (lists?.accepted ?? []).map(({ user }) => ({ key: user.id, user }));
+  const suggestedId = useSelector(selectAddressee)?.id ?? (people.length === 1 && people[0]!.key);
+  // Taken once, so that nobody else becomes the recipient under a finger.
+  const [firstId, setFirstId] = useState<string | false>();
+  if (people.length > 0 && firstId === undefined) setFirstId(suggestedId);
+  const [tappedId, setTappedId] = useState<string>();
   const [isBusy, setIsBusy] = useState(false);
-  const rows = (lists?.accepted ?? []).map(({ user }) => ({ key: user.id, user }));
+  const chosenId = tappedId ?? firstId;
+  const rows = [...people].sort((a, b) => Number(b.key === firstId) - Number(a.key === firstId));
+  const toContacts = (
+    <Button
+      look={rows.length > 0 ? "plain" : "main"}
+      label={t("contacts.toContacts")}
+      onPress={() => router.dismissTo("/contacts")}
+    />
+  );
   const chosen = rows.find(({ key }) => key === chosenId)?.user;
 
   async function send(): Promise<void> {
@@ -62,7 +80,7 @@ export function PickContactScreen({ drawing, onSend }: Props): ReactElement {
           <Recipient
             username={user.username}
             isChosen={user.id === chosenId}
-            onPress={() => setChosenId(user.id)}
+            onPress={() => setTappedId(user.id)}
           />
         )}
         empty={
@@ -70,17 +88,23 @@ export function PickContactScreen({ drawing, onSend }: Props): ReactElement {
             <EmptyState
               picture="friends"
               title={t("contacts.pickEmpty")}
-              body={t("contacts.pickEmptyBody")}
+              body={[waiting, t("contacts.pickEmptyBody")].filter(Boolean).join(" ")}
             >
-              <Button
-                look="main"
-                label={t("contacts.toContacts")}
-                onPress={() => router.dismissTo("/contacts")}
-              />
+              {toContacts}
             </EmptyState>
           ) : (
             <NotLoaded failure={failure} onRetry={refresh} />
           )
+        }
+        ListFooterComponent={
+          waiting ? (
+            <View style={styles.waiting}>
+              <Label kind="small" tone="mutedText" centred>
+                {waiting}
+              </Label>
+              {toContacts}
+            </View>
+          ) : null
         }
         onRefresh={refresh}
       />
@@ -135,5 +159,6 @@ const styles = StyleSheet.create((theme) => ({
     borderColor: isChosen ? theme.colours.action : theme.colours.mutedText,
     backgroundColor: isChosen ? theme.colours.action : theme.colours.control,
   }),
+  waiting: { alignItems: "center", gap: 8, padding: GUTTER },
   footer: { padding: GUTTER, paddingTop: 8 },
 }));

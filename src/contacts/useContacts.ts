@@ -1,3 +1,4 @@
+import { useFocusEffect } from "expo-router";
 import { useSelector } from "react-redux";
 
 import type { ContactLists } from "../../core/api/contacts";
@@ -10,6 +11,7 @@ import { selectContactLists } from "../delivery/contacts/contactsSlice";
 import { sync } from "../delivery/sync";
 import { selectFailureOf } from "../delivery/syncSlice";
 import { useAppDispatch } from "../device/thunk";
+import { toastsOutdated } from "../device/toastSlice";
 
 type Contacts = {
   lists: ContactLists | null;
@@ -25,5 +27,7 @@ export function useContacts(): Contacts {
     useSelector((state: DeliveryState) => selectFailureOf(state, "contacts")),
   );
   useSyncOnFocus("contacts");
+  // The lists have shown what those toasts tell.
+  useFocusEffect(() => () => void dispatch(toastsOutdated("/contacts")));
   return { lists, failure, refresh: () => dispatch(sync("contacts")) };
 }

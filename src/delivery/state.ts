@@ -3,8 +3,10 @@ import { combineSlices } from "@reduxjs/toolkit";
 import type { SettingsState } from "../device/settingsSlice";
 import type { Thunk } from "../device/thunk";
 
+import { addressSlice } from "../device/addressSlice";
 import { contactsSlice } from "./contacts/contactsSlice";
 import { inboxSlice } from "./inbox/inboxSlice";
+import { marksSlice } from "./notices/marksSlice";
 import { outboxSlice } from "./outbox/outboxSlice";
 import { accountSlice } from "./session/accountSlice";
 import { syncSlice } from "./syncSlice";
@@ -12,8 +14,10 @@ import { syncSlice } from "./syncSlice";
 /** All that a session holds. The store drops these slices whole when it ends. */
 export const sessionSlices = [
   accountSlice,
+  addressSlice,
   contactsSlice,
   inboxSlice,
+  marksSlice,
   outboxSlice,
   syncSlice,
 ] as const;

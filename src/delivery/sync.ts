@@ -11,6 +11,8 @@ import { fetchContacts, restoreContacts } from "./contacts/fetchContacts";
 import { fetchBox } from "./inbox/fetchInbox";
 import { restoreInbox } from "./inbox/inboxCache";
 import { announce, fetchNews } from "./notices/announce";
+import { announceContacts } from "./notices/announceContacts";
+import { restoreMarks } from "./notices/marks";
 import { flushOutbox, loadOutbox } from "./outbox/flush";
 import { eraseAccountCaches } from "./session/accountCache";
 import { selectMember } from "./session/accountSlice";
@@ -48,9 +50,9 @@ async function syncOnce(scope: Scope): Promise<void> {
     await run("outbox", flushOutbox);
 
     const news = await runIfDue("news", fetchNews);
-    const [received] = await Promise.all([
-      ...BOXES.map((box) => runIfDue(box, () => fetchBox(scope, box))),
+    const [contacts, received] = await Promise.all([
       runIfDue("contacts", fetchContacts),
+      ...BOXES.map((box) => runIfDue(box, () => fetchBox(scope, box))),
       runIfDue("locale", tellLocale),
       runIfDue("installation", registerInstallation),
       run("widgetToken", obtainWidgetToken),
@@ -58,6 +60,7 @@ async function syncOnce(scope: Scope): Promise<void> {
 
     await run("widget", () => publishWidget(scope, { isFresh: Boolean(news?.ok || received?.ok) }));
 
+    if (contacts?.ok) await run("contactNotices", announceContacts);
     if (news?.ok) await run("notices", () => announce(scope, news.value));
   } else {
     await run("widget", () => publishWidget(scope, { isFresh: false }));
@@ -91,7 +94,11 @@ export function readDevice(): Action {
     await Promise.all([
       dispatch(loadOutbox()),
       isRestored &&
-        dispatch(inSession((scope) => Promise.all([restoreInbox(scope), restoreContacts(scope)]))),
+        dispatch(
+          inSession((scope) =>
+            Promise.all([restoreInbox(scope), restoreMarks(scope), restoreContacts(scope)]),
+          ),
+        ),
     ]);
   };
 }

@@ -12,7 +12,21 @@ const PARTS = [...FETCHED_PARTS, "locale", "installation"] as const;
 
 /** A step that runs only when it is due. The others run in every sync. */
 export type Part = (typeof PARTS)[number];
-export type Step = Part | "outbox" | "widgetToken" | "widget" | "notices" | "signOuts";
+export type Step =
+  | Part
+  | "outbox"
+  | "widgetToken"
+  | "widget"
+  | "notices"
+  | "contactNotices"
+  | "signOuts";
+
+/** After a failure these steps need their part fetched again. */
+const WORKS_FROM: Partial<Record<Step, Part>> = {
+  widget: "news",
+  notices: "news",
+  contactNotices: "contacts",
+};
 
 type Sync = {
   due: Step[];
@@ -42,8 +56,7 @@ export const syncSlice = createSlice({
     ) {
       if (!failure) return void delete state.failures[step];
       state.failures[step] = failure;
-      // These two work from the news, so they need it again.
-      state.due.push(step === "widget" || step === "notices" ? "news" : step);
+      state.due.push(WORKS_FROM[step] ?? step);
     },
     syncEnded(state) {
       state.rounds++;

@@ -2,14 +2,20 @@
 export type NotificationPermission = "granted" | "askable" | "denied";
 
 export type Notice = {
-  kind: "drawing" | "like";
+  kind: "drawing" | "like" | "contact";
   /** Showing a notice again replaces the one with this id. */
   id: string;
   title: string;
   body: string;
-  /** What a tap opens. */
-  pixelsendId: string;
+  /** The drawing that it is about. */
+  pixelsendId?: string;
 };
+
+/** What a tap opens. A reminder has neither field. */
+export function pathOf({ kind, pixelsendId }: { kind?: unknown; pixelsendId?: unknown }): string {
+  if (typeof pixelsendId === "string") return `/drawing/${encodeURIComponent(pixelsendId)}`;
+  return kind === "contact" ? "/contacts" : "/";
+}
 
 export type Reminder = {
   /** Monday is 1. */
@@ -28,6 +34,6 @@ export type Notifier = {
   dismissAll(): Promise<void>;
   /** Replaces the one weekly reminder, or cancels it. */
   setReminder(reminder: Reminder | null): Promise<void>;
-  /** Reports taps, the one that started the app included: a drawing's id, or null for a reminder. */
-  onTap(handler: (pixelsendId: string | null) => void): () => void;
+  /** Reports taps, the one that started the app included, by the path that each opens. */
+  onTap(handler: (path: string) => void): () => void;
 };

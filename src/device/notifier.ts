@@ -3,6 +3,7 @@ import * as Notifications from "expo-notifications";
 import type { NotificationPermission, Notifier, Reminder } from "./notice";
 
 import { i18n } from "../i18n/translate";
+import { pathOf } from "./notice";
 
 const REMINDER_ID = "reminder";
 const DAY_MINUTES = 24 * 60;
@@ -15,6 +16,7 @@ const CHANNELS = {
   drawing: { id: "drawings", importance: Notifications.AndroidImportance.HIGH },
   // Its id is from when it held drawings too. A new one would lose what people set for it.
   like: { id: "news", importance: Notifications.AndroidImportance.DEFAULT },
+  contact: { id: "contacts", importance: Notifications.AndroidImportance.DEFAULT },
   reminder: { id: "reminders", importance: Notifications.AndroidImportance.DEFAULT },
 };
 
@@ -85,7 +87,7 @@ export const notifier: Notifier = {
   async show({ kind, id, title, body, pixelsendId }) {
     await Notifications.scheduleNotificationAsync({
       identifier: id,
-      content: { title, body, sound: true, data: { pixelsendId } },
+      content: { title, body, sound: true, data: { kind, pixelsendId } },
       trigger: { channelId: await openChannel(kind) },
     });
   },
@@ -111,8 +113,7 @@ export const notifier: Notifier = {
     const report = (response: Notifications.NotificationResponse | null): void => {
       if (!response) return;
       Notifications.clearLastNotificationResponse();
-      const pixelsendId = response.notification.request.content.data?.pixelsendId;
-      handler(typeof pixelsendId === "string" ? pixelsendId : null);
+      handler(pathOf(response.notification.request.content.data ?? {}));
     };
     report(Notifications.getLastNotificationResponse());
     const subscription = Notifications.addNotificationResponseReceivedListener(report);

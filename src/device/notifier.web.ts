@@ -1,9 +1,11 @@
 import type { NotificationPermission, Notifier } from "./notice";
 
+import { pathOf } from "./notice";
+
 const PERMISSIONS = { granted: "granted", default: "askable", denied: "denied" } as const;
 
 const shown = new Set<Notification>();
-const tapHandlers = new Set<(pixelsendId: string) => void>();
+const tapHandlers = new Set<(path: string) => void>();
 
 // Safari on an iPhone has no notifications for a web page.
 const isSupported = "Notification" in window;
@@ -16,14 +18,14 @@ export const notifier: Notifier = {
   askPermission: async () =>
     isSupported ? PERMISSIONS[await Notification.requestPermission()] : "denied",
 
-  async show({ id, title, body, pixelsendId }) {
+  async show({ id, title, body, ...subject }) {
     const notification = new Notification(title, { body, tag: id });
     shown.add(notification);
     notification.addEventListener("close", () => shown.delete(notification));
     notification.addEventListener("click", () => {
       window.focus();
       notification.close();
-      tapHandlers.forEach((handle) => handle(pixelsendId));
+      tapHandlers.forEach((handle) => handle(pathOf(subject)));
     });
   },
 

@@ -14,6 +14,8 @@ export type Device = {
   notifier: Notifier;
   /** Language tags such as "nl-BE", the most wanted first. */
   systemLanguages(): string[];
+  /** Whether someone is looking at the app. */
+  isInFront(): boolean;
   newId(): string;
 };
 

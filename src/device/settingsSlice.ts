@@ -18,6 +18,7 @@ const settingsSchema = z.object({
   reminderTime: z.string().regex(/^([01]\d|2[0-3]):[0-5]\d$/),
   notifyNew: z.boolean(),
   notifyLikes: z.boolean(),
+  offersWidget: z.boolean().default(true),
 });
 
 /** They belong to the device, not to an account. The editor keeps the custom colours. */
@@ -35,6 +36,7 @@ const initialState: SettingsState["settings"] = {
     reminderTime: "18:00",
     notifyNew: true,
     notifyLikes: true,
+    offersWidget: true,
   },
   systemLocale: "en",
 };

@@ -72,6 +72,9 @@ export const toastSlice = createSlice({
     },
     toastHidden: (state, { payload: id }: PayloadAction<string>) =>
       stateOf(lineOf(state).filter((toast) => toast.id !== id)),
+    /** Takes away the toasts that lead to where the user has been. */
+    toastsOutdated: (state, { payload: path }: PayloadAction<string>) =>
+      stateOf(lineOf(state).filter(({ opens }) => opens !== path)),
     /** At the end of a session: a toast may name a contact, or show their drawing. */
     privateToastsDropped: (state) =>
       stateOf(
@@ -83,5 +86,5 @@ export const toastSlice = createSlice({
   selectors: { selectToast: (toast) => toast },
 });
 
-export const { toastShown, toastHidden, privateToastsDropped } = toastSlice.actions;
+export const { toastShown, toastHidden, toastsOutdated, privateToastsDropped } = toastSlice.actions;
 export const { selectToast } = toastSlice.selectors;

@@ -17,6 +17,8 @@ export type Editor = {
   history: History<Work>;
   /** The picture last opened from a design or the inbox, or queued. It needs no draft. */
   keptDrawing: Drawing | null;
+  /** Whether that picture was queued. */
+  isKeptSent: boolean;
   /** The account in whose session the history was made. */
   viewerId: string | null;
   /** Works that left the canvas with their account. They wait here until it is back. */
@@ -55,6 +57,7 @@ export function blankWork(size: GridSize): Work {
 export const FRESH_EDITOR: Editor = {
   history: startHistory(blankWork(15)),
   keptDrawing: null,
+  isKeptSent: false,
   viewerId: null,
   parked: [],
   tool: "pencil",
@@ -152,6 +155,7 @@ export const editorSlice = createSlice({
       if (!isShownTo(editor.viewerId, work)) return;
       editor.history = startHistory(work);
       editor.keptDrawing = isDraft ? null : work.drawing;
+      editor.isKeptSent = false;
       editor.tool = editor.paintTool = "pencil";
       editor.replacements++;
     },
@@ -165,6 +169,7 @@ export const editorSlice = createSlice({
     },
     drawingKept(editor, { payload }: PayloadAction<Drawing | null>) {
       editor.keptDrawing = payload;
+      editor.isKeptSent = payload !== null;
     },
     parkedChanged(editor, { payload }: PayloadAction<Work[]>) {
       editor.parked = payload;
@@ -201,6 +206,8 @@ export const editorSlice = createSlice({
     selectSize: (editor) => editor.history.present.drawing.size,
     selectIsBlank: (editor) => isBlank(editor.history.present.drawing),
     selectNeedsDraft: needsDraft,
+    selectIsSent: ({ isKeptSent, keptDrawing, history }) =>
+      isKeptSent && keptDrawing !== null && samePicture(keptDrawing, history.present.drawing),
     selectCanUndo: (editor) => editor.history.past.length > 0,
     selectCanRedo: (editor) => editor.history.future.length > 0,
     selectTool: (editor) => editor.tool,
@@ -242,6 +249,7 @@ export const {
   selectSize,
   selectIsBlank,
   selectNeedsDraft,
+  selectIsSent,
   selectCanUndo,
   selectCanRedo,
   selectTool,

@@ -26,6 +26,7 @@ const schema = z.object({
     future: z.array(storedWorkSchema),
   }),
   keptDrawing: packedDrawingSchema.nullable(),
+  isKeptSent: z.boolean().default(false),
   viewerId: z.string().nullable(),
   parked: z.array(storedWorkSchema),
   tool: z.enum(TOOLS),

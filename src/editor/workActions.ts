@@ -9,7 +9,7 @@ import type { DraftsState } from "../drafts/draftsSlice";
 import type { LocalFavouritesState } from "../drafts/localFavourites";
 import type { EditorState } from "./editorSlice";
 
-import { compactDrawing, samePicture } from "../../core/drawing";
+import { blankDrawing, compactDrawing, samePicture } from "../../core/drawing";
 import { toastShown } from "../device/toastSlice";
 import { viewerChanged } from "../device/work";
 import { draftOfWork, showSamePicture } from "../drafts/draft";
@@ -102,6 +102,11 @@ export function openInEditor(opening: Opening): WorkAction<boolean> {
     };
     return (await dispatch(replaceCanvas(workOpened({ work, isDraft })))) !== "failed";
   };
+}
+
+export function startNewDrawing(): WorkAction<boolean> {
+  return (dispatch, getState) =>
+    dispatch(openInEditor({ drawing: blankDrawing(selectSize(getState())), origin: "blank" }));
 }
 
 /** A queued work is its sender's and counts as saved. Its draft goes, unless it is a favourite. */

@@ -2,17 +2,22 @@ import type { ReactElement } from "react";
 
 import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
+import { useSelector } from "react-redux";
 
 import type { InboxItem } from "../../core/api/drawings";
 import type { IconName } from "../components/Icon";
 import type { Tone } from "../components/Label";
+import type { ContactsState } from "../delivery/contacts/contactsSlice";
 
+import { blankDrawing } from "../../core/drawing";
+import { Button } from "../components/Button";
 import { Icon } from "../components/Icon";
 import { Label } from "../components/Label";
 import { Touchable } from "../components/Touchable";
+import { useDrawFor } from "../contacts/useDrawFor";
+import { selectIsContact } from "../delivery/contacts/contactsSlice";
 import { likeItem, setFavourite } from "../delivery/inbox/inboxActions";
 import { useAppDispatch } from "../device/thunk";
-import { useOpenInEditor } from "../editor/useOpenInEditor";
 import { useTranslate } from "../i18n/useTranslate";
 
 const CIRCLE = 56;
@@ -20,37 +25,53 @@ const CIRCLE = 56;
 export function DetailActions({ item }: { item: InboxItem }): ReactElement {
   const t = useTranslate();
   const dispatch = useAppDispatch();
-  const openInEditor = useOpenInEditor();
-  const { id, box, drawing, likedAt, favourite } = item;
+  const drawFor = useDrawFor();
+  const { id, box, drawing, likedAt, favourite, otherUser } = item;
+  const isContact = useSelector((state: ContactsState) => selectIsContact(state, otherUser.id));
   return (
-    <View style={styles.actions}>
-      {box === "received" && !likedAt && (
-        <Touchable onPress={() => dispatch(likeItem(id))} style={styles.action}>
-          <Face icon="heart" label={t("inbox.like")} />
+    <>
+      <View style={styles.actions}>
+        {box === "received" && !likedAt && (
+          <Touchable onPress={() => dispatch(likeItem(id))} style={styles.action}>
+            <Face icon="heart" label={t("inbox.like")} />
+          </Touchable>
+        )}
+        {box === "received" && likedAt && (
+          // A like is for good. Unlike a disabled button, it keeps its colour.
+          <View role="button" aria-disabled accessible style={styles.action}>
+            <Face icon="heart-filled" tone="like" label={t("inbox.liked")} />
+          </View>
+        )}
+        <Touchable
+          role="switch"
+          aria-checked={favourite}
+          onPress={() => dispatch(setFavourite(id, !favourite))}
+          style={styles.action}
+        >
+          <Face
+            icon={favourite ? "star-filled" : "star"}
+            tone={favourite ? "favourite" : undefined}
+            label={t("common.favourite")}
+          />
         </Touchable>
-      )}
-      {box === "received" && likedAt && (
-        // A like is for good. Unlike a disabled button, it keeps its colour.
-        <View role="button" aria-disabled accessible style={styles.action}>
-          <Face icon="heart-filled" tone="like" label={t("inbox.liked")} />
-        </View>
-      )}
-      <Touchable
-        role="switch"
-        aria-checked={favourite}
-        onPress={() => dispatch(setFavourite(id, !favourite))}
-        style={styles.action}
-      >
-        <Face
-          icon={favourite ? "star-filled" : "star"}
-          tone={favourite ? "favourite" : undefined}
-          label={t("common.favourite")}
+        <Touchable
+          onPress={() => drawFor(otherUser, { drawing, origin: "remix" })}
+          style={styles.action}
+        >
+          <Face icon="square-pen" label={t("inbox.editAsNew")} />
+        </Touchable>
+      </View>
+      {box === "received" && isContact && (
+        <Button
+          look="main"
+          icon="brush"
+          label={t("inbox.drawBack")}
+          onPress={() =>
+            drawFor(otherUser, { drawing: blankDrawing(drawing.size), origin: "blank" })
+          }
         />
-      </Touchable>
-      <Touchable onPress={() => openInEditor({ drawing, origin: "remix" })} style={styles.action}>
-        <Face icon="square-pen" label={t("inbox.editAsNew")} />
-      </Touchable>
-    </View>
+      )}
+    </>
   );
 }
 
@@ -68,7 +89,7 @@ function Face({ icon, tone, label }: { icon: IconName; tone?: Tone; label: strin
 }
 
 const styles = StyleSheet.create((theme) => ({
-  actions: { flexDirection: "row", justifyContent: "center", paddingBottom: 16 },
+  actions: { flexDirection: "row", justifyContent: "center" },
   action: { width: "33.3%", alignItems: "center", gap: 8 },
   circle: {
     width: CIRCLE,

@@ -20,13 +20,14 @@ import { useNow } from "../components/useNow";
 import { selectMember } from "../delivery/session/accountSlice";
 import { fullTimeLabel } from "../i18n/time";
 import { useLocale, useTranslate } from "../i18n/useTranslate";
+import { BlockButton } from "./BlockButton";
 import { DeleteItemButton } from "./DeleteItemButton";
 import { DetailActions } from "./DetailActions";
 import { MountedPicture } from "./MountedPicture";
 import { useInboxItem } from "./useInboxItem";
 
 /** The most of the screen's height that leaves room for the caption and the actions. */
-const PICTURE_SHARE = 0.42;
+const PICTURE_SHARE = 0.4;
 
 export function DetailScreen({ id }: { id: string }): ReactElement {
   const t = useTranslate();
@@ -36,7 +37,15 @@ export function DetailScreen({ id }: { id: string }): ReactElement {
 
   if (item)
     return (
-      <Screen scroll action={<DeleteItemButton item={item} />}>
+      <Screen
+        scroll
+        action={
+          <>
+            <BlockButton person={item.otherUser} />
+            <DeleteItemButton item={item} />
+          </>
+        }
+      >
         <OutdatedBanner failure={connection} onRetry={retry} />
         <Exhibit item={item} />
         <DetailActions item={item} />
@@ -88,7 +97,7 @@ function Exhibit({ item }: { item: InboxItem }): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  exhibit: { flexGrow: 1, alignItems: "center", justifyContent: "center", gap: 36, paddingTop: 4 },
+  exhibit: { flexGrow: 1, alignItems: "center", justifyContent: "center", gap: 28, paddingTop: 4 },
   caption: { alignSelf: "stretch", gap: 4 },
   like: {
     flexDirection: "row",

@@ -12,10 +12,13 @@ import { Screen } from "../components/Screen";
 import { Segmented } from "../components/Segmented";
 import { useTranslate } from "../i18n/useTranslate";
 import { BoxList } from "./BoxList";
+import { useDots } from "./useDots";
+import { WidgetOffer } from "./WidgetOffer";
 
 export function InboxScreen(): ReactElement {
   const t = useTranslate();
   const [box, setBox] = useState<Box>("received");
+  const dots = { ...useDots(), favourites: undefined };
   useSyncOnFocus("news");
   return (
     <Screen tab title={t("common.inbox")}>
@@ -23,11 +26,12 @@ export function InboxScreen(): ReactElement {
         <Segmented
           tabs
           label={t("common.inbox")}
-          segments={BOXES.map((value) => ({ value, label: t(`inbox.${value}`) }))}
+          segments={BOXES.map((value) => ({ value, label: t(`inbox.${value}`), dot: dots[value] }))}
           value={box}
           onChange={setBox}
         />
         <StrandedNotice />
+        {box === "received" && <WidgetOffer />}
       </AboveList>
       <BoxList key={box} box={box} />
     </Screen>

@@ -3,11 +3,14 @@ import type { ReactElement } from "react";
 import { router } from "expo-router";
 import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
+import { useSelector } from "react-redux";
 
 import type { InboxItem } from "../../core/api/drawings";
+import type { DeliveryState } from "../delivery/state";
 
 import { DrawingRow } from "../components/DrawingRow";
 import { Icon } from "../components/Icon";
+import { selectUnopenedIds } from "../delivery/notices/marksSlice";
 import { shortTimeLabel } from "../i18n/time";
 import { useLocale, useTranslate } from "../i18n/useTranslate";
 
@@ -23,8 +26,12 @@ export function ItemRow({ item, now, isMixed }: Props): ReactElement {
   const time = shortTimeLabel(new Date(item.sentAt), now, useLocale());
   const { username } = item.otherUser;
   const who = t(item.box === "sent" ? "inbox.to" : "inbox.from", { username });
+  const isUnopened = useSelector((state: DeliveryState) =>
+    selectUnopenedIds(state).includes(item.id),
+  );
   const spoken = [
     who,
+    isUnopened && t("inbox.unopened"),
     time,
     item.likedAt && t("inbox.liked"),
     item.favourite && t("common.favourite"),
@@ -35,6 +42,7 @@ export function ItemRow({ item, now, isMixed }: Props): ReactElement {
       title={isMixed && item.box === "sent" ? who : username}
       detail={time}
       spokenLabel={spoken.filter(Boolean).join(", ")}
+      hasDot={isUnopened}
       onPress={() => router.navigate(`/drawing/${item.id}`)}
       marks={
         <View style={styles.marks}>

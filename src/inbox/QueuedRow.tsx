@@ -37,6 +37,7 @@ export function QueuedRow({ send, onCancel, onDiscard }: Props): ReactElement {
         title={recipient.username}
         detail={state}
         spokenLabel={`${t("inbox.to", { username: recipient.username })}, ${state}`}
+        hasDot={failure !== null}
         onPress={() => openInEditor({ ...work, id: undefined, ownerId: send.sender.id })}
         marks={failure && <Icon name="circle-alert" size={20} tone="danger" />}
       >
@@ -56,7 +57,7 @@ export function QueuedRow({ send, onCancel, onDiscard }: Props): ReactElement {
           <View style={styles.buttons}>
             <Button
               stretch
-              label={t("inbox.retry")}
+              label={t("common.retry")}
               onPress={() => dispatch(retrySend(send.clientId))}
             />
             <Button stretch label={t("outbox.discard")} onPress={() => onDiscard(send)} />
@@ -68,7 +69,6 @@ export function QueuedRow({ send, onCancel, onDiscard }: Props): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  // In line with the row's words.
-  refusal: { gap: 8, paddingLeft: GUTTER + 80, paddingRight: GUTTER, paddingBottom: 12 },
+  refusal: { gap: 8, paddingHorizontal: GUTTER, paddingBottom: 12 },
   buttons: { flexDirection: "row", gap: 8 },
 });

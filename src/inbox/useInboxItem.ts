@@ -7,7 +7,9 @@ import type { InboxState } from "../delivery/inbox/inboxSlice";
 
 import { fetchItem } from "../delivery/inbox/inboxActions";
 import { selectInboxItem, selectIsListed } from "../delivery/inbox/inboxSlice";
+import { noteOpened } from "../delivery/notices/marks";
 import { selectMember } from "../delivery/session/accountSlice";
+import { inSession } from "../delivery/session/scope";
 import { selectSyncCount } from "../delivery/syncSlice";
 import { useAppDispatch } from "../device/thunk";
 
@@ -18,7 +20,7 @@ type Lookup = {
   retry: () => void;
 };
 
-/** An item from the loaded pages, or else from the server. */
+/** An item from the loaded pages, or else from the server. It then counts as opened. */
 export function useInboxItem(id: string): Lookup {
   const dispatch = useAppDispatch();
   const item = useSelector((state: InboxState) => selectInboxItem(state, id));
@@ -36,6 +38,11 @@ export function useInboxItem(id: string): Lookup {
       setFailed(outcome.ok ? null : { attempt, failure: outcome.failure }),
     );
   }, [attempt, dispatch, id, isListed, memberId, syncCount]);
+
+  const isReceived = item?.box === "received";
+  useEffect(() => {
+    if (isReceived) void dispatch(inSession((scope) => noteOpened(scope, id)));
+  }, [dispatch, id, isReceived]);
 
   return {
     item,

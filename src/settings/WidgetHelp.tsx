@@ -1,4 +1,4 @@
-import type { ReactElement } from "react";
+import type { ReactElement, ReactNode } from "react";
 
 import { Platform, View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
@@ -26,28 +26,40 @@ export function WidgetHelp(): ReactElement {
   return (
     <Section title={t("settings.widgetHelp")}>
       <Card>
-        <View style={styles.preview}>
-          <WidgetPreview />
-        </View>
-        <Label centred>{t("settings.widgetIntro")}</Label>
-        {PLATFORM === "android" && (
-          <Button look="main" icon="plus" label={t("settings.addWidget")} onPress={addWidget} />
-        )}
-        <View style={styles.steps}>
-          {STEPS.map((step) => (
-            <View key={step} accessible style={styles.step}>
-              <Label kind="mono" tone="mutedText" style={styles.number}>
-                {step}
-              </Label>
-              <Label kind="small">{t(`settings.${PLATFORM}Step${step}`)}</Label>
-            </View>
-          ))}
-        </View>
-        <Label kind="small" tone="mutedText">
-          {t(`settings.${PLATFORM}Freshness`)}
-        </Label>
+        <WidgetSteps>
+          {PLATFORM === "android" && (
+            <Button look="main" icon="plus" label={t("settings.addWidget")} onPress={addWidget} />
+          )}
+        </WidgetSteps>
       </Card>
     </Section>
+  );
+}
+
+/** The preview, and how to add the widget by hand. The children offer a shorter way. */
+export function WidgetSteps({ children }: { children?: ReactNode }): ReactElement {
+  const t = useTranslate();
+  return (
+    <>
+      <View style={styles.preview}>
+        <WidgetPreview />
+      </View>
+      <Label centred>{t("settings.widgetIntro")}</Label>
+      {children}
+      <View style={styles.steps}>
+        {STEPS.map((step) => (
+          <View key={step} accessible style={styles.step}>
+            <Label kind="mono" tone="mutedText" style={styles.number}>
+              {step}
+            </Label>
+            <Label kind="small">{t(`settings.${PLATFORM}Step${step}`)}</Label>
+          </View>
+        ))}
+      </View>
+      <Label kind="small" tone="mutedText">
+        {t(`settings.${PLATFORM}Freshness`)}
+      </Label>
+    </>
   );
 }
 

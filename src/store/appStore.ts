@@ -1,7 +1,7 @@
 import AsyncStorage from "@react-native-async-storage/async-storage";
 import { randomUUID } from "expo-crypto";
 import { getLocales } from "expo-localization";
-import { Platform } from "react-native";
+import { AppState, Platform } from "react-native";
 
 import type { Device } from "../device/services";
 import type { AppStore } from "./createStore";
@@ -26,6 +26,7 @@ export const store: AppStore = createStore({
   widget: pixelsWidget,
   notifier,
   systemLanguages: () => getLocales().map(({ languageTag }) => languageTag),
+  isInFront: () => AppState.currentState === "active",
   newId: randomUUID,
 });
 

@@ -2,6 +2,7 @@ import type { ReminderPlan } from "../delivery/notices/reminder";
 import type { AppStore, RootState } from "./createStore";
 
 import { BOXES } from "../../core/api/drawings";
+import { cacheAddressee } from "../delivery/contacts/fetchContacts";
 import { cacheBox, MAX_CACHED_ITEMS } from "../delivery/inbox/inboxCache";
 import { selectBox } from "../delivery/inbox/inboxSlice";
 import { scheduleReminder } from "../delivery/notices/reminder";
@@ -10,9 +11,11 @@ import { workQueued } from "../delivery/outbox/outboxSlice";
 import { selectUser, sessionEnded } from "../delivery/session/accountSlice";
 import { inSession } from "../delivery/session/scope";
 import { eraseLeftovers, readDevice, sync } from "../delivery/sync";
+import { canvasAddressed, selectAddressee } from "../device/addressSlice";
 import { selectNotificationPermission } from "../device/permission";
 import { selectLocale, selectSettings } from "../device/settingsSlice";
 import { toastShown } from "../device/toastSlice";
+import { workOpened } from "../editor/editorSlice";
 import { markWorkQueued } from "../editor/workActions";
 import { onChange } from "./onChange";
 
@@ -35,6 +38,15 @@ export async function startDelivery(store: AppStore): Promise<void> {
     actionCreator: workQueued,
     effect: ({ payload }) => dispatch(markWorkQueued(payload.work, payload.senderId)),
   });
+  listen({
+    // An address outlasts a blank sheet and a design, which are ways to start the same message.
+    predicate: (action) =>
+      workQueued.match(action) ||
+      (workOpened.match(action) &&
+        (action.payload.isDraft || action.payload.work.origin === "remix")),
+    effect: () => void dispatch(canvasAddressed(null)),
+  });
+  onChange(store, selectAddressee, () => dispatch(inSession(cacheAddressee)));
   listen({
     actionCreator: sessionEnded,
     effect: async () => void (await Promise.all([dispatch(eraseLeftovers()), dispatch(sync())])),

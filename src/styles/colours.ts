@@ -12,6 +12,7 @@ const light = {
   onDanger: "#FFFFFF",
   like: "#E5383B",
   favourite: "#B45309",
+  dot: "#E5383B",
   swatchEdge: "#17141226",
   scrim: "#17141266",
 };
@@ -32,6 +33,7 @@ const dark: ThemeColours = {
   onDanger: "#171412",
   like: "#FF7A7C",
   favourite: "#FFD23F",
+  dot: "#FF7A7C",
   swatchEdge: "#FFFFFF33",
   scrim: "#00000080",
 };

@@ -2,7 +2,7 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
 
-import { actOnContact } from "../../src/delivery/contacts/contactActions";
+import { blockPerson } from "../../src/delivery/contacts/contactActions";
 import { queueSend } from "../../src/delivery/outbox/outboxActions";
 import { selectQueuedSends } from "../../src/delivery/outbox/outboxSlice";
 import { deleteAccount, signOut } from "../../src/delivery/session/accountActions";
@@ -17,13 +17,13 @@ const isDeletion = (route: string): boolean => route === "DELETE /users/me";
 
 for (const status of [200, 401, 403, 429]) {
   test(`a proxy's ${status} with a page is no reply`, async (t) => {
-    const { app, phone, network, friend, contactId } = await openWithFriend(t);
+    const { app, phone, network, friend } = await openWithFriend(t);
     const session = { url: stack.url, token: selectCredentials(app.getState())!.token };
     network.decide = (route) => (isDeletion(route) ? status : "pass");
     assert.deepEqual(await app.dispatch(deleteAccount()), NO_REPLY);
 
     network.decide = () => status;
-    assert.deepEqual(await app.dispatch(actOnContact(contactId, "block")), NO_REPLY);
+    assert.deepEqual(await app.dispatch(blockPerson(friend)), NO_REPLY);
     await app.dispatch(queueSend(workOf(1), friend));
     await app.dispatch(syncEverything());
     assert.equal(selectQueuedSends(app.getState())[0]?.failure, null);

@@ -3,7 +3,11 @@ import { test } from "node:test";
 
 import type { Phone } from "./support/device";
 
-import { actOnContact, requestContact } from "../../src/delivery/contacts/contactActions";
+import {
+  actOnContact,
+  blockPerson,
+  requestContact,
+} from "../../src/delivery/contacts/contactActions";
 import { likeItem } from "../../src/delivery/inbox/inboxActions";
 import { startSession } from "../../src/delivery/session/session";
 import { syncEverything } from "../../src/delivery/sync";
@@ -94,10 +98,10 @@ test("each toggle silences its own kind, and turning it on brings no backlog", a
 });
 
 test("drawings that an unblock brings back are not announced again", async (t) => {
-  const { app, phone, me, friend, contactId } = await openWithFriend(t);
+  const { app, phone, me, friend } = await openWithFriend(t);
   await send(friend, me);
   await eventually(() => phone.notices.length === 1);
-  await app.dispatch(actOnContact(contactId, "block"));
+  await app.dispatch(blockPerson(friend));
   await app.settled();
   await app.dispatch(actOnContact(app.getState().contacts.lists!.blocked[0]!.id, "unblock"));
   await app.settled();

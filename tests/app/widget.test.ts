@@ -5,7 +5,7 @@ import type { WidgetFile } from "../../core/widgetFile";
 import type { Phone } from "./support/device";
 
 import { compactDrawing, GRID_SIZES } from "../../core/drawing";
-import { actOnContact } from "../../src/delivery/contacts/contactActions";
+import { blockPerson } from "../../src/delivery/contacts/contactActions";
 import { hideItem } from "../../src/delivery/inbox/inboxActions";
 import { queueSend } from "../../src/delivery/outbox/outboxActions";
 import { syncEverything } from "../../src/delivery/sync";
@@ -59,7 +59,7 @@ test("the gateway's test trigger refetches like a real message", async (t) => {
 });
 
 test("deleting, blocking and a sender's deletion each move the widget on", async (t) => {
-  const { app, phone, me, friend, contactId } = await openWithFriend(t);
+  const { app, phone, me, friend } = await openWithFriend(t);
   const leaver = await createMember(stack);
   await connect(leaver, me);
   const ids: string[] = [];
@@ -67,7 +67,7 @@ test("deleting, blocking and a sender's deletion each move the widget on", async
   await shows(phone, ids[2]);
   await app.dispatch(hideItem(ids[2]!));
   await shows(phone, ids[1]);
-  await app.dispatch(actOnContact(contactId, "block"));
+  await app.dispatch(blockPerson(friend));
   await shows(phone, ids[0]);
   await must(leaver, "DELETE /users/me");
   await shows(phone, undefined);

@@ -83,6 +83,8 @@ test("acceptance 7: a like notifies the sender, shows in Sent, and cannot be rep
   await sender.goto("/app/");
   await goTo(sender, "Inbox", "Sent");
   await sender.waitForFunction(() => localStorage.getItem("announced"));
+  // As when another tab is in front.
+  await sender.evaluate("Object.defineProperty(document, 'visibilityState', { value: 'hidden' })");
 
   const recipient = await openPhone({ as: bob });
   await goTo(recipient, "Inbox");

@@ -50,7 +50,7 @@ for (const phone of [USUAL_PHONE, SMALL_PHONE, NARROW_PHONE]) {
     const editor = await EditorPage.on(page, 25);
     const before = await controlBoxes(page);
     const tabs = (await page.getByRole("tablist").boundingBox())!;
-    for (const label of ["Meer", "Ongedaan maken", "Potlood", "Kleur toevoegen", "Verstuur"]) {
+    for (const label of ["Meer", "Ongedaan maken", "Potlood", "Kleur toevoegen", "Versturen"]) {
       const { x, y, right, bottom } = before[label]!;
       expect(x >= 0 && right <= phone.width && y >= phone.insets.top && bottom <= tabs.y).toBe(
         true,
@@ -69,13 +69,13 @@ for (const phone of [USUAL_PHONE, SMALL_PHONE, NARROW_PHONE]) {
     );
     await editor.press("Cursor");
     await expect(editor.control("Passend maken")).toBeVisible();
-    await expect(editor.control("Verf")).toBeVisible();
+    await expect(editor.control("Verven")).toBeVisible();
     expect(await toast(page).textContent()).toBe("");
     expect(await controlBoxes(page)).toMatchObject(before);
     if (phone !== NARROW_PHONE)
       expect((await editor.canvas.boundingBox())!.width).toBeGreaterThanOrEqual(275);
 
     await editor.press("Kleur toevoegen");
-    await expect(editor.control("Gebruik deze kleur")).toBeInViewport({ ratio: 1 });
+    await expect(editor.control("Deze kleur gebruiken")).toBeInViewport({ ratio: 1 });
   });
 }

@@ -50,9 +50,9 @@ test("acceptance 10: in Dutch, every screen and the empty widget are Dutch", asy
     "/": "Tekenen",
     "/inspiration": "Ik hou van je",
     "/drafts": "Nog geen concepten",
-    "/send": "Kies een contact",
+    "/send": "Versturen naar",
     "/inbox": "Nog niets",
-    [`/drawing/${sent.id}`]: "Bewerk kopie",
+    [`/drawing/${sent.id}`]: "Kopie bewerken",
     "/contacts": "Verzoeken voor jou",
     "/me": "Deze week",
   };

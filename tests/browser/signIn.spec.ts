@@ -34,7 +34,8 @@ test("a first Send goes on once the name is set, and Back returns to Draw", asyn
   await signInAs(page, name);
   await chooseUsername(page, name);
   await expect(text(page, "Add a contact first")).toBeVisible();
-  expect(await shapesIn(page.locator("body"))).toEqual(drawn);
+  const preview = page.getByRole("img", { name: "Your drawing" }).locator("..");
+  expect(await shapesIn(preview)).toEqual(drawn);
   await button(page, "Back").tap();
   await expect(tab(page, "Draw")).toHaveAttribute("aria-selected", "true");
 });

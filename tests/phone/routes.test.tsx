@@ -20,7 +20,7 @@ const ROUTES: Record<string, [guest: RegExp, member?: RegExp]> = {
   "drawing/[id]": [/^Sign in to see this drawing$/, /^Edit as new$/],
   drafts: [/^No drafts yet$/],
   inspiration: [/^Inspiration$/],
-  send: [/^Sign in with Google$/, /^Choose a contact$/],
+  send: [/^Sign in with Google$/, /^Send to friend$/],
   settings: [/^Language$/, /^Delete account$/],
   "sign-in": [/^Sign in with Google$/, /^Draw$/],
   username: [/^Sign in with Google$/, /^Draw$/],

@@ -1,7 +1,6 @@
-import type { Href } from "expo-router";
 import type { ReactElement } from "react";
 
-import { router } from "expo-router";
+import { usePathname } from "expo-router";
 import { useEffect, useState } from "react";
 import { AccessibilityInfo, View } from "react-native";
 import { EaseView } from "react-native-ease";
@@ -21,6 +20,7 @@ import { CellSurface, Picture } from "../Picture";
 import { wholeGrid } from "../picturePaths";
 import { Shield, useSettling } from "../taps/Shield";
 import { Touchable } from "../Touchable";
+import { useGoTo } from "../useGoTo";
 import { useMotion } from "../useMotion";
 
 const BASE_MS = 2000;
@@ -33,10 +33,12 @@ const TWO_LINES = 70;
 export function ToastCard({ toast }: { toast: ShownToast }): ReactElement {
   const t = useTranslate();
   const dispatch = useAppDispatch();
+  const goTo = useGoTo();
   const transition = useMotion();
   const [isNew, setIsNew] = useState(true);
   useSettling(toast, () => setIsNew(false));
-  const { id, undos, picture, opens } = toast;
+  const { id, undos, picture } = toast;
+  const opens = usePathname() !== toast.opens && toast.opens;
   const text = t(toast.text, toast.params);
   const failed = isFailure(toast);
   const lifetime = undos.length > 0 || opens ? OFFER_MS : BASE_MS + text.length * MS_PER_LETTER;
@@ -56,7 +58,7 @@ export function ToastCard({ toast }: { toast: ShownToast }): ReactElement {
           aria-label={text}
           onPress={() => {
             dispatch(toastHidden(id));
-            if (opens) router.navigate(opens as Href);
+            if (opens) goTo(opens);
           }}
           style={styles.message(picture !== undefined)}
         >

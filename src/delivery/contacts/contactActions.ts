@@ -1,11 +1,15 @@
+import type { Member } from "../../../core/api/accounts";
 import type { Contact, ContactAction } from "../../../core/api/contacts";
 import type { Outcome } from "../../api/outcome";
+import type { Scope } from "../session/scope";
 import type { Action } from "../state";
+import type { Part } from "../syncSlice";
 
 import { BOXES } from "../../../core/api/drawings";
 import { findUsernameProblem, normaliseUsername } from "../../../core/username";
-import { Failed } from "../../api/outcome";
+import { attempt, Failed } from "../../api/outcome";
 import { api } from "../../api/requests";
+import { toastShown, toastsOutdated } from "../../device/toastSlice";
 import { inSession, inSessionAloud } from "../session/scope";
 import { sync } from "../sync";
 
@@ -14,23 +18,45 @@ export function requestContact(typed: string): Action<Outcome<Contact>> {
   return inSession(async ({ call, dispatch }) => {
     const username = normaliseUsername(typed);
     if (findUsernameProblem(username)) throw new Failed("invalid_username");
-    const contact = await call(api.requestContact(username));
-    await dispatch(sync("contacts"));
-    return contact;
+    const outcome = await attempt(() => call(api.requestContact(username)));
+    // After a refusal too, so that the lists bear its reason out.
+    if (outcome.ok || outcome.failure !== "offline") await dispatch(sync("contacts"));
+    if (!outcome.ok) throw new Failed(outcome.failure);
+    dispatch(toastsOutdated("/contacts"));
+    return outcome.value;
   });
 }
 
-/** `id` is the list entry's. A failure is shown as a toast. */
-export function actOnContact(id: string, action: ContactAction): Action<Outcome> {
+/** A failure is shown as a toast. */
+function changeLists(
+  job: (scope: Scope) => Promise<void>,
+  boxes: readonly Part[],
+): Action<Outcome> {
   return async (dispatch) => {
-    const outcome = await dispatch(
-      inSessionAloud(({ call }) => call(api.actOnContact(id, action))),
-    );
+    dispatch(toastsOutdated("/contacts"));
+    const outcome = await dispatch(inSessionAloud(job));
     // After a failure too: the entry may be gone, or only the reply may have been lost.
-    const synced = dispatch(
-      sync("contacts", ...(action === "block" || action === "unblock" ? BOXES : [])),
-    );
+    const synced = dispatch(sync("contacts", ...boxes));
     if (outcome.ok) await synced;
     return outcome;
   };
+}
+
+/** `id` is the list entry's. */
+export function actOnContact(id: string, action: Exclude<ContactAction, "block">): Action<Outcome> {
+  return changeLists(
+    ({ call }) => call(api.actOnContact(id, action)),
+    action === "unblock" ? BOXES : [],
+  );
+}
+
+/** It holds whether or not they are still in any list. */
+export function blockPerson({ id, username }: Member): Action<Outcome> {
+  return changeLists(async ({ call, dispatch }) => {
+    await call(api.block(id)).catch(({ failure }: Failed) => {
+      // Nothing was typed here, so there is no spelling to check.
+      throw new Failed(failure === "user_not_found" ? "not_found" : failure);
+    });
+    dispatch(toastShown({ text: "contacts.isBlocked", params: { username } }));
+  }, BOXES);
 }

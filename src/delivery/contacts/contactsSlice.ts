@@ -12,8 +12,12 @@ export const contactsSlice = createSlice({
   name: "contacts",
   initialState: { lists: null } as Contacts,
   reducers: { contactsSeen: (_, { payload }: PayloadAction<ContactLists>) => ({ lists: payload }) },
-  selectors: { selectContactLists: (state) => state.lists },
+  selectors: {
+    selectContactLists: (state) => state.lists,
+    selectIsContact: ({ lists }, userId: string) =>
+      Boolean(lists?.accepted.some(({ user }) => user.id === userId)),
+  },
 });
 
 export const { contactsSeen } = contactsSlice.actions;
-export const { selectContactLists } = contactsSlice.selectors;
+export const { selectContactLists, selectIsContact } = contactsSlice.selectors;

@@ -1,15 +1,17 @@
 import { z } from "zod";
 
-import type { InboxItem, News } from "../../../core/api/drawings";
+import type { News } from "../../../core/api/drawings";
 import type { Scope } from "../session/scope";
 
 import { MAX_PAGE_SIZE } from "../../../core/limits";
 import { api } from "../../api/requests";
-import { selectLocale, selectSettings } from "../../device/settingsSlice";
-import { translatorFor } from "../../i18n/translate";
+import { selectSettings } from "../../device/settingsSlice";
 import { itemsSeen } from "../inbox/inboxSlice";
 import { accountCache } from "../session/accountCache";
 import { newsAnnounced, partsFellDue } from "../syncSlice";
+import { noteArrivals } from "./marks";
+import { selectWasOpened } from "./marksSlice";
+import { tell } from "./tell";
 
 const announced = accountCache("announced", 1, z.number());
 
@@ -44,28 +46,26 @@ export async function fetchNews(scope: Scope): Promise<News> {
   return answer;
 }
 
-async function notify(
-  { getState, notifier }: Scope,
-  { id, box, otherUser }: InboxItem,
-): Promise<void> {
-  const kind = box === "received" ? "drawing" : "like";
-  if ((await notifier.readPermission()) !== "granted") return;
-  if (!selectSettings(getState())[kind === "drawing" ? "notifyNew" : "notifyLikes"]) return;
-  const body = translatorFor(selectLocale(getState()))(`notifications.${kind}`);
-  await notifier.show({
-    kind,
-    id: `${kind}/${id}`,
-    title: otherUser.username,
-    body,
-    pixelsendId: id,
-  });
-}
-
-/** Each is noted after it is shown. A kill in between shows it again, in its own place. */
+/** A drawing can be opened before its news comes, from a widget that fetched it by itself. */
 export async function announce(scope: Scope, { news, position }: News): Promise<void> {
-  for (const one of news) {
-    await notify(scope, one.item);
-    await noteAnnounced(scope, one.position);
-  }
+  const { notifyNew, notifyLikes } = selectSettings(scope.getState());
+  const tidings = news
+    .map(({ item: { id, box, otherUser, drawing }, position }) => ({
+      topic: box === "received" ? ("drawing" as const) : ("like" as const),
+      id,
+      username: otherUser.username,
+      picture: drawing,
+      position,
+    }))
+    .filter(({ id }) => !selectWasOpened(scope.getState(), id));
+  await noteArrivals(
+    scope,
+    tidings.filter(({ topic }) => topic === "drawing").map(({ id }) => id),
+  );
+  await tell(
+    scope,
+    tidings.filter(({ topic }) => (topic === "drawing" ? notifyNew : notifyLikes)),
+    (told) => noteAnnounced(scope, told.position),
+  );
   await noteAnnounced(scope, position);
 }

@@ -53,3 +53,7 @@ export const selectQueuedSends: (state: OutboxState & InboxState) => QueuedSend[
   (sends, items) =>
     sends.filter((send) => !items.some(({ clientId }) => clientId === send.clientId)).reverse(),
 );
+
+export function selectHasNotSent(state: OutboxState & InboxState): boolean {
+  return selectQueuedSends(state).some(({ failure }) => failure);
+}

@@ -7,37 +7,46 @@ import type { IconName } from "../../components/Icon";
 
 import { Button } from "../../components/Button";
 import { IconButton } from "../../components/IconButton";
+import { selectAddressee } from "../../device/addressSlice";
 import { useAppDispatch } from "../../device/thunk";
 import { useTranslate } from "../../i18n/useTranslate";
+import { selectIsSent } from "../editorSlice";
 import { cancelPiece } from "../piece/pieceActions";
 import { putPieceDown, selectHasPiece } from "../piece/pieceSlice";
-import { requireDrawing, saveCanvasAsDraft } from "../workActions";
+import { requireDrawing, saveCanvasAsDraft, startNewDrawing } from "../workActions";
 
-type Action = { icon: IconName; label: string; onPress: () => void };
+type Action = { icon: IconName; label: string; spokenLabel?: string; onPress: () => void };
 
 /** Which of the two buttons have room for their words. */
 type Props = { worded: "both" | "main" | "neither" };
 
-/** Save draft and Send. While a piece floats, Cancel and Put down take their places. */
+/**
+ * Save draft and Send. A sent drawing needs no saving, so then New drawing has that place. While a
+ * piece floats, Cancel and Put down take both.
+ */
 export function MainActions({ worded }: Props): ReactElement {
   const t = useTranslate();
   const dispatch = useAppDispatch();
-  const send = (): void => {
-    if (dispatch(requireDrawing())) router.navigate("/send");
+  const username = useSelector(selectAddressee)?.username;
+  const keep: Action = useSelector(selectIsSent)
+    ? {
+        icon: "file-plus",
+        label: t("editor.newDrawing"),
+        onPress: () => dispatch(startNewDrawing()),
+      }
+    : { icon: "save", label: t("editor.saveDraft"), onPress: () => dispatch(saveCanvasAsDraft()) };
+  const send: Action = {
+    icon: "send",
+    label: username && worded === "both" ? t("editor.to", { username }) : t("editor.send"),
+    spokenLabel: username && t("editor.sendTo", { username }),
+    onPress: () => dispatch(requireDrawing()) && router.navigate("/send"),
   };
   const [other, main]: [Action, Action] = useSelector(selectHasPiece)
     ? [
         { icon: "x", label: t("common.cancel"), onPress: () => dispatch(cancelPiece()) },
         { icon: "check", label: t("piece.putDown"), onPress: () => dispatch(putPieceDown()) },
       ]
-    : [
-        {
-          icon: "save",
-          label: t("editor.saveDraft"),
-          onPress: () => dispatch(saveCanvasAsDraft()),
-        },
-        { icon: "send", label: t("editor.send"), onPress: send },
-      ];
+    : [keep, send];
   return (
     <>
       {worded === "both" ? (
@@ -46,7 +55,7 @@ export function MainActions({ worded }: Props): ReactElement {
         <IconButton {...other} />
       )}
       {worded === "neither" ? (
-        <IconButton look="main" {...main} />
+        <IconButton look="main" {...main} label={main.spokenLabel ?? main.label} />
       ) : (
         <Button stretch look="main" {...main} icon={worded === "both" ? main.icon : undefined} />
       )}

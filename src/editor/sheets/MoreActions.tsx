@@ -6,7 +6,7 @@ import { useSelector } from "react-redux";
 import type { Drawing } from "../../../core/drawing";
 import type { Tile } from "./Tiles";
 
-import { blankDrawing, samePicture } from "../../../core/drawing";
+import { samePicture } from "../../../core/drawing";
 import { SwitchRow } from "../../components/SwitchRow";
 import { WidgetCard } from "../../components/WidgetCard";
 import { useAppDispatch } from "../../device/thunk";
@@ -24,7 +24,7 @@ import { feelFill } from "../haptics";
 import { ICONS } from "../icons";
 import { turnDrawing, TURNS } from "../tools/edits";
 import { withBackground, withOutline } from "../tools/surround";
-import { clearCanvas, openInEditor } from "../workActions";
+import { clearCanvas, startNewDrawing } from "../workActions";
 import { Tiles } from "./Tiles";
 
 type Props = { onReplaceColour: () => void; onMirrorLine: () => void; onDone: () => void };
@@ -47,7 +47,7 @@ export function MoreActions({ onReplaceColour, onMirrorLine, onDone }: Props): R
     },
   });
   const startNew = (): void => {
-    void dispatch(openInEditor({ drawing: blankDrawing(drawing.size), origin: "blank" }));
+    void dispatch(startNewDrawing());
     onDone();
   };
   const clear = (): void => {

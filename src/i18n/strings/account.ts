@@ -7,7 +7,7 @@ export const account = {
   signInHeading: { en: "Draw for someone you know", nl: "Teken voor iemand die je kent" },
   signInBody: {
     en: "Sign in to send drawings to contacts you’ve approved, and to get theirs on your home screen.",
-    nl: "Log in om tekeningen te sturen naar contacten die jij hebt goedgekeurd, en die van hen op je beginscherm te krijgen.",
+    nl: "Log in om tekeningen uit te wisselen met contacten die je zelf goedkeurt. Wat zij tekenen, zie je op je beginscherm.",
   },
   drawingKept: {
     en: "Your drawing is kept.",
@@ -51,13 +51,13 @@ export const account = {
     en: "Use only a–z, 0–9 and _, without spaces.",
     nl: "Gebruik alleen a–z, 0–9 en _, zonder spaties.",
   },
-  checking: { en: "Checking…", nl: "Controleren…" },
+  checking: { en: "Checking…", nl: "Even kijken…" },
   available: { en: "{{username}} is available.", nl: "{{username}} is nog vrij." },
   permanent: {
     en: "Your username is permanent. You can’t change it later.",
     nl: "Je gebruikersnaam is definitief. Je kunt hem later niet wijzigen.",
   },
   save: { en: "Save", nl: "Opslaan" },
-  confirmTitle: { en: "Keep {{username}} for good?", nl: "Voor altijd {{username}}?" },
+  confirmTitle: { en: "Keep {{username}} for good?", nl: "Voor altijd {{username}} heten?" },
   confirm: { en: "Yes, keep this name", nl: "Ja, deze naam houden" },
 } satisfies Bilingual;

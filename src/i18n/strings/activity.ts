@@ -8,7 +8,7 @@ export const activity = {
   daySent: { en: "{{day}}: you sent something", nl: "{{day}}: je hebt iets verstuurd" },
   fresh: {
     en: "One little drawing can make someone’s day.",
-    nl: "Eén tekeningetje kan iemands dag goedmaken.",
+    nl: "Met één tekeningetje maak je iemand al blij.",
   },
   thoughtOf: { en: "Someone thought of you this week.", nl: "Iemand dacht deze week aan je." },
   shared: {

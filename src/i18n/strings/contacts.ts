@@ -1,7 +1,7 @@
 import type { Bilingual } from "../bilingual";
 
 export const contacts = {
-  addByUsername: { en: "Add by username", nl: "Toevoegen met gebruikersnaam" },
+  addByUsername: { en: "Add by username", nl: "Iemand toevoegen" },
   placeholder: { en: "username", nl: "gebruikersnaam" },
   add: { en: "Add", nl: "Toevoegen" },
   typeName: { en: "Type their username first.", nl: "Typ eerst een gebruikersnaam." },
@@ -16,8 +16,37 @@ export const contacts = {
   },
   emptyTitle: { en: "No contacts yet", nl: "Nog geen contacten" },
   emptyBody: {
-    en: "Add someone by their username, or give them yours: {{username}}",
-    nl: "Vul iemands gebruikersnaam in, of geef die van jou: {{username}}",
+    en: "Add someone by their username, or share yours with them.",
+    nl: "Vul iemands gebruikersnaam in of deel die van jou.",
+  },
+  ownName: { en: "Your username", nl: "Je gebruikersnaam" },
+  share: { en: "Share", nl: "Delen" },
+  shareName: { en: "Share your username", nl: "Je gebruikersnaam delen" },
+  shareMessage: {
+    en: "Let’s swap little drawings. Add me in Pixels: @{{username}}",
+    nl: "Zullen we tekeningetjes uitwisselen? Voeg me toe in Pixels: @{{username}}",
+  },
+  copied: { en: "Copied. Paste it in a message.", nl: "Gekopieerd. Plak het in een bericht." },
+  drawFor: { en: "Draw for {{username}}", nl: "Tekenen voor {{username}}" },
+  drawingFor: { en: "You’re drawing for {{username}}", nl: "Je tekent voor {{username}}" },
+  isBlocked: { en: "{{username}} is blocked", nl: "{{username}} is geblokkeerd" },
+  requestsDot_one: { en: "one request", nl: "één verzoek" },
+  requestsDot_other: { en: "{{count}} requests", nl: "{{count}} verzoeken" },
+  incomingWaits_one: {
+    en: "{{username}} wants to be your contact.",
+    nl: "{{username}} wil je toevoegen als contact.",
+  },
+  incomingWaits_other: {
+    en: "{{count}} people want to be your contact.",
+    nl: "{{count}} mensen willen je toevoegen als contact.",
+  },
+  outgoingWaits_one: {
+    en: "{{username}} has yet to accept your request.",
+    nl: "{{username}} moet je verzoek nog accepteren.",
+  },
+  outgoingWaits_other: {
+    en: "{{count}} people have yet to accept your request.",
+    nl: "{{count}} mensen moeten je verzoek nog accepteren.",
   },
 
   incoming: { en: "Requests for you", nl: "Verzoeken voor jou" },
@@ -34,7 +63,7 @@ export const contacts = {
   options: { en: "Options", nl: "Opties" },
 
   declineTitle: { en: "Decline {{username}}?", nl: "{{username}} weigeren?" },
-  declineBody: { en: "They won’t be told.", nl: "Diegene krijgt daar geen bericht van." },
+  declineBody: { en: "They won’t be told.", nl: "Deze persoon krijgt daar geen bericht van." },
   removeTitle: { en: "Remove {{username}}?", nl: "{{username}} verwijderen?" },
   removeBody: {
     en: "You can no longer send each other drawings. You both keep the ones you have.",
@@ -43,12 +72,12 @@ export const contacts = {
   blockTitle: { en: "Block {{username}}?", nl: "{{username}} blokkeren?" },
   blockBody: {
     en: "They can no longer find you, and the drawings between you are hidden from you both. They won’t be told.",
-    nl: "Diegene kan je niet meer vinden en krijgt daar geen bericht van. Jullie tekeningen worden voor allebei verborgen.",
+    nl: "Deze persoon kan je niet meer vinden en krijgt daar geen bericht van. Jullie zien de uitgewisselde tekeningen allebei niet meer.",
   },
   unblockTitle: { en: "Unblock {{username}}?", nl: "{{username}} deblokkeren?" },
   unblockBody: {
     en: "Your old drawings come back, and they can find you again. To swap new ones, one of you sends a request.",
-    nl: "Jullie oude tekeningen komen terug en diegene kan je weer vinden. Voor nieuwe tekeningen is een nieuw verzoek nodig.",
+    nl: "Jullie oude tekeningen komen terug en deze persoon kan je weer vinden. Voor nieuwe tekeningen is een nieuw verzoek nodig.",
   },
 
   pickTitle: { en: "Send to", nl: "Versturen naar" },
@@ -59,7 +88,7 @@ export const contacts = {
   },
   toContacts: { en: "Go to Contacts", nl: "Naar Contacten" },
   yourDrawing: { en: "Your drawing", nl: "Je tekening" },
-  choose: { en: "Choose a contact", nl: "Kies een contact" },
-  sendTo: { en: "Send to {{username}}", nl: "Verstuur naar {{username}}" },
-  invitationTitle: { en: "Just your own people", nl: "Alleen je eigen mensen" },
+  choose: { en: "Choose a contact", nl: "Contact kiezen" },
+  sendTo: { en: "Send to {{username}}", nl: "Versturen naar {{username}}" },
+  invitationTitle: { en: "Just your own people", nl: "Alleen mensen die jij kiest" },
 } satisfies Bilingual;

@@ -3,14 +3,14 @@ import type { Bilingual } from "../bilingual";
 export const drafts = {
   title: { en: "Drafts", nl: "Concepten" },
   blank: { en: "Your drawing", nl: "Je tekening" },
-  inspiration: { en: "From a design", nl: "Naar een ontwerp" },
+  inspiration: { en: "From a design", nl: "Bewerkt ontwerp" },
   remix: { en: "Remix", nl: "Remix" },
   emptyTitle: { en: "No drafts yet", nl: "Nog geen concepten" },
   emptyBody: {
     en: "Save a drawing as a draft, and it waits for you here.",
-    nl: "Bewaar een tekening als concept, dan wacht die hier op je.",
+    nl: "Sla een tekening op als concept, dan vind je die hier terug.",
   },
-  saved: { en: "Draft saved", nl: "Concept bewaard" },
+  saved: { en: "Draft saved", nl: "Concept opgeslagen" },
   kept: { en: "Your last drawing is in Drafts", nl: "Je vorige tekening staat bij Concepten" },
   delete: { en: "Delete draft", nl: "Concept verwijderen" },
   deleted_one: { en: "Draft deleted", nl: "Concept verwijderd" },

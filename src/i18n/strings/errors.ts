@@ -81,7 +81,7 @@ export const errors = {
   },
   draftsUnread: {
     en: "Couldn’t read your drafts. Close Pixels and open it again.",
-    nl: "Je concepten konden niet worden gelezen. Sluit Pixels en open het opnieuw.",
+    nl: "Je concepten konden niet worden gelezen. Sluit de app en open hem opnieuw.",
   },
   favouritesUnread: {
     en: "Couldn’t read which drafts and designs are your favourites.",
@@ -98,5 +98,9 @@ export const errors = {
   sendUnread: {
     en: "Couldn’t read a drawing that was waiting to be sent.",
     nl: "Een tekening die op verzending wachtte, kon niet worden gelezen.",
+  },
+  notShared: {
+    en: "Couldn’t share. Tell them your username yourself.",
+    nl: "Delen is niet gelukt. Geef je gebruikersnaam zelf door.",
   },
 } satisfies Bilingual;

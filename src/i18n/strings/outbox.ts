@@ -1,7 +1,7 @@
 import type { Bilingual } from "../bilingual";
 
 export const outbox = {
-  sending: { en: "Sending to {{username}}…", nl: "Versturen naar {{username}}…" },
+  sending: { en: "Sending to {{username}}…", nl: "Onderweg naar {{username}}…" },
   sent: { en: "Sent to {{username}}", nl: "Verstuurd naar {{username}}" },
   queued: {
     en: "Queued. It goes to {{username}} as soon as there’s a connection.",
@@ -24,7 +24,7 @@ export const outbox = {
     nl: "Er wachten nog {{count}} tekeningen. Die worden verstuurd als de afzender weer inlogt.",
   },
   withdrawn: { en: "Moved to Drafts", nl: "Verplaatst naar Concepten" },
-  cancel: { en: "Cancel the drawing to {{username}}", nl: "Tekening aan {{username}} annuleren" },
+  cancel: { en: "Cancel the drawing to {{username}}", nl: "Versturen naar {{username}} annuleren" },
   waiting: { en: "Waiting to send", nl: "Wacht op verzending" },
   notSent: { en: "Not sent", nl: "Niet verstuurd" },
   discard: { en: "Discard", nl: "Weggooien" },

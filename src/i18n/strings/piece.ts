@@ -1,7 +1,7 @@
 import type { Bilingual } from "../bilingual";
 
 export const piece = {
-  mark: { en: "Move a part", nl: "Deel verplaatsen" },
+  mark: { en: "Move a part", nl: "Stuk verplaatsen" },
   markHelp: {
     en: "Drag a box round the part to move",
     nl: "Trek een kader om wat je wilt verplaatsen",
@@ -12,15 +12,15 @@ export const piece = {
   },
   canvasHint: {
     en: "Move it with the cursor's arrows, then press Put down.",
-    nl: "Verschuif het met de pijlen van de cursor en druk op Zet neer.",
+    nl: "Verplaats het met de pijlen van de cursor en druk op Neerzetten.",
   },
-  putDown: { en: "Put down", nl: "Zet neer" },
+  putDown: { en: "Put down", nl: "Neerzetten" },
   at: {
     en: "Rows {{top}} to {{bottom}}, columns {{left}} to {{right}}",
     nl: "Rij {{top}} tot en met {{bottom}}, kolom {{left}} tot en met {{right}}",
   },
-  left: { en: "Move left", nl: "Schuif naar links" },
-  up: { en: "Move up", nl: "Schuif omhoog" },
-  down: { en: "Move down", nl: "Schuif omlaag" },
-  right: { en: "Move right", nl: "Schuif naar rechts" },
+  left: { en: "Move left", nl: "Naar links schuiven" },
+  up: { en: "Move up", nl: "Omhoog schuiven" },
+  down: { en: "Move down", nl: "Omlaag schuiven" },
+  right: { en: "Move right", nl: "Naar rechts schuiven" },
 } satisfies Bilingual;

@@ -27,7 +27,7 @@ export const settings = {
     en: "This browser blocks notifications, and so reminders too. Allow them in the site settings, beside the address. Your inbox still updates.",
     nl: "Deze browser blokkeert meldingen, en dus ook herinneringen. Sta ze toe in de site-instellingen, naast het adres. Je inbox wordt gewoon bijgewerkt.",
   },
-  openSystemSettings: { en: "Open phone settings", nl: "Open telefooninstellingen" },
+  openSystemSettings: { en: "Open phone settings", nl: "Telefooninstellingen openen" },
 
   widgetHelp: { en: "Widget help", nl: "Hulp bij de widget" },
   widgetIntro: {

@@ -1,14 +1,14 @@
 import type { Bilingual } from "../bilingual";
 
 export const words = {
-  title: { en: "Words", nl: "Woorden" },
-  field: { en: "Your words", nl: "Je woorden" },
+  title: { en: "Words", nl: "Tekst" },
+  field: { en: "Your words", nl: "Je tekst" },
   hint: { en: "Letters, digits and ! ? . , ' - ♥", nl: "Letters, cijfers en ! ? . , ' - ♥" },
   heart: { en: "Add a heart", nl: "Hartje toevoegen" },
-  place: { en: "Add to drawing", nl: "Zet in de tekening" },
+  place: { en: "Add to drawing", nl: "In de tekening zetten" },
   placeHelp: {
     en: "Drag the words into place, or tap a colour",
-    nl: "Versleep de woorden, of kies een kleur",
+    nl: "Versleep de tekst of kies een kleur",
   },
   missing: {
     en: "There is no pixel letter for {{characters}}",

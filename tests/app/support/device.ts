@@ -19,6 +19,8 @@ export type Phone = {
   widgetWrites: number;
   onWidgetWrite?: (json: string) => void;
   languages: string[];
+  /** With the app in front, news is a toast. */
+  isInFront: boolean;
   permission: NotificationPermission;
   /** What the person answers to the system's prompt. */
   answer: NotificationPermission;
@@ -40,6 +42,7 @@ export function newPhone(changes: Partial<Phone> = {}): Phone {
     widgetFile: null,
     widgetWrites: 0,
     languages: ["en-GB"],
+    isInFront: false,
     permission: "granted",
     answer: "granted",
     prompts: 0,
@@ -80,6 +83,7 @@ export function memoryDevice(
     platform: "android",
     server: { url, timeoutMs: 30_000 },
     newId: randomUUID,
+    isInFront: () => phone.isInFront,
     systemLanguages: () => phone.languages,
     storage: storageOf((isWrite) => {
       if (isWrite && phone.isStorageFull) throw new Error("The disk is full.");

@@ -26,8 +26,9 @@ export function rows(page: Page, start: string = "(From|To) \\w+"): Locator {
   return button(page, new RegExp(`^${start},`));
 }
 
+/** With or without a dot, whose words follow a comma. */
 export function tab(page: Page, name: string): Locator {
-  return page.getByRole("tab", { name, exact: true });
+  return page.getByRole("tab", { name: new RegExp(`^${name}(,|$)`) });
 }
 
 /** Taps tabs in turn, as in `goTo(page, "Inbox", "Sent")`. */
@@ -53,8 +54,13 @@ export async function pickContact(page: Page, username: string): Promise<void> {
 
 /** On Draw: sends what is on the canvas. */
 export async function sendCanvas(page: Page, username: string): Promise<void> {
-  await button(page, "Send").tap();
+  await button(page, /^Send(, to \w+)?$/).tap();
   await pickContact(page, username);
+}
+
+/** Waits for the first sync. Whatever comes after it is news. */
+export async function caughtUp(page: Page): Promise<void> {
+  await page.waitForFunction(() => localStorage.announced && localStorage["announced/contacts"]);
 }
 
 /** The stand-in for the home screen, in a second window of the same profile. */
