@@ -1,8 +1,13 @@
 // What becomes of an account's works when it signs in, leaves or is deleted.
+import type { Drawing } from "../../core/drawing";
+import type { Work } from "../device/work";
+import type { Draft } from "../drafts/draft";
 import type { WorkAction } from "./workActions";
 
+import { samePicture } from "../../core/drawing";
 import { tryWrite } from "../device/tryWrite";
 import { isShownTo, UNCLAIMED, viewerChanged } from "../device/work";
+import { workOfDraft } from "../drafts/draft";
 import { eraseDraftsOf, handOverDrafts, keepInDrafts } from "../drafts/draftActions";
 import { selectDraft } from "../drafts/draftsSlice";
 import {
@@ -10,7 +15,6 @@ import {
   parkedChanged,
   selectIsBlank,
   selectNeedsDraft,
-  selectWork,
   workOpened,
   worksAmended,
 } from "./editorSlice";
@@ -21,15 +25,41 @@ const LANE = "ownership";
 /** While this key is stored, the account's works are still to be erased. It has no value. */
 const ERASING_PREFIX = "erasing-works/";
 
+/** Gives an account the works with these ids, in the canvas's history and in Drafts. */
+export function claimWorks(ids: string[], ownerId: string): WorkAction {
+  return (dispatch) => {
+    for (const id of ids) dispatch(worksAmended({ where: { id }, set: { ownerId } }));
+    const isUnclaimed = (draft: Draft): boolean =>
+      draft.ownerId !== ownerId && ids.includes(draft.id);
+    return dispatch(handOverDrafts(isUnclaimed, ownerId));
+  };
+}
+
+/** Version 1 kept no record of what was sent, so the pictures in the cached Sent box have to tell. */
+function claimSentWorks(userId: string, sent: Drawing[]): WorkAction {
+  return async (dispatch, getState) => {
+    const { past, present, future } = getState().editor.history;
+    const drafts = getState().drafts.items.map(workOfDraft);
+    const ids = [...past, present, ...future, ...drafts]
+      .filter(({ drawing }) => sent.some((other) => samePicture(other, drawing)))
+      .map(({ id }) => id);
+    // The cache may be behind, or reach back too little.
+    if (!selectNeedsDraft(getState()) && !selectDraft(getState(), present.id)) ids.push(present.id);
+    await dispatch(claimWorks(ids, userId));
+  };
+}
+
 /** Gives what version 1 stored to whoever is signed in at the upgrade. */
-export function claimOlderWorks(userId: string | null): WorkAction {
+export function claimOlderWorks(userId: string | null, sent: Drawing[]): WorkAction {
   return async (dispatch, getState) => {
     const drafts = dispatch(handOverDrafts(({ ownerId }) => ownerId === UNCLAIMED, userId));
-    if (getState().editor.viewerId !== UNCLAIMED) return;
+    const claim = (work: Work): Work =>
+      work.ownerId === UNCLAIMED ? { ...work, ownerId: userId } : work;
+    const { parked, viewerId } = getState().editor;
+    if (parked.length > 0) dispatch(parkedChanged(parked.map(claim)));
+    if (viewerId !== UNCLAIMED) return;
     await drafts;
-    const { id } = selectWork(getState());
-    const mayHaveBeenSent = !selectNeedsDraft(getState()) && !selectDraft(getState(), id);
-    if (mayHaveBeenSent) dispatch(worksAmended({ where: { id }, set: { ownerId: userId } }));
+    if (userId) await dispatch(claimSentWorks(userId, sent));
     dispatch(worksAmended({ where: { ownerId: UNCLAIMED }, set: { ownerId: userId } }));
     dispatch(editorRestored({ viewerId: userId }));
   };
@@ -60,8 +90,10 @@ function erase(userId: string): WorkAction {
         tryWrite(async (storage) => {
           // The drafts first, which makes room if storage is full.
           await dispatch(eraseDraftsOf(userId));
-          await dispatch(saveEditor());
+          const isSaved = await dispatch(saveEditor());
           await eraseCanvasCopies(storage, userId);
+          // The outdated canvas has just gone, and with it what it held for other people.
+          if (!isSaved) await dispatch(saveEditor());
           await storage.removeItem(ERASING_PREFIX + userId);
         }),
       ),

@@ -2,13 +2,21 @@ import { isAnyOf } from "@reduxjs/toolkit";
 
 import type { AppStore, RootState } from "./createStore";
 
+import { selectBox } from "../delivery/inbox/inboxSlice";
+import { readEveryonesSends } from "../delivery/outbox/flush";
 import { selectUser, sessionEnded } from "../delivery/session/accountSlice";
 import { viewerChanged } from "../device/work";
 import { bringBackDraft, draftWantedBack, readDrafts } from "../drafts/draftActions";
 import { readLocalFavourites } from "../drafts/localFavourites";
 import { colourAdded, colourChosen } from "../editor/editorSlice";
 import { autosaveEditor, restoreEditor } from "../editor/editorStorage";
-import { claimOlderWorks, eraseWorksOf, finishErasing, unparkWorks } from "../editor/ownership";
+import {
+  claimOlderWorks,
+  claimWorks,
+  eraseWorksOf,
+  finishErasing,
+  unparkWorks,
+} from "../editor/ownership";
 import { recolourWords } from "../editor/words/wordsActions";
 
 const selectUserId = (state: RootState): string | null => selectUser(state)?.id ?? null;
@@ -36,7 +44,11 @@ export async function startEditor({ dispatch, listen }: AppStore): Promise<void>
 
 /** Shows the works of whoever is signed in, and nobody else's. It needs the stored session read. */
 export async function followAccount({ dispatch, getState, listen }: AppStore): Promise<void> {
-  await dispatch(claimOlderWorks(selectUserId(getState())));
+  // A kill, or the first release, can leave a queued work without its owner.
+  for (const { work, sender } of await dispatch(readEveryonesSends()))
+    void dispatch(claimWorks([work.id], sender.id));
+  const sent = selectBox(getState(), "sent").items.map(({ drawing }) => drawing);
+  if (!getState().account.isUnread) await dispatch(claimOlderWorks(selectUserId(getState()), sent));
   const showWorks = (): void => void dispatch(viewerChanged(selectUserId(getState())));
   listen({
     predicate: (_, now, before) => selectUserId(now) !== selectUserId(before),

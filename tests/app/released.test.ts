@@ -6,27 +6,30 @@ import type { Phone } from "./support/device";
 import { BOXES } from "../../core/api/drawings";
 import { unpackDrawing } from "../../core/packedDrawing";
 import { selectQueuedSends } from "../../src/delivery/outbox/outboxSlice";
+import { signOut } from "../../src/delivery/session/accountActions";
 import { selectMember } from "../../src/delivery/session/accountSlice";
 import { selectSettings } from "../../src/device/settingsSlice";
 import { workOfDraft } from "../../src/drafts/draft";
 import { selectDrafts } from "../../src/drafts/draftsSlice";
 import { selectLocalFavourites } from "../../src/drafts/localFavourites";
+import { selectIsBlank, undone } from "../../src/editor/editorSlice";
 import {
   fieldsLike,
   releasedAnswers,
   releasedDevice,
+  releasedSenders,
   releasedWidgetFile,
   startReleasedStack,
 } from "../fixtures/released";
 import { inboxOf, send } from "../support/people";
-import { itemsIn, eventually, launch, snapshotOn, variantOf } from "./support/app";
+import { draftsOf, itemsIn, eventually, launch, snapshotOn, variantOf } from "./support/app";
 import { newPhone } from "./support/device";
 import { startProxy } from "./support/proxy";
 
-const releasedPhone = (): Phone =>
+const releasedPhone = ({ stored, keychain } = releasedDevice): Phone =>
   newPhone({
-    stored: new Map(Object.entries(releasedDevice.stored)),
-    keychain: new Map(Object.entries(releasedDevice.keychain)),
+    stored: new Map(Object.entries(stored)),
+    keychain: new Map(Object.entries(keychain)),
     widgetFile: releasedWidgetFile,
   });
 
@@ -97,3 +100,19 @@ test("with its server upgraded too, it sends its queue and announces only what i
     [`drawing/${id}`],
   );
 });
+
+for (const [deed, device] of Object.entries(releasedSenders)) {
+  test(`the next person sees nothing of someone who ${deed} before the upgrade`, async (t) => {
+    const network = await startProxy("http://127.0.0.1:1");
+    network.setOnline(false);
+    const app = await launch(releasedPhone(device), network.url);
+    t.after(() => (app.kill(), network.stop()));
+    if (selectIsBlank(app.getState())) app.dispatch(undone());
+    await app.dispatch(signOut());
+    await app.settled();
+    assert.deepEqual([selectIsBlank(app.getState()), draftsOf(app)], [true, []]);
+    const { drafts, editor } = app.getState();
+    assert.equal(drafts.items.length, deed.includes("sent and") ? 0 : 1);
+    assert.equal(editor.parked.length, deed === "sent and drew on" ? 1 : 0);
+  });
+}

@@ -141,6 +141,51 @@ test("a released remix goes to whoever is signed in at the upgrade, or else to t
   }
 });
 
+test("erasing one account on a full phone keeps the canvas that another left", async () => {
+  const first = await annAtWork();
+  const unsent = selectDrawing(first.getState());
+  leave(first, ANN);
+  await first.settled();
+  first.kill();
+  const { phone } = first;
+  // Removing the canvas is what makes room.
+  const alter = ({ storage, ...device }: Device): Device => ({
+    ...device,
+    storage: {
+      ...storage,
+      removeItem: (key) =>
+        storage.removeItem(key).then(() => void (phone.isStorageFull &&= key !== "editor")),
+    },
+  });
+  const bobs = await openEditor({ phone, userId: BOB, alter });
+  phone.isStorageFull = true;
+  leave(bobs, BOB, "deleted");
+  await bobs.settled();
+  bobs.kill();
+  assert.deepEqual(selectDrawing((await openEditor({ phone, userId: ANN })).getState()), unsent);
+});
+
+test("a released remix is neither lost nor given away when a key is unread at the upgrade", async () => {
+  for (const key of ["account", "editor"]) {
+    const editor = JSON.parse(releasedDevice.stored.editor!);
+    editor.data.history.present = { ...editor.data.history.present, id: "open", origin: "remix" };
+    editor.data.keptDrawing = null;
+    const stored = { ...releasedDevice.stored, editor: JSON.stringify(editor) };
+    const phone = newPhone({ stored: new Map(Object.entries(stored)), unreadableKeys: [key] });
+    const isUnread = key === "account";
+    const first = await openEditor({ phone, userId: isUnread ? null : ANN, isUnread });
+    phone.unreadableKeys = [];
+    const isRemixShown = selectDrafts(first.getState()).some(({ origin }) => origin === "remix");
+    assert.equal(isRemixShown, !isUnread);
+    dab(first, 0);
+    await first.settled();
+    first.kill();
+    const again = await openEditor({ phone, userId: ANN });
+    assert.deepEqual(again.getState().editor.parked, []);
+    assert.ok(selectDrafts(again.getState()).some(({ id }) => id === "open"));
+  }
+});
+
 test("with damaged keys and storage full the app starts, says so and overwrites nothing", async () => {
   const damaged = { editor: '{"vers', favourites: "[", "draft/1": "{" };
   const phone = newPhone({ stored: new Map(Object.entries(damaged)), isStorageFull: true });

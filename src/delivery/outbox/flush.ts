@@ -32,6 +32,10 @@ export function loadOutbox(): Action<unknown> {
   });
 }
 
+export function readEveryonesSends(): Action<QueuedSend[]> {
+  return async (_, __, { storage }) => (await readSends(storage).catch(() => null))?.sends ?? [];
+}
+
 /** Does nothing if the send has left the queue meanwhile. */
 export function amendSend(
   { dispatch, getState, lanes }: Scope,

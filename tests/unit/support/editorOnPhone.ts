@@ -16,17 +16,24 @@ import { memoryDevice, newPhone } from "../../app/support/device";
 
 export type OpenEditor = AppStore & { phone: Phone; kill: () => void };
 
-type Start = { phone?: Phone; userId?: string | null; alter?: (device: Device) => Device };
+type Start = {
+  phone?: Phone;
+  userId?: string | null;
+  isUnread?: boolean;
+  alter?: (device: Device) => Device;
+};
 
 export async function openEditor({
   phone = newPhone(),
   userId = null,
+  isUnread = false,
   alter = (device) => device,
 }: Start = {}): Promise<OpenEditor> {
   const life = new AbortController();
   const store = createStore(alter(memoryDevice(phone, undefined, life.signal)));
   await startEditor(store);
   if (userId) signIn(store, userId);
+  store.dispatch(sessionSet({ isUnread }));
   await followAccount(store);
   await store.settled();
   return { ...store, phone, kill: () => life.abort() };
