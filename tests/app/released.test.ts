@@ -5,6 +5,7 @@ import type { Phone } from "./support/device";
 
 import { BOXES } from "../../core/api/drawings";
 import { unpackDrawing } from "../../core/packedDrawing";
+import { selectUnopenedIds } from "../../src/delivery/notices/marksSlice";
 import { selectQueuedSends } from "../../src/delivery/outbox/outboxSlice";
 import { signOut } from "../../src/delivery/session/accountActions";
 import { selectMember } from "../../src/delivery/session/accountSlice";
@@ -99,6 +100,7 @@ test("with its server upgraded too, it sends its queue and announces only what i
     phone.notices.map((notice) => notice.id),
     [`drawing/${id}`],
   );
+  assert.deepEqual(selectUnopenedIds(app.getState()), [id]);
 });
 
 for (const [deed, device] of Object.entries(releasedSenders)) {
