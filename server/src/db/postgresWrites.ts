@@ -8,47 +8,53 @@ import type { Queries } from "./tables";
 
 const IMPATIENT = sql`set local lock_timeout = '10ms'`;
 const LOCKED_OR_DEADLOCKED = ["55P03", "40P01"];
+const OTHERS_ARE_WAITING = new Error("Other writes were here first.");
 
 function metLock(error: unknown): boolean {
-  return LOCKED_OR_DEADLOCKED.includes((error as DatabaseError).code!);
-}
-
-/** In one order for everyone, so that two people who write to each other cannot deadlock. */
-async function lockRows(db: Queries, ids: string[]): Promise<void> {
-  await db
-    .selectFrom("users")
-    .select("id")
-    .where("id", "in", ids)
-    .orderBy("id")
-    .forNoKeyUpdate()
-    .execute();
+  return (
+    error === OTHERS_ARE_WAITING || LOCKED_OR_DEADLOCKED.includes((error as DatabaseError).code!)
+  );
 }
 
 /**
  * A write that meets a lock gives its connection back, or one stuck person would fill the pool.
- * It joins a line with the writes about the same people, of which only the first keeps trying.
+ * It joins the line for that person, in which only the first keeps trying.
  */
 export function createPostgresWrites(db: Queries, patienceMs: number): Store["write"] {
   const lines = new Map<string, Promise<unknown>>();
 
-  function inLine<Result>(name: string, task: () => Promise<Result>): Promise<Result> {
-    const result = (lines.get(name) ?? Promise.resolve()).then(task);
-    const leave = (): unknown => lines.get(name) === place && lines.delete(name);
+  function inLine<Result>(userId: string, task: () => Promise<Result>): Promise<Result> {
+    const result = (lines.get(userId) ?? Promise.resolve()).then(task);
+    const leave = (): unknown => lines.get(userId) === place && lines.delete(userId);
     const place = result.then(leave, leave);
-    lines.set(name, place);
+    lines.set(userId, place);
     return result;
   }
 
   return async <Result>(work: (writer: Writer) => Promise<Result>) => {
     const deadline = performance.now() + patienceMs;
-    let people: string[] = [];
+    let awaitedId: string | undefined;
+    let isNewcomer = true;
+
+    async function lockUsers(transaction: Queries, ids: string[]): Promise<void> {
+      // In one order for everyone, so that two people who write to each other cannot deadlock.
+      for (const id of ids.toSorted()) {
+        awaitedId = id;
+        if (isNewcomer && lines.has(id)) throw OTHERS_ARE_WAITING;
+        await transaction
+          .selectFrom("users")
+          .select("id")
+          .where("id", "=", id)
+          .forNoKeyUpdate()
+          .execute();
+      }
+      awaitedId = undefined;
+    }
+
     const attempt = () =>
       db.transaction().execute(async (transaction) => {
         await IMPATIENT.execute(transaction);
-        return work({
-          db: transaction,
-          lockUsers: (...ids) => lockRows(transaction, (people = ids)),
-        });
+        return work({ db: transaction, lockUsers: (...ids) => lockUsers(transaction, ids) });
       });
     const persist = () =>
       pRetry(attempt, {
@@ -56,14 +62,15 @@ export function createPostgresWrites(db: Queries, patienceMs: number): Store["wr
         retries: Infinity,
         randomize: true,
         minTimeout: 5,
-        maxTimeout: 200,
+        maxTimeout: 100,
       });
 
     try {
       return await attempt();
     } catch (error) {
       if (!metLock(error)) throw error;
-      return people.length > 0 ? inLine(people.toSorted().join(), persist) : persist();
+      isNewcomer = false;
+      return awaitedId ? inLine(awaitedId, persist) : persist();
     }
   };
 }
