@@ -147,6 +147,8 @@ export const editorSlice = createSlice({
           ? { past: history.past, present, future: [] }
           : record(history, present),
       );
+      // There is nothing left to erase, pick or move.
+      editor.tool = editor.paintTool;
       editor.replacements++;
     },
     workOpened(editor, { payload }: PayloadAction<{ work: Work; isDraft: boolean }>) {

@@ -31,6 +31,22 @@ test("a marked part follows the finger, and is whole after a trip over the edge"
   await editor.expectCells(painted(black, span([1, 1], [6, 1])));
 });
 
+test("the hint to mark a box stays on Draw, and is not given again once it has been followed", async ({
+  editor,
+}) => {
+  const hint = editor.page.getByText("Drag a box round the part to move");
+  await editor.stroke([1, 1]);
+  await editor.press("Move", "Move a part");
+  await expect(hint).toBeVisible();
+  await editor.page.getByRole("tab", { name: "Me" }).click();
+  await editor.nextFrames();
+  expect(await hint.count()).toBe(0);
+  await editor.page.getByRole("tab", { name: "Draw" }).click();
+  await editor.stroke([0, 0], [2, 2]);
+  await editor.press("Put down");
+  expect(await hint.count()).toBe(0);
+});
+
 test("words say what is wrong, take a colour while they float, and outlive a reload", async ({
   editor,
 }) => {

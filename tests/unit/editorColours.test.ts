@@ -28,6 +28,14 @@ test("any colour has five different shades, from dark to light, and is one of th
   assert.equal(shadesOf(red)[2]!.colour, red);
 });
 
+test("the shades of a grey stay grey, and do not turn olive", () => {
+  for (const grey of [black, PRESETS.grey, PRESETS.silver])
+    for (const { colour } of shadesOf(grey)) {
+      const { r, g, b } = colord(colour).toRgb();
+      assert.ok(Math.max(r, g, b) - Math.min(r, g, b) <= 13, `${colour} of ${grey}`);
+    }
+});
+
 test("a drawing's colours are offered in one order, however it lists them", () => {
   const property = fc.property(fc.uniqueArray(anyColour), (colours) => {
     assert.deepEqual(inRainbowOrder(colours.toReversed()), inRainbowOrder(colours));
@@ -54,6 +62,14 @@ test("Background paints every blank cell, and Outline works before or after it",
   const finished = withBackground(ringed, sky);
   assert.ok(!finished.cells.includes(BLANK));
   assert.deepEqual(withOutline(withBackground(ring, sky), black), finished);
+});
+
+test("a drawing that takes up most of the edge is not taken for its background", () => {
+  const wide = Array<string>(5).fill("rrrrrrrrr");
+  const ball = sketch("..rrrrr..", ".rrrrrrr.", ...wide, ".rrrrrrr.", "..rrrrr..");
+  const ringedBall = sketch(".krrrrrk.", "krrrrrrrk", ...wide, "krrrrrrrk", ".krrrrrk.");
+  assert.deepEqual(withOutline(ball, black), ringedBall);
+  assert.deepEqual(withOutline(withBackground(ball, sky), black), withBackground(ringedBall, sky));
 });
 
 test("from 360×640 up the canvas is at least 275 pt, and from an iPhone's size all is in view", () => {

@@ -8,9 +8,11 @@ import type { OpenEditor } from "./support/editorOnPhone";
 
 import { BLANK, blankDrawing, compactDrawing, samePicture } from "../../core/drawing";
 import { finishStroke } from "../../src/editor/canvas/finishStroke";
+import { PRESETS } from "../../src/editor/colour/presets";
 import {
   colourChosen,
   redone,
+  selectColour,
   selectDrawing,
   toolChosen,
   undone,
@@ -20,12 +22,13 @@ import { cancelPiece, movePiece, switchMarking } from "../../src/editor/piece/pi
 import { putPieceDown, selectHasPiece, selectStrokeTool } from "../../src/editor/piece/pieceSlice";
 import { paint } from "../../src/editor/tools/edits";
 import { beginStroke, extendStroke } from "../../src/editor/tools/stroke";
+import { withBackground } from "../../src/editor/tools/surround";
 import { foldWords } from "../../src/editor/words/fold";
 import { FONTS } from "../../src/editor/words/font";
 import { letter } from "../../src/editor/words/lettering";
 import { placeWords, selectUnderWords } from "../../src/editor/words/wordsActions";
 import { planWords } from "../../src/editor/words/wordsPiece";
-import { openInEditor, saveCanvasAsDraft } from "../../src/editor/workActions";
+import { clearCanvas, openInEditor, saveCanvasAsDraft } from "../../src/editor/workActions";
 import { draftPictures, openEditor } from "./support/editorOnPhone";
 
 const COLOURS: Record<string, string> = { r: "#FF0000", b: "#0000FF", g: "#00FF00" };
@@ -175,11 +178,33 @@ test("words are retyped, recoloured and dragged within one step, and leave no tr
   assert.deepEqual(shown(editor), before);
 });
 
+test("words in the colour of their background take black or white, and so does the palette", async () => {
+  for (const [background, ink] of [
+    [PRESETS.sky, PRESETS.black],
+    [PRESETS.black, PRESETS.white],
+  ] as const) {
+    const editor = await openEditor();
+    const drawing = withBackground(blankDrawing(9), background);
+    await editor.dispatch(openInEditor({ drawing, origin: "blank" }));
+    editor.dispatch(colourChosen(background));
+    editor.dispatch(placeWords(planWords("!", background, drawing).piece!));
+    assert.deepEqual(shown(editor), paint(drawing, [22, 31, 40, 58], ink));
+    assert.equal(selectColour(editor.getState()), ink);
+  }
+});
+
+test("a cleared canvas brings back the tool that paints", async () => {
+  const editor = await withPartMarked();
+  await editor.dispatch(clearCanvas());
+  assert.equal(selectStrokeTool(editor.getState()), "pencil");
+});
+
 test("case, accents, quotes and hearts fold, and the rest is named", () => {
   assert.deepEqual(foldWords(" Één  cafe\u0301’tje\n–straße ĳs… ❤️💙<3 "), {
     text: "EEN CAFE'TJE -STRASSE IJS... ♥♥♥",
     missing: [],
   });
+  assert.deepEqual(foldWords('“𝐡𝐢” „ª"'), { text: "'HI' 'A'", missing: [] });
   assert.deepEqual(foldWords("a@b @ 👍🏽 🇳🇱 я").missing, ["@", "👍🏽", "🇳🇱", "я"]);
 });
 
@@ -201,8 +226,17 @@ test("lines wrap at spaces and hyphens, and break a long word only at a seam", (
   assert.deepEqual(lines("good night, mum!", 25), ["GOOD", "NIGHT,", "MUM!"]);
   assert.deepEqual(lines("Happy birthday!", 25), ["HAPPY", "BIRTH", "DAY!"]);
   assert.deepEqual(lines("bye-bye", 15), ["BYE-", "BYE"]);
+  assert.deepEqual(lines("sorry...mum,dad", 25), ["SORRY...", "MUM,", "DAD"]);
   assert.deepEqual(lines("mum♥♥", 15), ["MUM", "♥♥"]);
   assert.deepEqual(lines("I ♥ U", 15), ["I ♥ U"]);
+});
+
+test("HELLO fits the grid that the app starts with, and YES the smallest", () => {
+  for (const [typed, size] of [
+    ["hello", 15],
+    ["yes", 9],
+  ] as const)
+    assert.equal(planWords(typed, COLOURS.r!, blankDrawing(size)).problem, null);
 });
 
 test("what cannot be placed is said, with its cause", () => {

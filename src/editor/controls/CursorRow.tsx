@@ -107,7 +107,8 @@ function PaintButton({ handle, send, isAnchored }: PaintProps): ReactElement {
         <Button
           stretch
           repeatable
-          icon={hasPiece ? "check" : "brush"}
+          // The longer words leave a narrow phone no room for it.
+          icon={label === "editor.paint" ? "brush" : undefined}
           label={t(label)}
           onPress={onPress}
         />

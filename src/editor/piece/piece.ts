@@ -57,10 +57,23 @@ function ringAround(box: Box, size: number): Cell[] {
 }
 
 /** The commonest colour round the box. Null is blank, which wins a tie. */
-export function colourAround(drawing: Drawing, box: Box): string | null {
-  const colours = ringAround(box, drawing.size).map((cell) => colourAt(drawing, cell));
+function colourAround(drawing: Drawing, box: Box): string | null {
+  const { size } = drawing;
+  const colours = ringAround(box, size).map((cell) => colourAt(drawing, cell));
   const count = (colour: string | null): number => colours.filter((c) => c === colour).length;
-  return colours.reduce((best, colour) => (count(colour) > count(best) ? colour : best), null);
+  const commonest = colours.reduce((best, one) => (count(one) > count(best) ? one : best), null);
+  if (commonest === null || box.width < size || box.height < size) return commonest;
+  // A ball that fills a small grid has most of the edge. What it stands on shows in the corners.
+  const [corner = null, ...others] = new Set(
+    [0, size - 1].flatMap((y) => [0, size - 1].map((x) => colourAt(drawing, { x, y }))),
+  );
+  const showsInCorners = others.length === 0 && (!corner || count(corner) > colours.length / 3);
+  return showsInCorners ? corner : commonest;
+}
+
+/** The colour that the whole drawing stands on. Null is blank. */
+export function backgroundOf(drawing: Drawing): string | null {
+  return colourAround(drawing, { x: 0, y: 0, width: drawing.size, height: drawing.size });
 }
 
 /** Lifts what is in the box. The colour round it stays, and fills the gap. Null if that is all. */

@@ -22,10 +22,15 @@ export type Floating = {
   shown: Drawing;
 };
 
-type Pieces = { floating: Floating | null; marksBox: boolean };
+type Pieces = {
+  floating: Floating | null;
+  marksBox: boolean;
+  /** Whether a piece has floated since marking was switched on. */
+  hasFloated: boolean;
+};
 export type PieceState = EditorState & { piece: Pieces };
 
-const NOTHING: Pieces = { floating: null, marksBox: false };
+const NOTHING: Pieces = { floating: null, marksBox: false, hasFloated: false };
 
 export const pieceSlice = createSlice({
   name: "piece",
@@ -33,12 +38,13 @@ export const pieceSlice = createSlice({
   reducers: {
     pieceFloated(pieces, { payload }: PayloadAction<Floating>) {
       pieces.floating = payload;
+      pieces.hasFloated = true;
     },
     putPieceDown(pieces) {
       pieces.floating = null;
     },
     markingSwitched: (_, { payload }: PayloadAction<boolean>) => ({
-      floating: null,
+      ...NOTHING,
       marksBox: payload,
     }),
   },
@@ -75,6 +81,10 @@ export function selectHasWords(state: PieceState): boolean {
 
 export function selectMarksBox(state: PieceState): boolean {
   return state.piece.marksBox && selectIsMoving(state);
+}
+
+export function selectAwaitsFirstBox(state: PieceState): boolean {
+  return selectMarksBox(state) && !state.piece.hasFloated;
 }
 
 /** What a touch on the canvas does. */

@@ -3,11 +3,10 @@ import { useEffect } from "react";
 import { useSelector } from "react-redux";
 
 import type { StringKey } from "../../i18n/catalogue";
-import type { PieceState } from "./pieceSlice";
 
 import { useAppDispatch } from "../../device/thunk";
 import { toastHidden, toastShown } from "../../device/toastSlice";
-import { selectHasWords, selectStrokeTool } from "./pieceSlice";
+import { selectAwaitsFirstBox, selectHasWords } from "./pieceSlice";
 
 /** A toast that goes as soon as it no longer applies, or its screen is left. */
 function useHint(text: StringKey, applies: boolean): void {
@@ -22,8 +21,5 @@ function useHint(text: StringKey, applies: boolean): void {
 
 export function usePieceHints(): void {
   useHint("words.placeHelp", useSelector(selectHasWords));
-  useHint(
-    "piece.markHelp",
-    useSelector((state: PieceState) => selectStrokeTool(state) === "box"),
-  );
+  useHint("piece.markHelp", useSelector(selectAwaitsFirstBox));
 }

@@ -1,7 +1,7 @@
 import type { Drawing } from "../../../core/drawing";
 
 import { BLANK } from "../../../core/drawing";
-import { colourAround } from "../piece/piece";
+import { backgroundOf } from "../piece/piece";
 import { floodFrom, paint } from "./edits";
 
 export function withBackground(drawing: Drawing, colour: string): Drawing {
@@ -13,7 +13,7 @@ export function withBackground(drawing: Drawing, colour: string): Drawing {
 export function withOutline(drawing: Drawing, colour: string): Drawing {
   const { size, cells } = drawing;
   const isInside = (place: number): boolean => place > 0 && place < size - 1;
-  const background = colourAround(drawing, { x: 0, y: 0, width: size, height: size });
+  const background = backgroundOf(drawing);
   const ground = background === null ? BLANK : drawing.palette.indexOf(background);
   const rim = [...cells.keys()].filter(
     (at) => cells[at] === ground && !(isInside(at % size) && isInside(Math.floor(at / size))),

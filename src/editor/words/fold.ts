@@ -3,7 +3,7 @@ import { FONT, HEART } from "./font";
 /** What Unicode does not take apart by itself. */
 const STAND_INS: [RegExp, string][] = [
   [/<3|[♡❣❤🤍🤎🧡🖤💓💕💖💗💘💙💚💛💜💝💞🩵🩶🩷]/gu, HEART],
-  [/[‘’‚ʼ`´]/g, "'"],
+  [/[‘’‚ʼ`´"“”„]/g, "'"],
   [/[‐-―−]/g, "-"],
   [/Æ/g, "AE"],
   [/Œ/g, "OE"],
@@ -27,6 +27,8 @@ export function foldWords(typed: string): Folded {
   const fold = (text: string): string =>
     STAND_INS.reduce((done, [pattern, by]) => done.replace(pattern, by), text.toUpperCase())
       .normalize("NFKD")
+      // Styled letters, such as bold ones, have a case only once they are plain.
+      .toUpperCase()
       .replace(MARKS, "")
       .replace(/\s/g, " ");
   const missing = new Set<string>();

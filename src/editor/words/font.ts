@@ -65,14 +65,19 @@ const NARROW: Font = {
 const NARROWEST: Font = {
   ...NARROW,
   ...glyphs(
-    "NV",
-    `##.  #.#
-     #.#  #.#
-     #.#  #.#
-     #.#  #.#
-     #.#  .#.`,
+    "NSV",
+    `##.  ##  #.#
+     #.#  #.  #.#
+     #.#  ##  #.#
+     #.#  .#  #.#
+     #.#  ##  .#.`,
   ),
 };
+
+/** The blank columns between two letters. At a pinch an O rests on the foot of an L. */
+export function gapBetween(pair: string, font: Font): number {
+  return font === NARROWEST && pair === "LO" ? 0 : 1;
+}
 
 /** The easiest to read comes first. */
 export const FONTS = [FONT, NARROW, NARROWEST];

@@ -1,9 +1,9 @@
 import type { Cell } from "../tools/tool";
 import type { Font } from "./font";
 
-import { FONTS, LETTER_HEIGHT } from "./font";
+import { FONTS, gapBetween, LETTER_HEIGHT } from "./font";
 
-/** Between letters, and between lines. */
+/** Between lines. */
 const GAP = 1;
 
 export type Lettering = {
@@ -19,21 +19,29 @@ export function mostLines(size: number): number {
   return Math.floor((size + GAP) / (LETTER_HEIGHT + GAP));
 }
 
-function widthOf(text: string, font: Font): number {
-  return [...text].reduce((sum, character) => sum + font[character]![0]!.length + GAP, -GAP);
+/** From the left of one character to that of the next, or to its own right if it is the last. */
+function advance(text: string, at: number, font: Font): number {
+  const gap = at < text.length - 1 ? gapBetween(text.slice(at, at + 2), font) : 0;
+  return font[text[at]!]![0]!.length + gap;
 }
 
-/** Where a word that is too wide may break after all: round a heart, and in BIRTH|DAY or ZATER|DAG. */
-const SEAMS = /♥|DA[YG](?![A-Z])/g;
+function widthOf(text: string, font: Font): number {
+  return [...text].reduce((sum, _, at) => sum + advance(text, at, font), 0);
+}
+
+/** A word that is too wide may break round a heart, after a stop, and in BIRTH|DAY or ZATER|DAG. */
+function atSeams(word: string): string[] {
+  return word
+    .replace(/♥/g, "\n♥\n")
+    .replace(/[.,!?](?=[A-Z])/g, "$&\n")
+    .replace(/DA[YG](?![A-Z])/g, "\n$&")
+    .split("\n");
+}
 
 /** A line may end at a space or a hyphen. */
 function unbroken(text: string, size: number, font: Font): string[] {
   const words = text.match(/ ?([^ -]+-*|-+)/g) ?? [];
-  return words.flatMap((word) =>
-    widthOf(word.trim(), font) > size
-      ? word.replace(SEAMS, (seam) => (seam === "♥" ? "\n♥\n" : `\n${seam}`)).split("\n")
-      : word,
-  );
+  return words.flatMap((word) => (widthOf(word.trim(), font) > size ? atSeams(word) : word));
 }
 
 function wrap(text: string, size: number, font: Font): string[] {
@@ -53,11 +61,11 @@ function letterIn(font: Font, text: string, size: number): Lettering {
   for (const [row, line] of lines.entries()) {
     const top = row * (LETTER_HEIGHT + GAP);
     let left = Math.floor((width - widthOf(line, font)) / 2);
-    for (const character of line) {
+    for (const [at, character] of [...line].entries()) {
       for (const [y, marks] of font[character]!.entries())
         for (const [x, mark] of [...marks].entries())
           if (mark === "#") cells.push({ x: left + x, y: top + y });
-      left += widthOf(character, font) + GAP;
+      left += advance(line, at, font);
     }
   }
   const height = lines.length * (LETTER_HEIGHT + GAP) - GAP;

@@ -3,7 +3,7 @@ import type { Thunk } from "../../device/thunk";
 import type { Piece } from "../piece/piece";
 import type { PieceState } from "../piece/pieceSlice";
 
-import { selectColour, selectDrawing } from "../editorSlice";
+import { colourChosen, selectColour, selectDrawing } from "../editorSlice";
 import { floatPiece } from "../piece/pieceActions";
 import { putPieceDown, selectHasWords, selectPiece } from "../piece/pieceSlice";
 
@@ -17,6 +17,8 @@ export function placeWords(piece: Piece): Thunk<PieceState> {
   return (dispatch, getState) => {
     if (!selectHasWords(getState())) dispatch(putPieceDown());
     dispatch(floatPiece(piece));
+    const ink = piece.cells[0]?.colour;
+    if (ink && ink !== selectColour(getState())) dispatch(colourChosen(ink));
   };
 }
 

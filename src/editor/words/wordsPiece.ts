@@ -1,12 +1,15 @@
+import { colord } from "colord";
+
 import type { Drawing } from "../../../core/drawing";
 import type { StringKey } from "../../i18n/catalogue";
 import type { StringParams } from "../../i18n/translate";
 import type { Piece } from "../piece/piece";
-import type { Box } from "../tools/tool";
+import type { Box, Cell } from "../tools/tool";
 
 import { GRID_SIZES } from "../../../core/drawing";
 import { MAX_PALETTE_COLOURS } from "../../../core/limits";
-import { colourAround, drawPiece } from "../piece/piece";
+import { PRESETS } from "../colour/presets";
+import { backgroundOf, drawPiece } from "../piece/piece";
 import { colourAt } from "../tools/edits";
 import { isInBox } from "../tools/tool";
 import { foldWords } from "./fold";
@@ -24,7 +27,7 @@ export type WordsPlan = {
 /** Centred, on the rows where it is clearest of the drawing. Of equal rows, the most central. */
 function roomFor(width: number, height: number, drawing: Drawing): Box {
   const { size } = drawing;
-  const background = colourAround(drawing, { x: 0, y: 0, width: size, height: size });
+  const background = backgroundOf(drawing);
   const drawn = drawing.cells
     .map((_, index) => ({ x: index % size, y: Math.floor(index / size) }))
     .filter((cell) => ![background, null].includes(colourAt(drawing, cell)));
@@ -46,21 +49,27 @@ function roomFor(width: number, height: number, drawing: Drawing): Box {
   return { x, y: rows.reduce((best, y) => (cost(y) < cost(best) ? y : best)), width, height };
 }
 
+/** The chosen colour, unless most of the letters would vanish in it, as they do after Background. */
+function inkFor(cells: Cell[], box: Box, chosen: string, under: Drawing): string {
+  const hidden = cells.filter(
+    ({ x, y }) => colourAt(under, { x: box.x + x, y: box.y + y }) === chosen,
+  );
+  if (hidden.length <= cells.length / 2) return chosen;
+  return colord(chosen).isDark() ? PRESETS.white : PRESETS.black;
+}
+
 /** The typed words as a piece over the drawing, and why they cannot be placed, if so. */
-export function planWords(typed: string, colour: string, under: Drawing): WordsPlan {
+export function planWords(typed: string, chosen: string, under: Drawing): WordsPlan {
   const { size } = under;
   const tooLong = { text: "words.tooLong", params: { count: mostLines(size), size } } as const;
   const spaced = typed.replace(/\s+/g, " ");
   if (spaced.length > MOST_CHARACTERS) return { piece: null, problem: tooLong };
   const { text, missing } = foldWords(spaced);
   const { lines, width, height, cells, tooWide } = letter(text, size);
+  const box = roomFor(width, height, under);
+  const colour = inkFor(cells, box, chosen, under);
   const piece = text
-    ? {
-        under,
-        box: roomFor(width, height, under),
-        cells: cells.map((cell) => ({ ...cell, colour })),
-        words: typed,
-      }
+    ? { under, box, cells: cells.map((cell) => ({ ...cell, colour })), words: typed }
     : null;
   const refused = (key: StringKey, params: StringParams): WordsPlan => ({
     piece,
