@@ -34,7 +34,7 @@ export function List<Row extends { key: string }>({
   ...props
 }: Props<Row>): ReactElement {
   const [isRefreshing, setIsRefreshing] = useState(false);
-  const { firstMoved, onLayout } = useFirstMovedRow(rows);
+  const { firstMoved, onLayout } = useFirstMovedRow(rows, getItemType);
   const data = [TOP as Row, ...rows];
   const { generation, onPlaced, ...steadyProps } = useSteadyRows(data);
   const refresh = (): void => {

@@ -221,6 +221,7 @@ export const editorSlice = createSlice({
     selectLastMirror: (editor) => editor.lastMirror,
     selectShowsGrid: (editor) => editor.showsGrid,
     selectUsesCursor: (editor) => editor.usesCursor,
+    selectViewerId: (editor) => editor.viewerId,
     selectReplacements: (editor) => editor.replacements,
   },
 });
@@ -263,5 +264,6 @@ export const {
   selectLastMirror,
   selectShowsGrid,
   selectUsesCursor,
+  selectViewerId,
   selectReplacements,
 } = editorSlice.selectors;

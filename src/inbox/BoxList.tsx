@@ -96,7 +96,7 @@ export function BoxList({ box }: { box: Box }): ReactElement {
       <List
         rows={rows}
         renderItem={renderRow}
-        getItemType={(row) => row.type}
+        getItemType={(row) => (row.type === "queued" && row.send.failure ? "notSent" : row.type)}
         empty={renderEmpty()}
         onRefresh={refresh}
         onEndReached={() => setCountAtEnd(contents.items.length)}

@@ -1,6 +1,7 @@
 import type { ReactElement } from "react";
 
 import { useState } from "react";
+import { useSelector } from "react-redux";
 
 import type { Box } from "../../core/api/drawings";
 
@@ -10,6 +11,7 @@ import { useSyncOnFocus } from "../account/useSyncOnFocus";
 import { AboveList } from "../components/List";
 import { Screen } from "../components/Screen";
 import { Segmented } from "../components/Segmented";
+import { selectMember } from "../delivery/session/accountSlice";
 import { useTranslate } from "../i18n/useTranslate";
 import { BoxList } from "./BoxList";
 import { useDots } from "./useDots";
@@ -19,6 +21,7 @@ export function InboxScreen(): ReactElement {
   const t = useTranslate();
   const [box, setBox] = useState<Box>("received");
   const dots = { ...useDots(), favourites: undefined };
+  const memberId = useSelector(selectMember)?.id;
   useSyncOnFocus("news");
   return (
     <Screen tab title={t("common.inbox")}>
@@ -33,7 +36,8 @@ export function InboxScreen(): ReactElement {
         <StrandedNotice />
         {box === "received" && <WidgetOffer />}
       </AboveList>
-      <BoxList key={box} box={box} />
+      {/* An open sheet names someone, and must go with the session. */}
+      <BoxList key={`${box}/${memberId}`} box={box} />
     </Screen>
   );
 }

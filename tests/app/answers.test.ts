@@ -2,6 +2,7 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
 
+import { SESSION_IDLE_DAYS } from "../../core/limits";
 import { blockPerson } from "../../src/delivery/contacts/contactActions";
 import { queueSend } from "../../src/delivery/outbox/outboxActions";
 import { selectQueuedSends } from "../../src/delivery/outbox/outboxSlice";
@@ -63,6 +64,25 @@ test("if the connection goes with that reply, the next start tells them", async 
   const again = await relaunch();
   await eventually(() => again.getState().toast?.text === "account.deleted");
   assert.equal(selectUser(again.getState()), null);
+});
+
+test("a deletion that never arrived is not believed once the session may have expired", async (t) => {
+  const { app, network, relaunch } = await openWithFriend(t);
+  const session = { url: stack.url, token: selectCredentials(app.getState())!.token };
+  network.decide = (route) => {
+    if (!isDeletion(route)) return "pass";
+    network.setOnline(false);
+    return "dropRequest";
+  };
+  assert.deepEqual(await app.dispatch(deleteAccount()), NO_REPLY);
+  app.kill();
+  await must(session, "POST /auth/logout");
+  const halfAYearOn = Date.now() + SESSION_IDLE_DAYS * 86_400_000;
+  t.mock.method(Date, "now", () => halfAYearOn);
+  network.setOnline(true);
+  const again = await relaunch();
+  await eventually(() => selectUser(again.getState()) === null);
+  assert.equal(again.getState().toast?.text, "errors.unauthorized");
 });
 
 for (const before of ["no earlier try", "a try that never arrived"]) {

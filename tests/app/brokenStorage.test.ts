@@ -3,7 +3,9 @@ import { test } from "node:test";
 
 import { queueSend } from "../../src/delivery/outbox/outboxActions";
 import { selectMember } from "../../src/delivery/session/accountSlice";
+import { syncEverything } from "../../src/delivery/sync";
 import { changeSettings } from "../../src/device/settingsSlice";
+import { toastHidden } from "../../src/device/toastSlice";
 import { saveDraft } from "../../src/drafts/draftActions";
 import { send } from "../support/people";
 import { eventually, snapshotOn, workOf } from "./support/app";
@@ -56,4 +58,16 @@ test("an account that cannot be read is not signed out, and keeps its widget", a
   phone.unreadableKeys = [];
   again.wake();
   await eventually(() => selectMember(again.getState())?.id === me.id);
+});
+
+test("a send that stays unreadable is reported once, not at every sync", async (t) => {
+  const { app, phone } = await openWithFriend(t);
+  phone.stored.set("outbox/stuck", "{");
+  phone.unreadableKeys = ["outbox/stuck"];
+  await app.dispatch(syncEverything());
+  const { id, text } = app.getState().toast!;
+  assert.equal(text, "errors.sendUnread");
+  app.dispatch(toastHidden(id));
+  await app.dispatch(syncEverything());
+  assert.equal(app.getState().toast, null);
 });

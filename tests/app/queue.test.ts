@@ -4,25 +4,21 @@ import { test } from "node:test";
 import type { App } from "./support/app";
 
 import { blankDrawing, compactDrawing } from "../../core/drawing";
-import { withdrawSend, queueSend, retrySend } from "../../src/delivery/outbox/outboxActions";
+import { queueSend, retrySend } from "../../src/delivery/outbox/outboxActions";
 import { selectQueuedSends } from "../../src/delivery/outbox/outboxSlice";
 import { selectIsOffline } from "../../src/delivery/session/accountSlice";
 import { sync, syncEverything } from "../../src/delivery/sync";
 import { saveDraft } from "../../src/drafts/draftActions";
 import { toggleLocalFavourite } from "../../src/drafts/localFavourites";
-import { returnToDrafts } from "../../src/editor/workActions";
 import { connect, createMember, inboxOf } from "../support/people";
 import { ageSends, spendSends } from "../support/seed";
-import { draftsOf, itemsIn, eventually, variantOf, workOf } from "./support/app";
+import { draftsOf, itemsIn, eventually, variantOf, withdraw, workOf } from "./support/app";
 import { arrivalsOf, holdReplies, openWithFriend, stack } from "./support/world";
 
 const queueOf = (app: App): [number, string | null][] =>
   selectQueuedSends(app.getState())
     .map(({ work, failure }): [number, string | null] => [variantOf(work.drawing), failure])
     .reverse();
-
-const withdraw = ({ dispatch }: App, clientId: string): Promise<unknown> =>
-  dispatch(withdrawSend(clientId, (...send) => dispatch(returnToDrafts(...send))));
 
 const isSend = (route: string): boolean => route === "POST /drawings";
 

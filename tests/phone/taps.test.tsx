@@ -1,12 +1,14 @@
 import { afterEach, beforeEach, expect, test } from "@jest/globals";
 import { act, fireEventAsync, screen } from "@testing-library/react-native";
 
+import type { QueuedSend } from "../../src/delivery/outbox/queuedSend";
 import type { Point } from "./support/hand";
 
-import { isBlank } from "../../core/drawing";
+import { blankDrawing, isBlank } from "../../core/drawing";
 import { SETTLE_MS } from "../../src/components/taps/Shield";
+import { sendAmended, sendQueued } from "../../src/delivery/outbox/outboxSlice";
 import { toastShown } from "../../src/device/toastSlice";
-import { openApp, store } from "./support/app";
+import { followLink, openApp, store } from "./support/app";
 import { drawing, middleOf, pointOf, press, startDrawing, stroke } from "./support/editor";
 import { Hand } from "./support/hand";
 import { frameOf, viewsAt } from "./support/layout";
@@ -83,4 +85,28 @@ test("news waits for the finger to leave the canvas, and a tap on it follows its
   await fireEventAsync.press(await screen.findByRole("link"));
   await screen.findByRole("heading", { name: "Drafts" });
   expect(store.getState().toast).toBeNull();
+});
+
+test("a send that is refused grows, and the rows that it pushes down are shielded", async () => {
+  const bob = { id: "bob", username: "bob" };
+  const work = { drawing: blankDrawing(9) };
+  const [first, second, third] = [1, 2, 3].map(
+    (place) =>
+      ({
+        clientId: `${place}`,
+        place,
+        work,
+        sender: bob,
+        recipient: bob,
+        failure: null,
+      }) as QueuedSend,
+  );
+  followLink("pixels://inbox");
+  await fireEventAsync.press(await screen.findByText("Sent"));
+  await act(async () => [first, second, third].forEach((one) => store.dispatch(sendQueued(one!))));
+  await screen.findAllByText("Waiting to send");
+  await letTimePass();
+  expect(screen.queryAllByTestId("shield")).toHaveLength(0);
+  await act(async () => void store.dispatch(sendAmended({ ...second!, failure: "rate_limited" })));
+  expect(screen.queryAllByTestId("shield")).toHaveLength(2);
 });

@@ -12,8 +12,14 @@ export const HasJustMoved = createContext(false);
 
 type Keyed = { key: string };
 
-/** Follows a list's rows and its place. A further page at the end moves nothing. */
-export function useFirstMovedRow(rows: Keyed[]): {
+/**
+ * Follows a list's rows and its place. A further page at the end moves nothing, and a row that
+ * changes its type may change its height.
+ */
+export function useFirstMovedRow<Row extends Keyed>(
+  rows: Row[],
+  typeOf?: (row: Row, index: number) => unknown,
+): {
   firstMoved: number;
   onLayout: (event: LayoutChangeEvent) => void;
 } {
@@ -23,7 +29,9 @@ export function useFirstMovedRow(rows: Keyed[]): {
   useSettling(move, () => setMove(null));
   const firstMoved = move?.from ?? Infinity;
   if (rows !== shown) {
-    const from = shown.findIndex((row, index) => row.key !== rows[index]?.key);
+    const from = shown.findIndex(
+      (row, at) => row.key !== rows[at]?.key || typeOf?.(row, at) !== typeOf?.(rows[at], at),
+    );
     setShown(rows);
     if (from >= 0) setMove({ from: Math.min(from, firstMoved) });
   }

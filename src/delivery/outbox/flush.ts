@@ -25,9 +25,10 @@ export function loadOutbox(): Action<unknown> {
     const { sends, unreadKeys } = await readSends(storage);
     const { user } = getState().account;
     const own = sends.filter(({ sender }) => sender.id === user?.id);
-    dispatch(outboxRead({ sends: own, strandedCount: user ? 0 : sends.length }));
-    if (unreadKeys.length === 0) return;
-    dispatch(toastShown({ text: "errors.sendUnread" }));
+    const unreadCount = unreadKeys.length;
+    if (unreadCount > getState().outbox.unreadCount)
+      dispatch(toastShown({ text: "errors.sendUnread" }));
+    dispatch(outboxRead({ sends: own, strandedCount: user ? 0 : sends.length, unreadCount }));
     await setAsideSends(storage, unreadKeys);
   });
 }
@@ -69,7 +70,10 @@ async function post(scope: Scope, send: QueuedSend): Promise<unknown> {
   const { drawing, sourceDesignId } = send.work;
   const request = api.send({ clientId, recipientId: recipient.id, drawing, sourceDesignId });
   const outcome = await attempt(() => call(request));
+  const params = { username: recipient.username };
+  const isCancelled = !selectSend(getState(), clientId);
   if (outcome.ok) {
+    if (isCancelled) dispatch(toastShown({ text: "outbox.sentAnyway", params }));
     // The server's own rule, on what we know. The next outline has the last word.
     const top = getState().inbox.items[0]?.position ?? 0;
     const position = Math.max(Date.parse(outcome.value.sentAt), top + 1);
@@ -88,9 +92,9 @@ async function post(scope: Scope, send: QueuedSend): Promise<unknown> {
     if (failingSince !== send.failingSince) await amendSend(scope, clientId, { failingSince });
     throw new Failed(failure);
   }
-  const params = { username: recipient.username, reason: i18n.t(failureText(failure)) };
-  dispatch(toastShown({ text: "outbox.refused", params }));
-  return amendSend(scope, clientId, { failure });
+  const reason = i18n.t(failureText(failure));
+  if (!isCancelled) dispatch(toastShown({ text: "outbox.refused", params: { ...params, reason } }));
+  return amendSend(scope, clientId, { failure, mayHaveArrived: failure === "internal_error" });
 }
 
 /** Posts the waiting sends in order, until one gets no answer. */
@@ -98,6 +102,7 @@ export async function flushOutbox(scope: Scope): Promise<void> {
   for (;;) {
     const send = await scope.lanes.run(OUTBOX_LANE, () => dropDelivered(scope));
     if (!send) return;
-    await post(scope, send);
+    if (send.mayHaveArrived) await post(scope, send);
+    else await amendSend(scope, send.clientId, { mayHaveArrived: true });
   }
 }

@@ -62,6 +62,7 @@ export function queueSend(work: Work, recipient: Member): Action<boolean> {
         work: { ...work, drawing: compactDrawing(work.drawing) },
         queuedAt,
         place: lastPlace(sends),
+        mayHaveArrived: false,
         failingSince: null,
         failure: null,
       };
@@ -100,6 +101,7 @@ export function withdrawSend(
     if (!send || !(await keep(send.work, send.sender.id))) return;
     if (!(await dispatch(tryWrite((storage) => eraseSend(storage, clientId))))) return;
     dispatch(sendLeft(clientId));
-    dispatch(toastShown({ text: "outbox.withdrawn" }));
+    const text = send.mayHaveArrived ? "outbox.withdrawnLate" : "outbox.withdrawn";
+    dispatch(toastShown({ text, params: { username: send.recipient.username } }));
   });
 }

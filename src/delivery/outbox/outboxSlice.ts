@@ -11,6 +11,8 @@ type Outbox = {
   sends: QueuedSend[];
   /** While nobody is signed in: how many sends wait for their senders. */
   strandedCount: number;
+  /** The stored sends that could not be read, of which the user has been told. */
+  unreadCount: number;
   /** Remembered after its delivery, to recognise a double tap. */
   lastQueued?: QueuedSend;
 };
@@ -18,7 +20,7 @@ export type OutboxState = { outbox: Outbox };
 
 export const workQueued = createAction<{ work: Work; senderId: string }>("outbox/workQueued");
 
-const initialState: Outbox = { sends: [], strandedCount: 0 };
+const initialState: Outbox = { sends: [], strandedCount: 0, unreadCount: 0 };
 
 export const outboxSlice = createSlice({
   name: "outbox",

@@ -24,6 +24,8 @@ export type QueuedSend = {
   queuedAt: string;
   /** Lower goes first. */
   place: number;
+  /** It was posted and not refused, so the server may have it. */
+  mayHaveArrived: boolean;
   /** When the server's present run of 500s began. */
   failingSince: number | null;
   /** Why it is "Not sent". Null while it waits. */
@@ -42,6 +44,7 @@ const format = storedFormat(
     work: storedWorkSchema,
     queuedAt: z.iso.datetime(),
     place: z.number(),
+    mayHaveArrived: z.boolean().default(true),
     failingSince: z.number().nullable().default(null),
     failure: errorBodySchema.shape.error.nullable(),
   }),

@@ -8,6 +8,7 @@ import { ask } from "../../api/client";
 import { attempt, Failed } from "../../api/outcome";
 import { api } from "../../api/requests";
 import { partsFellDue } from "../syncSlice";
+import { selectMeaningOf401 } from "./accountSlice";
 import { checkUser, DELETION_LANE } from "./errands";
 import { inSession } from "./scope";
 import { amendSession, endSession, startSession } from "./session";
@@ -51,14 +52,14 @@ export function signOut(): Action {
 /** Needs a connection: nobody may be told that their data is gone before it is. */
 export function deleteAccount(): Action<Outcome> {
   return async (dispatch, getState) => {
-    let isAsked = getState().account.isDeleting;
+    let isAsked = selectMeaningOf401(getState()) === "deleted";
     const outcome = await dispatch(
       inSession(async (scope) => {
         const reply = await scope.lanes.run(DELETION_LANE, async () => {
           // The session is shown to be alive first, so that a 401 after this can only be our doing.
           await scope.call(api.me());
           isAsked = true;
-          await scope.dispatch(amendSession({ isDeleting: true }));
+          await scope.dispatch(amendSession({ deletionAskedAt: Date.now() }));
           return attempt(() => scope.call(api.deleteAccount()));
         });
         if (reply.ok) return scope.dispatch(endSession("deleted"));

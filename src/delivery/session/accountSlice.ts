@@ -1,8 +1,11 @@
 import type { PayloadAction } from "@reduxjs/toolkit";
 
 import { createAction, createSlice } from "@reduxjs/toolkit";
+import { millisecondsInDay } from "date-fns/constants";
 
 import type { Member, User } from "../../../core/api/accounts";
+
+import { SESSION_IDLE_DAYS } from "../../../core/limits";
 
 export type Credentials = { token: string; widgetToken: string | null };
 
@@ -10,8 +13,8 @@ export type SignedIn = {
   user: User;
   /** Null while the keychain is locked. */
   credentials: Credentials | null;
-  /** Deletion was asked for, and its answer has not come. A 401 then means that it is done. */
-  isDeleting?: boolean;
+  /** When deletion was asked for, while its answer has not come. */
+  deletionAskedAt?: number;
 };
 
 type Account = Omit<SignedIn, "user"> & {
@@ -46,6 +49,11 @@ export const accountSlice = createSlice({
       if (!user) return "guest";
       return user.username ? "member" : "unnamed";
     },
+    /** What a 401 means. After so long that the session may have expired, it proves no deletion. */
+    selectMeaningOf401({ deletionAskedAt = -Infinity }): EndReason {
+      const days = Math.abs(Date.now() - deletionAskedAt) / millisecondsInDay;
+      return days < SESSION_IDLE_DAYS - 1 ? "deleted" : "expired";
+    },
     selectCredentials: (state) => state.credentials,
     /** Whether the last call got no answer. */
     selectIsOffline: (state) => state.isOffline,
@@ -53,5 +61,11 @@ export const accountSlice = createSlice({
 });
 
 export const { sessionSet } = accountSlice.actions;
-export const { selectUser, selectMember, selectAccountStatus, selectCredentials, selectIsOffline } =
-  accountSlice.selectors;
+export const {
+  selectUser,
+  selectMember,
+  selectAccountStatus,
+  selectMeaningOf401,
+  selectCredentials,
+  selectIsOffline,
+} = accountSlice.selectors;

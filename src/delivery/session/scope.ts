@@ -9,7 +9,7 @@ import type { Action, DeliveryState } from "../state";
 import { ask } from "../../api/client";
 import { attempt, Failed, failureText } from "../../api/outcome";
 import { toastShown } from "../../device/toastSlice";
-import { sessionSet } from "./accountSlice";
+import { selectMeaningOf401, sessionSet } from "./accountSlice";
 import { endSession } from "./session";
 
 /**
@@ -40,7 +40,7 @@ export function openScope(): Thunk<DeliveryState, Scope> {
       dispatch(sessionSet({ isOffline: !outcome.ok && outcome.failure === "offline" }));
       if (outcome.ok) return outcome.value;
       if (outcome.failure === "unauthorized")
-        await dispatch(endSession(getState().account.isDeleting ? "deleted" : "expired"));
+        await dispatch(endSession(selectMeaningOf401(getState())));
       throw new Failed(outcome.failure);
     }
     return { ...services, dispatch, getState, call };

@@ -16,7 +16,10 @@ const ENDED_KEY = "ended-sessions";
 /** A keychain entry should stay under 2 KB. */
 const MAX_ENDED_TOKENS = 20;
 
-const accountFormat = storedFormat(1, userSchema.extend({ isDeleting: z.boolean().optional() }));
+const accountFormat = storedFormat(
+  1,
+  userSchema.extend({ deletionAskedAt: z.number().optional() }),
+);
 const tokensFormat = storedFormat(
   1,
   z.object({ userId: z.string(), token: z.string(), widgetToken: z.string().nullable() }),
@@ -30,19 +33,19 @@ export async function readSession(stores: Stores): Promise<SignedIn | "damaged" 
   const text = await stores.storage.getItem(ACCOUNT_KEY);
   const account = accountFormat.decode(text ?? "");
   if (!account) return text === null ? null : "damaged";
-  const { isDeleting, ...user } = account;
+  const { deletionAskedAt, ...user } = account;
   const secret = await stores.secrets.getItem(TOKENS_KEY).catch(() => undefined);
-  if (secret === undefined) return { user, isDeleting, credentials: null };
+  if (secret === undefined) return { user, deletionAskedAt, credentials: null };
   const credentials = tokensFormat.decode(secret ?? "");
-  return credentials?.userId === user.id ? { user, isDeleting, credentials } : "damaged";
+  return credentials?.userId === user.id ? { user, deletionAskedAt, credentials } : "damaged";
 }
 
 export async function writeSession(
   { storage, secrets }: Stores,
-  { user, credentials, isDeleting }: SignedIn & { credentials: Credentials },
+  { user, credentials, deletionAskedAt }: SignedIn & { credentials: Credentials },
 ): Promise<void> {
   await secrets.setItem(TOKENS_KEY, tokensFormat.encode({ userId: user.id, ...credentials }));
-  await storage.setItem(ACCOUNT_KEY, accountFormat.encode({ ...user, isDeleting }));
+  await storage.setItem(ACCOUNT_KEY, accountFormat.encode({ ...user, deletionAskedAt }));
 }
 
 export function eraseAccount(storage: Stores["storage"]): Promise<void> {

@@ -24,6 +24,14 @@ export const outbox = {
     nl: "Er wachten nog {{count}} tekeningen. Die worden verstuurd als de afzender weer inlogt.",
   },
   withdrawn: { en: "Moved to Drafts", nl: "Verplaatst naar Concepten" },
+  withdrawnLate: {
+    en: "Moved to Drafts. If it had already reached {{username}}, it will show in Sent.",
+    nl: "Verplaatst naar Concepten. Had {{username}} je tekening al, dan komt die bij Verstuurd.",
+  },
+  sentAnyway: {
+    en: "Too late to cancel: {{username}} already has it.",
+    nl: "Te laat om te annuleren: {{username}} heeft je tekening al.",
+  },
   cancel: { en: "Cancel the drawing to {{username}}", nl: "Versturen naar {{username}} annuleren" },
   waiting: { en: "Waiting to send", nl: "Wacht op verzending" },
   notSent: { en: "Not sent", nl: "Niet verstuurd" },

@@ -11,8 +11,10 @@ import type { Phone } from "./device";
 
 import { widgetFileSchema } from "../../../core/widgetFile";
 import { selectBox } from "../../../src/delivery/inbox/inboxSlice";
+import { withdrawSend } from "../../../src/delivery/outbox/outboxActions";
 import { createSocketGateway } from "../../../src/delivery/socketGateway";
 import { selectDrafts } from "../../../src/drafts/draftsSlice";
+import { returnToDrafts } from "../../../src/editor/workActions";
 import { createStore } from "../../../src/store/createStore";
 import { restoreApp } from "../../../src/store/restoreApp";
 import { startLiveSync } from "../../../src/store/startLiveSync";
@@ -83,6 +85,11 @@ export function draftsOf(app: App): number[] {
   return selectDrafts(app.getState())
     .map(({ drawing }) => variantOf(drawing))
     .sort((a, b) => a - b);
+}
+
+/** Cancel or Discard. */
+export function withdraw({ dispatch }: App, clientId: string): Promise<unknown> {
+  return dispatch(withdrawSend(clientId, (...send) => dispatch(returnToDrafts(...send))));
 }
 
 export function itemsIn(app: App, box: Box): InboxItem[] {
