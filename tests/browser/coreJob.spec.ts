@@ -10,11 +10,11 @@ import { signUp } from "./support/signIn";
 import { expect, test } from "./support/test";
 
 for (const size of GRID_SIZES) {
-  test(`two new people connect, and a ${size}×${size} drawing reaches inbox and widget`, async ({
+  test(`acceptance 6: two new people connect, and a ${size}×${size} drawing reaches inbox and widget`, async ({
     openPhone,
   }) => {
     const [ann, bob] = [uniqueName("ann"), uniqueName("bob")];
-    const sender = await openPhone({ path: "/contacts" });
+    const sender = await openPhone({ path: "/contacts", pixelRatio: 2 });
     await signUp(sender, ann);
     const recipient = await openPhone({ path: "/contacts", pixelRatio: 2 });
     await signUp(recipient, bob);
@@ -52,5 +52,10 @@ for (const size of GRID_SIZES) {
     await rows(recipient).tap();
     await expectPicture(recipient.getByRole("img", { name: `Drawing from ${ann}` }), size, picture);
     await editor.expectCells(picture);
+    await goTo(sender, "Inbox", "Sent");
+    await expect(rows(sender)).toHaveAccessibleName(
+      new RegExp(`^To ${bob}, (Just now|. min ago)$`),
+    );
+    await expectPicture(rows(sender), size, picture);
   });
 }
