@@ -1,13 +1,16 @@
 import { beforeEach, describe, expect, jest, test } from "@jest/globals";
-import { fireEventAsync, screen } from "@testing-library/react-native";
+import { act, fireEventAsync, screen } from "@testing-library/react-native";
+import { Dimensions } from "react-native";
 import { Presets } from "react-native-pulsar";
 
 import type { Spot } from "../support/painted";
 
 import { GRID_SIZES } from "../../core/drawing";
+import { viewerChanged } from "../../src/device/work";
 import { REST_MS } from "../../src/editor/canvas/holdInput";
 import { PRESETS } from "../../src/editor/colour/presets";
 import { painted, paintedIn, span } from "../support/painted";
+import { store } from "./support/app";
 import {
   drawing,
   expectCells,
@@ -205,4 +208,37 @@ test("dragging in the colour picker mixes a colour to draw with", async () => {
   await press("Use this colour");
   await stroke([0, 0]);
   await expectCells(painted("#FF0000", [[0, 0]]));
+});
+
+test("words that were typed and not placed wait, but not for the next account", async () => {
+  const changeViewer = (id: string | null): Promise<void> =>
+    act(async () => void store.dispatch(viewerChanged(id)));
+  await startWithRedPencil(9);
+  await changeViewer("ann");
+  await press("Words");
+  await fireEventAsync.changeText(screen.getByLabelText("Your words"), "secret");
+  await press("Close", "Words");
+  expect(screen.getByLabelText("Your words").props.value).toBe("secret");
+  await press("Close");
+  await changeViewer(null);
+  await press("Words");
+  expect(screen.getByLabelText("Your words").props.value).toBe("");
+});
+
+test("large text gets fewer tiles to a row, so that no word is broken", async () => {
+  const window = Dimensions.get("window");
+  const scaleText = (fontScale: number): Promise<void> =>
+    act(async () => Dimensions.set({ window: { ...window, fontScale } }));
+  const firstRow = (): string[] =>
+    ["Background", "Outline", "Replace a colour"].filter(
+      (label) => middleOf(label).y === middleOf("Background").y,
+    );
+  await startWithRedPencil(9);
+  await press("More");
+  expect(firstRow()).toHaveLength(3);
+  await scaleText(1.5);
+  await settle();
+  const withLargeText = firstRow();
+  await scaleText(1);
+  expect(withLargeText).toHaveLength(2);
 });

@@ -7,7 +7,7 @@ import { useAppDispatch } from "../../device/thunk";
 import { useTranslate } from "../../i18n/useTranslate";
 import { ColourSheet } from "../colour/ColourSheet";
 import { ReplaceSheet } from "../colour/ReplaceSheet";
-import { colourAdded, selectColour } from "../editorSlice";
+import { colourAdded, selectColour, selectViewerId } from "../editorSlice";
 import { WordsSheet } from "../words/WordsSheet";
 import { MoreActions } from "./MoreActions";
 import { MirrorOptions, ShapeOptions } from "./options";
@@ -21,6 +21,7 @@ export function EditorSheets({ shown, onShow }: Props): ReactElement {
   const t = useTranslate();
   const dispatch = useAppDispatch();
   const colour = useSelector(selectColour);
+  const viewerId = useSelector(selectViewerId);
   const close = (): void => onShow(null);
   const sheet = (name: Exclude<SheetName, "words">, content: ReactElement): ReactElement => (
     <Sheet open={shown === name} title={t(`editor.${name}`)} onClose={close}>
@@ -49,7 +50,8 @@ export function EditorSheets({ shown, onShow }: Props): ReactElement {
         onClose={close}
       />
       <ReplaceSheet open={shown === "replaceColour"} onClose={close} />
-      <WordsSheet open={shown === "words"} onClose={close} />
+      {/* What one person typed is not kept for the next. */}
+      <WordsSheet key={viewerId} open={shown === "words"} onClose={close} />
     </>
   );
 }

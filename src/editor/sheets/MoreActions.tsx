@@ -77,7 +77,7 @@ export function MoreActions({ onReplaceColour, onMirrorLine, onDone }: Props): R
       <View style={{ alignSelf: "center" }}>
         <WidgetCard drawing={drawing} text={t("editor.widgetPreview")} />
       </View>
-      <Tiles tiles={tiles} columns={3} />
+      <Tiles tiles={tiles} mostColumns={3} />
       <SwitchRow
         label={t("editor.gridLines")}
         value={showsGrid}

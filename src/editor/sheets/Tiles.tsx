@@ -1,6 +1,6 @@
 import type { ReactElement } from "react";
 
-import { View } from "react-native";
+import { useWindowDimensions, View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 
 import type { IconName } from "../../components/Icon";
@@ -9,8 +9,13 @@ import type { StringKey } from "../../i18n/catalogue";
 import { Icon } from "../../components/Icon";
 import { Label } from "../../components/Label";
 import { Touchable } from "../../components/Touchable";
+import { useContentWidth } from "../../components/useContentWidth";
 import { useTranslate } from "../../i18n/useTranslate";
 import { colourName } from "../colour/colourName";
+import { clamp } from "../tools/tool";
+
+/** What the longest word needs, at the usual text size. */
+const LEAST_WIDTH = 96;
 
 export type Tile = {
   icon: IconName;
@@ -23,11 +28,13 @@ export type Tile = {
   colour?: string;
 };
 
-type Props = { tiles: Tile[]; columns: number };
+type Props = { tiles: Tile[]; mostColumns: number };
 
 /** A sheet's choices, each an icon above its name. */
-export function Tiles({ tiles, columns }: Props): ReactElement {
+export function Tiles({ tiles, mostColumns }: Props): ReactElement {
   const t = useTranslate();
+  const { fontScale } = useWindowDimensions();
+  const columns = clamp(Math.floor(useContentWidth() / (LEAST_WIDTH * fontScale)), 1, mostColumns);
   const areOptions = tiles.some(({ isChosen }) => isChosen !== undefined);
   return (
     <View role={areOptions ? "radiogroup" : undefined} style={styles.grid}>

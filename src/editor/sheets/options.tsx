@@ -63,5 +63,5 @@ function Options<Option extends Shape | Mirror>({
       onDone();
     },
   }));
-  return <Tiles tiles={tiles} columns={columns} />;
+  return <Tiles tiles={tiles} mostColumns={columns} />;
 }
