@@ -121,7 +121,8 @@ test("when storage is full the user is told, and the canvas stays", async ({ edi
   const warning = editor.page.getByText(/Couldn’t save on this device/);
   await editor.stroke([4, 4]);
   await expect(warning).toBeVisible();
-  await editor.choose("Save draft", "More", "New drawing");
+  await editor.press("Save draft");
+  await editor.choose("More", "New drawing");
   await expect(warning).toBeVisible();
   await editor.expectCells(painted(black, [[4, 4]]));
 

@@ -43,11 +43,11 @@ test("a second finger leaves the drawing and its history alone, with every tool"
   await editor.press("Undo", "Black");
   const shapes = ["Line", "Rectangle", "Ellipse", "Filled rectangle", "Filled ellipse"];
   const tools = ["Pencil", "Eraser", "Fill", "Eyedropper", "Move"];
-  for (const labels of [
+  for (const [first, ...inSheet] of [
     ...tools.map((tool) => [tool]),
     ...shapes.map((shape) => ["Shapes", shape]),
   ]) {
-    await editor.choose(...labels);
+    await editor.choose(first!, ...inSheet);
     await editor.down([10, 10]);
     await editor.slide([11, 10]);
     await editor.down([20, 20], 1);

@@ -78,8 +78,8 @@ export class EditorPage {
     return editor;
   }
 
-  control(label: string): Locator {
-    return this.page.getByLabel(label, { exact: true }).filter({ visible: true }).last();
+  control(label: string, within: Page | Locator = this.page): Locator {
+    return within.getByLabel(label, { exact: true }).filter({ visible: true }).last();
   }
 
   async press(...labels: string[]): Promise<void> {
@@ -88,8 +88,10 @@ export class EditorPage {
   }
 
   /** Presses controls in turn, the first of which opens a sheet, and waits for that to close. */
-  async choose(...labels: string[]): Promise<void> {
-    await this.press(...labels);
+  async choose(first: string, ...inSheet: string[]): Promise<void> {
+    await this.press(first);
+    // The screen behind may have a control of the same name, before the sheet is there.
+    for (const label of inSheet) await this.control(label, this.page.getByRole("dialog")).click();
     await this.sheetsClosed();
   }
 

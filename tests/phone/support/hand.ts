@@ -21,7 +21,7 @@ const TO_WORKLETS = 1;
 const [MANUAL, PAN] = ["ManualGestureHandler", "PanGestureHandler"];
 
 /** A gesture with fingers on it. Each stays with it wherever it goes, until it lifts. */
-type Grip = { frame: Frame; ids: Set<number> };
+type Grip = { frame: Frame; ids: Set<number>; landing: Point };
 type Touches = { changedTouches: object[]; numberOfTouches: number };
 
 function emit(handler: GestureHandler, eventName: string, fields: object): void {
@@ -50,7 +50,8 @@ export class Hand {
     const front = viewsAt(point).findLast(([tag]) => handlersOn(tag).length > 0);
     for (const handler of front ? handlersOn(front[0]) : []) {
       if (handler.name !== MANUAL && handler.name !== PAN) continue;
-      if (!this.grips.has(handler)) this.grips.set(handler, { frame: front![1], ids: new Set() });
+      if (!this.grips.has(handler))
+        this.grips.set(handler, { frame: front![1], ids: new Set(), landing: point });
       this.grips.get(handler)!.ids.add(id);
     }
     await this.deliver("down", [id]);
@@ -95,7 +96,10 @@ export class Hand {
     };
     if (type === "up" || type === "cancel") for (const id of changed) grip.ids.delete(id);
     tell(handler, { ...touches, numberOfTouches: grip.ids.size });
-    if (handler.name === PAN) pan(handler, type, touches.changedTouches[0]!);
+    if (handler.name === PAN) {
+      const travel = travelOf(grip.landing, this.fingers.get(changed[0]!)!);
+      pan(handler, type, { ...touches.changedTouches[0], ...travel });
+    }
     if (grip.ids.size > 0) return;
     if (type === "cancel" && !isOver(handler)) moveToState(handler, State.CANCELLED);
     if (isOver(handler)) handler.state = State.UNDETERMINED;
@@ -116,6 +120,11 @@ function tell(handler: GestureHandler, touches: Touches): void {
     moveToState(handler, State.BEGAN, touches.changedTouches[0]);
   if (handler.nextState !== undefined) moveToState(handler, handler.nextState);
   handler.nextState = undefined;
+}
+
+/** The finger has stopped, so nothing is flung. */
+function travelOf(from: Point, to: Point): object {
+  return { translationX: to.x - from.x, translationY: to.y - from.y, velocityX: 0, velocityY: 0 };
 }
 
 function pan(handler: GestureHandler, type: TouchType, place: object): void {

@@ -6,6 +6,8 @@ import type { Node } from "yoga-layout/load";
 import { screen } from "@testing-library/react-native";
 import { Dimensions, Platform, StyleSheet } from "react-native";
 
+import type { ShadowNode } from "./native/hostViews";
+
 import { SMALL_PHONE, USUAL_PHONE } from "../../support/phones";
 import { tagOf } from "./native/hostViews";
 import { styleNode } from "./yogaStyle";
@@ -33,6 +35,12 @@ export function frameOf(view: ReactTestInstance): Frame {
   const frame = frames.get(tagOf(view));
   if (!frame) throw new Error(`This ${String(view.type)} has not been laid out.`);
   return frame;
+}
+
+/** What Reanimated's `measure` gets, without the place within the parent. */
+export function measureView({ tag }: ShadowNode): object | null {
+  const frame = frames.get(tag);
+  return frame ? { ...frame, pageX: frame.x, pageY: frame.y } : null;
 }
 
 /** From back to front. */

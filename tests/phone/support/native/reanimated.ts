@@ -71,6 +71,7 @@ export const reanimatedModule = {
     });
     Object.assign(ui, {
       _updateProps: updateProps,
+      _measure: (node: ShadowNode) => require("../layout").measureView(node),
       _setGestureState: setGestureState,
       _getAnimationTimestamp: () => ui.performance.now(),
       _maybeFlushUIUpdatesQueue: nothing,
