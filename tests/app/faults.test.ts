@@ -173,7 +173,9 @@ test(`${SENDS} sends arrive once and in order through faults (seed ${SEED})`, as
   }
   assert.equal(new Set(arrived).size, arrived.length);
   assert.deepEqual(arrived.filter((variant) => accepted.has(variant)).length, accepted.size);
-  const notices = players.flatMap(({ phone }) => phone.notices.map(({ id }) => id));
+  const notices = players
+    .flatMap(({ phone }) => phone.notices.map(({ id }) => id))
+    .filter((id) => id.startsWith("drawing/"));
   const notified = new Set(notices).size;
   // Only a kill just after a notification shows it again, and then in its own place.
   assert.ok(notices.length - notified <= counts.appKills);

@@ -91,7 +91,7 @@ export const { itemsSeen, stretchSeen, itemGone, editMade, editEnded } = inboxSl
 
 export type BoxContents = { items: InboxItem[]; isLoaded: boolean; hasMore: boolean };
 
-export const selectItems: (state: InboxState) => InboxItem[] = createSelector(
+const selectItems: (state: InboxState) => InboxItem[] = createSelector(
   [({ inbox }: InboxState) => inbox.items, ({ inbox }: InboxState) => inbox.edits],
   (items, edits) => edits.reduce(applyEdit, items),
 );
