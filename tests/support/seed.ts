@@ -92,23 +92,21 @@ export async function seedDrawings(
   { store }: Seedable,
   drawings: SeededDrawing[],
 ): Promise<string[]> {
-  const rows = drawings.map(
-    ({ from, to, sentAt, likedAt, size = 25 }, at): Tables["pixelsends"] => ({
-      id: timeOrderedId(sentAt),
-      sender_id: from.id,
-      recipient_id: to.id,
-      position: sentAt,
-      sent_at: sentAt,
-      liked_at: likedAt ?? null,
-      like_position: likedAt ?? null,
-      client_id: randomUUID(),
-      sender_hidden: 0,
-      recipient_hidden: 0,
-      source_design_id: null,
-      drawing: JSON.stringify(packDrawing(sampleDrawing(size, at))),
-    }),
-  );
-  await insertAll(store, "pixelsends", rows);
+  const rows = drawings.map(({ from, to, sentAt, likedAt, size = 25 }, at): Tables["drawings"] => ({
+    id: timeOrderedId(sentAt),
+    sender_id: from.id,
+    recipient_id: to.id,
+    position: sentAt,
+    sent_at: sentAt,
+    liked_at: likedAt ?? null,
+    like_position: likedAt ?? null,
+    client_id: randomUUID(),
+    sender_hidden: 0,
+    recipient_hidden: 0,
+    source_design_id: null,
+    drawing: JSON.stringify(packDrawing(sampleDrawing(size, at))),
+  }));
+  await insertAll(store, "drawings", rows);
   await insertAll(
     store,
     "send_records",

@@ -19,6 +19,8 @@ export function backUp({ DATABASE_URL, DATA_DIR }: StorageSettings, target: stri
   const file = new Database(source, { readonly: true });
   try {
     file.pragma("synchronous = full");
+    // The copy inherits this. Without it, the first rows of each table would be in there twice.
+    file.pragma("secure_delete = on");
     file.prepare("vacuum into ?").run(partial);
     renameSync(partial, target);
   } finally {

@@ -7,6 +7,7 @@ import { createEventTable } from "./migrations/002-events";
 import { addPositions } from "./migrations/003-positions";
 import { createEndedRequests } from "./migrations/004-ended-requests";
 import { prepareUpkeep } from "./migrations/005-upkeep";
+import { createSlots } from "./migrations/006-slots";
 
 const MIGRATIONS = {
   "001-tables": createTables,
@@ -14,6 +15,7 @@ const MIGRATIONS = {
   "003-positions": addPositions,
   "004-ended-requests": createEndedRequests,
   "005-upkeep": prepareUpkeep,
+  "006-slots": createSlots,
 };
 
 /** Applies the missing migrations. A database from a newer server is refused. */

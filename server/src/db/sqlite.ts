@@ -19,6 +19,13 @@ function emptyLog(file: Database.Database): void {
   }
 }
 
+/** A file from before migration 006 holds copies of its rows. No migration may run a `vacuum`. */
+function rebuildOnce(file: Database.Database): void {
+  if (file.pragma("user_version", { simple: true }) !== 0) return;
+  file.exec("vacuum; pragma user_version = 1");
+  emptyLog(file);
+}
+
 export async function openSqlite(dataDir: string): Promise<Store> {
   const path = sqlitePath(dataDir);
   const writing = openPrivateFile(path);
@@ -26,8 +33,6 @@ export async function openSqlite(dataDir: string): Promise<Store> {
   writing.pragma("synchronous = full");
   writing.pragma("foreign_keys = on");
   writing.pragma("secure_delete = on");
-  // Savepoints would otherwise spill to a temporary file.
-  writing.pragma("temp_store = memory");
   // A longer log lets one checkpoint write a busy page once for many commits.
   writing.pragma("wal_autocheckpoint = 10000");
   const reading = new Database(path, { readonly: true });
@@ -37,6 +42,9 @@ export async function openSqlite(dataDir: string): Promise<Store> {
   // Writes run one at a time, so there is nothing to lock.
   const writer: Writer = { db: queriesOver(onWriting), lockUsers: async () => {} };
   await commits.run(() => migrate(writer.db, "sqlite"));
+  rebuildOnce(writing);
+  // Savepoints would otherwise spill to a temporary file. An upgrade's are too large for memory.
+  writing.pragma("temp_store = memory");
 
   return {
     // Each commit empties the other connection's cache, so it serves only while a write is open.

@@ -8,6 +8,7 @@ export type Tables = {
   users: {
     id: string;
     issuer: string;
+    /** The SHA-256 of the issuer's identifier. */
     subject: string;
     username: string | null;
     locale: Locale;
@@ -55,9 +56,9 @@ export type Tables = {
     sender_hidden: 0 | 1;
     recipient_hidden: 0 | 1;
     source_design_id: string | null;
-    /** A `PackedDrawing` as JSON. */
-    drawing: string;
   };
+  /** A view to read and insert through, which adds a `PackedDrawing` as JSON. */
+  drawings: Tables["pixelsends"] & { drawing: string };
   favourites: { pixelsend_id: string; user_id: string; position: number; created_at: number };
   /** Outlives the Pixelsend, to answer repeats and count the hourly limit. Names no recipient. */
   send_records: { sender_id: string; client_id: string; pixelsend_id: string; sent_at: number };

@@ -19,7 +19,7 @@ import { visibleTo } from "./visible";
 
 type Range = { userId: string; before: number; until: number; limit: number };
 type Query = { box: Box; cursor?: string };
-type Row = Tables["pixelsends"];
+type Row = Tables["drawings"];
 type MarksRow = Pick<Row, "id" | "position" | "liked_at"> & { favouritedAt: number | null };
 type ItemRow = MarksRow &
   Pick<Row, "sender_id" | "client_id" | "sent_at" | "drawing"> & {

@@ -16,7 +16,7 @@ import { lastPositionOf, takePosition } from "./positions";
 type Send = Pick<Tables["pixelsends"], "id" | "sender_id" | "recipient_id" | "sent_at"> & {
   client_id: string;
 };
-type Contents = Pick<Tables["pixelsends"], "position" | "drawing" | "source_design_id">;
+type Contents = Pick<Tables["drawings"], "position" | "drawing" | "source_design_id">;
 
 /** A send dated further ahead than servers differ was made under a wrong clock, and is not counted. */
 const CLOCK_SKEW_MS = 300_000;
@@ -42,7 +42,7 @@ const findFacts = precompile((db, { sender_id, recipient_id, client_id, sent_at 
 });
 
 const insertPixelsend = precompile((db, row: Send & Contents) =>
-  db.insertInto("pixelsends").values({
+  db.insertInto("drawings").values({
     id: row.id,
     sender_id: row.sender_id,
     recipient_id: row.recipient_id,

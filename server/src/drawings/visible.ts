@@ -11,8 +11,9 @@ export const SIDES = {
 } as const;
 export type Side = keyof typeof SIDES;
 
-export type Pixelsends<Columns = object> = SelectQueryBuilder<Tables, "pixelsends", Columns>;
-type Row = ExpressionBuilder<Tables, "pixelsends">;
+type WithDrawings = Tables & { pixelsends: Tables["drawings"] };
+export type Pixelsends<Columns = object> = SelectQueryBuilder<WithDrawings, "pixelsends", Columns>;
+type Row = ExpressionBuilder<WithDrawings, "pixelsends">;
 
 export function isKeptBy(row: Row, userId: string, side: Side): Expression<SqlBool> {
   return row.and([row(SIDES[side].owner, "=", userId), row(SIDES[side].hidden, "=", sql.lit(0))]);
@@ -43,7 +44,7 @@ function isStillThere(row: Row, { owner, other }: (typeof SIDES)[Side]): Express
  */
 export function visibleTo(db: Queries, userId: string, ...sides: Side[]): Pixelsends {
   return db
-    .selectFrom("pixelsends")
+    .selectFrom("drawings as pixelsends")
     .where((row) => row.or(sides.map((side) => isKeptBy(row, userId, side))))
     .where((row) => isStillThere(row, SIDES.sent))
     .where((row) => isStillThere(row, SIDES.received));
@@ -57,7 +58,7 @@ export async function whoKeepsDrawingsBetween(
 ): Promise<string[]> {
   const keeps = (keeper: string, other: string, side: Side) =>
     db
-      .selectFrom("pixelsends")
+      .selectFrom("drawings as pixelsends")
       .select("id")
       .where((row) => isKeptBy(row, keeper, side))
       .where(SIDES[side].other, "=", other)

@@ -4,9 +4,11 @@ import type { User } from "../../../core/api/accounts";
 import type { Identity } from "../auth/idTokens";
 import type { Queries } from "../db/tables";
 
+import { sha256 } from "../auth/sessions";
 import { Refusal } from "../http/refusal";
 
-export function findOrCreateUser(db: Queries, identity: Identity): Promise<User> {
+export function findOrCreateUser(db: Queries, { issuer, subject }: Identity): Promise<User> {
+  const identity = { issuer, subject: sha256(subject) };
   return db
     .insertInto("users")
     .values({ id: randomUUID(), ...identity, locale: "en", created_at: Date.now() })

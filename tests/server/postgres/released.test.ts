@@ -26,8 +26,8 @@ const TABLES = [
 async function createReleasedDatabase(): Promise<string> {
   const url = await createDatabase(process.env.TEST_POSTGRES_URL!);
   const { db, pool, close } = await openPostgres(url, 60_000);
-  for (const { name } of await db.introspection.getTables())
-    await pool!.query(`drop table ${name} cascade`);
+  for (const { name, isView } of await db.introspection.getTables())
+    if (!isView) await pool!.query(`drop table ${name} cascade`);
   await pool!.query("delete from kysely_migration where name >= '003'");
   for (const migration of [createTables, createEventTable]) await migration(db, "postgres");
 
