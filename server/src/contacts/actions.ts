@@ -6,6 +6,7 @@ import type { Queries } from "../db/tables";
 import type { Changes } from "../realtime/realtime";
 import type { Link, ListName } from "./lists";
 
+import { readUptime } from "../db/uptime";
 import { whoKeepsDrawingsBetween } from "../drawings/visible";
 import { Refusal } from "../http/refusal";
 import { currentUser } from "../users/accounts";
@@ -46,18 +47,24 @@ export async function replaceLink(
   };
 }
 
-export function withStatus(link: Link, status: Link["status"]): Link {
-  return { ...link, status, responded_at: Date.now() };
+export async function withStatus(db: Queries, link: Link, status: Link["status"]): Promise<Link> {
+  return { ...link, status, responded_at: await readUptime(db) };
 }
 
-function blockOf(link: Link | undefined, blockerId: string, otherId: string): Link {
+async function blockOf(
+  db: Queries,
+  link: Link | undefined,
+  blockerId: string,
+  otherId: string,
+): Promise<Link> {
+  const now = await readUptime(db);
   return {
     id: link?.id ?? randomUUID(),
     requester_id: blockerId,
     addressee_id: otherId,
     status: "blocked",
-    created_at: link?.created_at ?? Date.now(),
-    responded_at: Date.now(),
+    created_at: link?.created_at ?? now,
+    responded_at: now,
   };
 }
 
@@ -84,8 +91,8 @@ export async function actOnContact(
   const otherId = requester_id === userId ? addressee_id : requester_id;
   await lockUsers(userId, otherId);
   const link = await findLink();
-  if (to === "blocked") return replaceLink(db, link, blockOf(link, userId, otherId));
-  return replaceLink(db, link, to ? withStatus(link, to) : undefined);
+  if (to === "blocked") return replaceLink(db, link, await blockOf(db, link, userId, otherId));
+  return replaceLink(db, link, to ? await withStatus(db, link, to) : undefined);
 }
 
 /** Blocks a person, whatever is or was between the two. */
@@ -106,5 +113,5 @@ export async function blockUser(
   const link = await linkBetween(db, userId, otherId).selectAll().executeTakeFirst();
   if (listOf(link, userId) === "blocked") return {};
   if (!other?.username || link?.status === "blocked") throw new Refusal("user_not_found");
-  return replaceLink(db, link, blockOf(link, userId, otherId));
+  return replaceLink(db, link, await blockOf(db, link, userId, otherId));
 }

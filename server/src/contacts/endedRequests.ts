@@ -4,9 +4,10 @@ import { randomUUID } from "node:crypto";
 import type { Queries } from "../db/tables";
 import type { Link } from "./lists";
 
+import { readUptime } from "../db/uptime";
 import { REQUEST_MEMORY_DAYS } from "../limits";
 
-const newestForgotten = (): number => Date.now() - REQUEST_MEMORY_DAYS * millisecondsInDay;
+const MEMORY_MS = REQUEST_MEMORY_DAYS * millisecondsInDay;
 
 /** Keeps a request that ends unaccepted, so that asking again neither lifts a decline nor is news. */
 export async function keepIfRequest(db: Queries, link: Link): Promise<void> {
@@ -34,10 +35,11 @@ export async function nextRequest(
   addresseeId: string,
 ): Promise<Link> {
   const ended = await takeEndedRequest(db, requesterId, addresseeId);
-  const since = newestForgotten();
+  const now = await readUptime(db);
+  const since = now - MEMORY_MS;
   // The id must not depend on the decline, or its sender could tell.
   const { id, created_at } =
-    ended && ended.created_at > since ? ended : { id: randomUUID(), created_at: Date.now() };
+    ended && ended.created_at > since ? ended : { id: randomUUID(), created_at: now };
   const declinedAt = ended?.responded_at && ended.responded_at > since ? ended.responded_at : null;
   return {
     id,
@@ -50,7 +52,7 @@ export async function nextRequest(
 }
 
 export async function forgetOldRequests(db: Queries): Promise<void> {
-  const since = newestForgotten();
+  const since = (await readUptime(db)) - MEMORY_MS;
   await db
     .deleteFrom("ended_requests")
     .where("created_at", "<=", since)

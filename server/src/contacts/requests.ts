@@ -50,7 +50,7 @@ export async function requestContact(
   if (link?.status === "blocked") throw new Refusal("user_not_found");
 
   if (link) {
-    const changes = await replaceLink(db, link, withStatus(link, "accepted"));
+    const changes = await replaceLink(db, link, await withStatus(db, link, "accepted"));
     return { contact: { id: link.id, user }, changes };
   }
 

@@ -34,6 +34,7 @@ export type Tables = {
     requester_id: string;
     addressee_id: string;
     status: "pending" | "accepted" | "declined" | "blocked";
+    /** Like `responded_at` an uptime, not a time of day. */
     created_at: number;
     responded_at: number | null;
   };

@@ -34,6 +34,16 @@ async function declineAndCancel(asker: Person, decliner: Person): Promise<string
   return id;
 }
 
+/** Once it is ahead of the server's own count, the uptime moves only through this. */
+async function passUptime(ms: number): Promise<void> {
+  await site.store.write(({ db }) =>
+    db
+      .updateTable("uptime")
+      .set((row) => ({ now: row("now", "+", ms) }))
+      .execute(),
+  );
+}
+
 async function isKept(id: string): Promise<boolean> {
   return JSON.stringify(await dump(site.store)).includes(id);
 }
@@ -109,32 +119,32 @@ test("a block holds against a request made at the same moment", async () => {
   }
 });
 
-test("a decline outlives Cancel for 30 days, unseen by either", async ({ mock }) => {
-  mock.timers.enable({ apis: ["Date"], now: Date.now() });
+test("a decline outlives Cancel for 30 days, unseen by either", async () => {
+  await passUptime(millisecondsInDay);
   const [ann, bob] = await strangers();
   const id = await declineAndCancel(ann, bob);
 
-  mock.timers.tick(30 * millisecondsInDay - 1);
+  await passUptime(30 * millisecondsInDay - 1);
   const events = await eventsOf(site, [ann, bob], () => request(ann, bob));
   assert.deepEqual(events, [["contacts:changed"], []]);
   assert.equal((await contactsOf(ann)).outgoing[0]?.id, id);
   assert.deepEqual(await contactsOf(bob), NOBODY);
   await act(ann, id, "cancel");
 
-  mock.timers.tick(1);
+  await passUptime(1);
   const next = await request(ann, bob);
   assert.notEqual(next, id);
   assert.equal((await contactsOf(bob)).incoming[0]?.id, next);
 });
 
-test("the id of a repeated request does not give a decline away", async ({ mock }) => {
-  mock.timers.enable({ apis: ["Date"], now: Date.now() });
+test("the id of a repeated request does not give a decline away", async () => {
+  await passUptime(millisecondsInDay);
   const [ann, bob] = await strangers();
   const id = await request(ann, bob);
-  mock.timers.tick(20 * millisecondsInDay);
+  await passUptime(20 * millisecondsInDay);
   await act(bob, id, "decline");
   await act(ann, id, "cancel");
-  mock.timers.tick(20 * millisecondsInDay);
+  await passUptime(20 * millisecondsInDay);
   assert.notEqual(await request(ann, bob), id);
   assert.deepEqual(await contactsOf(bob), NOBODY);
 });
@@ -166,7 +176,7 @@ test("a repeated request keeps its id, and an accepted one too", async () => {
   assert.equal((await contactsOf(ann)).accepted[0]?.id, id);
 });
 
-test("an ended request goes with either account, or after 30 days", async ({ mock }) => {
+test("an ended request goes with either account, or after 30 days", async () => {
   for (const leaver of [0, 1]) {
     const people = await strangers();
     const id = await declineAndCancel(...people);
@@ -174,13 +184,13 @@ test("an ended request goes with either account, or after 30 days", async ({ moc
     await must(people[leaver]!, "DELETE /users/me");
     assert.equal(await isKept(id), false);
   }
-  mock.timers.enable({ apis: ["Date"], now: Date.now() });
+  await passUptime(millisecondsInDay);
   const id = await declineAndCancel(...(await strangers()));
   for (const [days, stays] of [
     [29, true],
     [1, false],
   ] as const) {
-    mock.timers.tick(days * millisecondsInDay);
+    await passUptime(days * millisecondsInDay);
     await site.store.write(({ db }) => forgetOldRequests(db));
     assert.equal(await isKept(id), stays);
   }
