@@ -19,7 +19,7 @@ function emptyLog(file: Database.Database): void {
   }
 }
 
-/** A file from before migration 006 holds copies of its rows. No migration may run a `vacuum`. */
+/** A file from before migration 006 holds copies of its rows. A migration cannot `vacuum`. */
 function rebuildOnce(file: Database.Database): void {
   if (file.pragma("user_version", { simple: true }) !== 0) return;
   file.exec("vacuum; pragma user_version = 1");
