@@ -81,13 +81,16 @@ export async function eventsOf(
   return events;
 }
 
-/** Every row of every table that has any, but for the uptime, which changes by itself. */
+/** Every row of every table that has any, but for blank slots and the ever-changing uptime. */
 export async function dump({ db }: Store): Promise<Record<string, unknown[]>> {
   const tables: Record<string, unknown[]> = {};
   for (const { name } of await db.introspection.getTables()) {
     const rows = await db
       .selectFrom(name as "users")
       .selectAll()
+      .$if(name === "slots", (all) =>
+        all.where((row) => row(row.fn("trim", ["content" as "id"]), "!=", "")),
+      )
       .execute();
     if (rows.length > 0 && name !== "uptime")
       tables[name] = rows.sort((a, b) => JSON.stringify(a).localeCompare(JSON.stringify(b)));
