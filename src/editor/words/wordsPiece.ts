@@ -60,6 +60,8 @@ function inkFor(cells: Cell[], box: Box, chosen: string, under: Drawing): string
 
 /** The typed words as a piece over the drawing, and why they cannot be placed, if so. */
 export function planWords(typed: string, chosen: string, under: Drawing): WordsPlan {
+  // The closed sheet asks after every stroke.
+  if (!typed) return { piece: null, problem: null };
   const { size } = under;
   const tooLong = { text: "words.tooLong", params: { count: mostLines(size), size } } as const;
   const spaced = typed.replace(/\s+/g, " ");
