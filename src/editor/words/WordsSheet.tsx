@@ -11,9 +11,8 @@ import { Picture } from "../../components/Picture";
 import { Sheet } from "../../components/Sheet";
 import { TextField } from "../../components/TextField";
 import { useAppDispatch } from "../../device/thunk";
-import { isShownTo } from "../../device/work";
 import { useTranslate } from "../../i18n/useTranslate";
-import { selectColour, selectViewerId } from "../editorSlice";
+import { selectColour } from "../editorSlice";
 import { drawPiece } from "../piece/piece";
 import { selectPiece } from "../piece/pieceSlice";
 import { HEART } from "./font";
@@ -36,17 +35,15 @@ export function WordsSheet({
   const under = useSelector(selectUnderWords);
   const colour = useSelector(selectColour);
   const floating = useSelector(selectPiece)?.words;
-  const viewerId = useSelector(selectViewerId);
-  // What was typed and not placed is still there at the next opening, but not for the next person.
-  const [unplaced, setUnplaced] = useState<{ text: string; ownerId: string | null } | null>(null);
-  const typed = unplaced && isShownTo(viewerId, unplaced) ? unplaced.text : (floating ?? "");
-  const setTyped = (text: string): void => setUnplaced({ text, ownerId: viewerId });
+  // What was typed and not placed is still there at the next opening.
+  const [unplaced, setTyped] = useState<string | null>(null);
+  const typed = unplaced ?? floating ?? "";
   const { piece, problem } = planWords(typed, colour, under);
   const field = useRef<TextInput>(null);
   const place = (): void => {
     if (!piece || problem) return;
     dispatch(placeWords(piece));
-    setUnplaced(null);
+    setTyped(null);
     onClose();
   };
   return (
