@@ -18,7 +18,8 @@ for (const size of [USUAL_PHONE, SMALL_PHONE]) {
     const page = await openPhone({ size });
     const editor = await EditorPage.on(page, 9);
     const inspiration = (await editor.control("Inspiration").boundingBox())!;
-    await page.getByRole("switch", { name: "Cursor" }).tap();
+    // The canvas is blank, which a toast says.
+    await editor.control("Save draft").tap();
     const message = toast(page).getByRole("button");
     await message.tap({ trial: true });
     expect(await bottomOf(toast(page))).toBeLessThanOrEqual((await editor.canvas.boundingBox())!.y);
