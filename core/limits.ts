@@ -6,4 +6,3 @@ export const DEFAULT_PAGE_SIZE = 30;
 export const OUTLINE_PAGE_SIZE = 1000;
 export const USERNAME_MIN_LENGTH = 3;
 export const USERNAME_MAX_LENGTH = 20;
-export const SESSION_IDLE_DAYS = 180;

@@ -25,6 +25,13 @@ export const signInConfigSchema = z.object({
 });
 export type SignInConfig = z.infer<typeof signInConfigSchema>;
 
+export const accountProofSchema = z.object({
+  userId: z.uuid().toLowerCase(),
+  proof: z.string().max(100),
+});
+export type AccountProof = z.infer<typeof accountProofSchema>;
+export const existenceSchema = z.object({ exists: z.boolean() });
+
 export const typedUsernameSchema = z.object({ username: z.string().max(200) });
 export const availabilitySchema = z.object({ available: z.boolean() });
 export const profileChangeSchema = z.object({ locale: z.enum(LOCALES) });

@@ -6,6 +6,7 @@ export const MAX_SOCKETS_PER_USER = 20;
 export const MAX_DEVICES_PER_USER = 20;
 export const REQUESTS_PER_MINUTE = 3000;
 export const CONTACT_REQUESTS_PER_MINUTE = 120;
+export const SESSION_IDLE_DAYS = 180;
 /** How long a request's id, and a decline, outlive Cancel. */
 export const REQUEST_MEMORY_DAYS = 30;
 /** How long a client may take to send a request, or to sign in on a new socket. */

@@ -1,6 +1,13 @@
 import type { z } from "zod";
 
-import type { Device, Session, SignInConfig, SignInRequest, User } from "../../core/api/accounts";
+import type {
+  AccountProof,
+  Device,
+  Session,
+  SignInConfig,
+  SignInRequest,
+  User,
+} from "../../core/api/accounts";
 import type { Contact, ContactAction, ContactLists } from "../../core/api/contacts";
 import type {
   Activity,
@@ -15,7 +22,9 @@ import type {
 import type { Locale } from "../../core/locale";
 
 import {
+  accountProofSchema,
   availabilitySchema,
+  existenceSchema,
   sessionSchema,
   signInConfigSchema,
   userSchema,
@@ -55,6 +64,9 @@ export const api = {
   signOut: (): Request => request("POST /auth/logout"),
   me: (): Request<User> => request("GET /users/me", userSchema),
   setLocale: (locale: Locale): Request<User> => request("PATCH /users/me", userSchema, { locale }),
+  accountProof: (): Request<AccountProof> => request("GET /users/me/proof", accountProofSchema),
+  accountExists: (proof: AccountProof): Request<{ exists: boolean }> =>
+    request("POST /users/exists", existenceSchema, proof),
   deleteAccount: (): Request => request("DELETE /users/me"),
   availability: (username: string): Request<{ available: boolean }> =>
     request("GET /users/available", availabilitySchema, { username }),

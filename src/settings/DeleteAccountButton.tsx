@@ -32,10 +32,10 @@ export function DeleteAccountButton({ username }: { username: string | null }): 
   async function remove(): Promise<void> {
     setFailure(null);
     setIsBusy(true);
-    const outcome = await dispatch(deleteAccount());
+    const refusal = await dispatch(deleteAccount());
     setIsBusy(false);
-    if (outcome.ok) return;
-    setFailure(outcome.failure);
+    if (!refusal) return;
+    setFailure(refusal);
     // Whoever closed the sheet meanwhile must still learn that the account is there.
     setIsAsking(true);
   }

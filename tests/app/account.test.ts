@@ -214,7 +214,7 @@ test("deleting the account needs a connection, and then erases its queue too", a
   const [key, text] = [...app.phone.stored].find(([name]) => name.startsWith("outbox/"))!;
   app.phone.stored.set(`unreadable/${key}`, text.slice(0, -20));
   network.decide = () => "dropRequest";
-  assert.deepEqual(await app.dispatch(deleteAccount()), { ok: false, failure: "offline" });
+  assert.equal(await app.dispatch(deleteAccount()), "offline");
   assert.equal(statusOf(app), "member");
 
   // The closing socket brings a 401 before the reply does.
@@ -222,7 +222,7 @@ test("deleting the account needs a connection, and then erases its queue too", a
   const deletion = app.dispatch(deleteAccount());
   await eventually(() => statusOf(app) === "guest");
   release();
-  assert.ok((await deletion).ok);
+  assert.equal(await deletion, null);
   await app.settled();
   assertNoTraceOf(app, id, friend.username, me.username);
   assert.deepEqual(

@@ -2,7 +2,6 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
 
-import { SESSION_IDLE_DAYS } from "../../core/limits";
 import { blockPerson } from "../../src/delivery/contacts/contactActions";
 import { queueSend } from "../../src/delivery/outbox/outboxActions";
 import { selectQueuedSends } from "../../src/delivery/outbox/outboxSlice";
@@ -11,7 +10,7 @@ import { selectCredentials, selectUser } from "../../src/delivery/session/accoun
 import { syncEverything } from "../../src/delivery/sync";
 import { call, must } from "../support/people";
 import { eventually, workOf } from "./support/app";
-import { arrivalsOf, openWithFriend, stack } from "./support/world";
+import { arrivalsOf, openWithFriend, signInAndSync, stack } from "./support/world";
 
 const NO_REPLY = { ok: false, failure: "offline" };
 const isDeletion = (route: string): boolean => route === "DELETE /users/me";
@@ -21,7 +20,7 @@ for (const status of [200, 401, 403, 429]) {
     const { app, phone, network, friend } = await openWithFriend(t);
     const session = { url: stack.url, token: selectCredentials(app.getState())!.token };
     network.decide = (route) => (isDeletion(route) ? status : "pass");
-    assert.deepEqual(await app.dispatch(deleteAccount()), NO_REPLY);
+    assert.equal(await app.dispatch(deleteAccount()), "offline");
 
     network.decide = () => status;
     assert.deepEqual(await app.dispatch(blockPerson(friend)), NO_REPLY);
@@ -46,7 +45,7 @@ test("when the reply to Delete account is lost, the user is told that it is dele
   const { app, network } = await openWithFriend(t);
   app.gateway.unregister();
   network.decide = (route) => (isDeletion(route) ? "dropReply" : "pass");
-  assert.ok((await app.dispatch(deleteAccount())).ok);
+  assert.equal(await app.dispatch(deleteAccount()), null);
   assert.equal(app.getState().toast?.text, "account.deleted");
 });
 
@@ -58,7 +57,7 @@ test("if the connection goes with that reply, the next start tells them", async 
     network.setOnline(false);
     return "dropReply";
   };
-  assert.deepEqual(await app.dispatch(deleteAccount()), NO_REPLY);
+  assert.equal(await app.dispatch(deleteAccount()), "offline");
   app.kill();
   network.setOnline(true);
   const again = await relaunch();
@@ -66,23 +65,39 @@ test("if the connection goes with that reply, the next start tells them", async 
   assert.equal(selectUser(again.getState()), null);
 });
 
-test("a deletion that never arrived is not believed once the session may have expired", async (t) => {
-  const { app, network, relaunch } = await openWithFriend(t);
+test("a deletion that never arrived erases nothing, though the session is then revoked", async (t) => {
+  const { app, network, relaunch, me, friend } = await openWithFriend(t);
   const session = { url: stack.url, token: selectCredentials(app.getState())!.token };
   network.decide = (route) => {
     if (!isDeletion(route)) return "pass";
     network.setOnline(false);
     return "dropRequest";
   };
-  assert.deepEqual(await app.dispatch(deleteAccount()), NO_REPLY);
+  assert.equal(await app.dispatch(deleteAccount()), "offline");
+  await app.dispatch(queueSend(workOf(1), friend));
   app.kill();
   await must(session, "POST /auth/logout");
-  const halfAYearOn = Date.now() + SESSION_IDLE_DAYS * 86_400_000;
-  t.mock.method(Date, "now", () => halfAYearOn);
   network.setOnline(true);
   const again = await relaunch();
   await eventually(() => selectUser(again.getState()) === null);
   assert.equal(again.getState().toast?.text, "errors.unauthorized");
+
+  await signInAndSync(again, me);
+  assert.deepEqual(await arrivalsOf(friend), [1]);
+});
+
+test("a 401 after a lost reply ends nothing until the server says which it was", async (t) => {
+  const { app, network } = await openWithFriend(t);
+  app.gateway.unregister();
+  network.decide = (route) => {
+    if (isDeletion(route)) return "dropReply";
+    return route === "POST /users/exists" ? 502 : "pass";
+  };
+  assert.equal(await app.dispatch(deleteAccount()), "offline");
+  assert.ok(selectUser(app.getState()));
+  network.decide = () => "pass";
+  await app.dispatch(syncEverything());
+  assert.equal(app.getState().toast?.text, "account.deleted");
 });
 
 for (const before of ["no earlier try", "a try that never arrived"]) {
@@ -90,13 +105,12 @@ for (const before of ["no earlier try", "a try that never arrived"]) {
     const { app, network } = await openWithFriend(t);
     app.gateway.unregister();
     network.decide = (route) => (isDeletion(route) ? "dropRequest" : "pass");
-    if (before !== "no earlier try")
-      assert.deepEqual(await app.dispatch(deleteAccount()), NO_REPLY);
+    if (before !== "no earlier try") assert.equal(await app.dispatch(deleteAccount()), "offline");
     await must(
       { url: stack.url, token: selectCredentials(app.getState())!.token },
       "POST /auth/logout",
     );
-    assert.deepEqual(await app.dispatch(deleteAccount()), { ok: false, failure: "unauthorized" });
+    assert.equal(await app.dispatch(deleteAccount()), null);
     assert.equal(app.getState().toast?.text, "errors.unauthorized");
   });
 }

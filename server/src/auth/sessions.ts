@@ -6,11 +6,10 @@ import type { User } from "../../../core/api/accounts";
 import type { Store } from "../db/store";
 import type { Queries } from "../db/tables";
 
-import { SESSION_IDLE_DAYS } from "../../../core/limits";
 import { precompile } from "../db/precompile";
 import { UPTIME } from "../db/uptime";
 import { Refusal } from "../http/refusal";
-import { MAX_SESSIONS_PER_USER } from "../limits";
+import { MAX_SESSIONS_PER_USER, SESSION_IDLE_DAYS } from "../limits";
 
 export type Caller = User & { sessionHash: string };
 

@@ -2,16 +2,23 @@ import type { Api } from "../http/api";
 import type { Services } from "../services";
 
 import {
+  accountProofSchema,
   availabilitySchema,
+  existenceSchema,
   profileChangeSchema,
   typedUsernameSchema,
   userSchema,
 } from "../../../core/api/accounts";
+import { networkOf } from "../http/addresses";
 import { noContent } from "../http/api";
+import { limitPerMinute } from "../http/rateLimit";
+import { Refusal } from "../http/refusal";
+import { proofOf } from "./proof";
 import { claimUsername, isAvailable } from "./usernames";
 
-export function userRoutes(api: Api, { store, eraser }: Services): void {
+export function userRoutes(api: Api, { settings, store, eraser }: Services): void {
   const config = { access: "signedIn" } as const;
+  const limitGuesses = limitPerMinute(settings.SIGN_INS_PER_MINUTE);
 
   api.get(
     "/users/me",
@@ -55,6 +62,39 @@ export function userRoutes(api: Api, { store, eraser }: Services): void {
       await eraser.erase(caller.id);
       reply.code(204);
     },
+  );
+
+  api.get(
+    "/users/me/proof",
+    {
+      config,
+      schema: {
+        operationId: "getAccountProof",
+        summary: "What lets you ask later, without a session, whether your account exists",
+        response: { 200: accountProofSchema },
+      },
+    },
+    async ({ caller }) => {
+      const proof = await proofOf(store.db, caller.id);
+      if (!proof) throw new Refusal("unauthorized");
+      return { userId: caller.id, proof };
+    },
+  );
+
+  api.post(
+    "/users/exists",
+    {
+      config: { access: "open" },
+      onRequest: async (request) => limitGuesses(networkOf(request)),
+      schema: {
+        operationId: "checkAccount",
+        summary: "Whether the account of this proof exists. A wrong proof looks like a deletion",
+        body: accountProofSchema,
+        response: { 200: existenceSchema },
+        refusals: ["too_many_requests"],
+      },
+    },
+    async ({ body }) => ({ exists: (await proofOf(store.db, body.userId)) === body.proof }),
   );
 
   api.get(

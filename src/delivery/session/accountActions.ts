@@ -1,5 +1,5 @@
 import type { SignInConfig, SignInRequest } from "../../../core/api/accounts";
-import type { Outcome } from "../../api/outcome";
+import type { Failure, Outcome } from "../../api/outcome";
 import type { Request } from "../../api/requests";
 import type { Action } from "../state";
 import type { Scope } from "./scope";
@@ -8,7 +8,6 @@ import { ask } from "../../api/client";
 import { attempt, Failed } from "../../api/outcome";
 import { api } from "../../api/requests";
 import { partsFellDue } from "../syncSlice";
-import { selectMeaningOf401 } from "./accountSlice";
 import { checkUser, DELETION_LANE } from "./errands";
 import { inSession } from "./scope";
 import { amendSession, endSession, startSession } from "./session";
@@ -49,17 +48,17 @@ export function signOut(): Action {
   return endSession("signedOut");
 }
 
-/** Needs a connection: nobody may be told that their data is gone before it is. */
-export function deleteAccount(): Action<Outcome> {
-  return async (dispatch, getState) => {
-    let isAsked = selectMeaningOf401(getState()) === "deleted";
+/**
+ * Needs a connection: nobody may be told that their data is gone before it is. Resolves to why the
+ * person is still signed in, or to null once the session has ended, with a toast that says how.
+ */
+export function deleteAccount(): Action<Failure | null> {
+  return async (dispatch) => {
     const outcome = await dispatch(
       inSession(async (scope) => {
         const reply = await scope.lanes.run(DELETION_LANE, async () => {
-          // The session is shown to be alive first, so that a 401 after this can only be our doing.
-          await scope.call(api.me());
-          isAsked = true;
-          await scope.dispatch(amendSession({ deletionAskedAt: Date.now() }));
+          const deletionProof = await scope.call(api.accountProof());
+          await scope.dispatch(amendSession({ deletionProof }));
           return attempt(() => scope.call(api.deleteAccount()));
         });
         if (reply.ok) return scope.dispatch(endSession("deleted"));
@@ -68,7 +67,6 @@ export function deleteAccount(): Action<Outcome> {
         throw new Failed(reply.failure);
       }),
     );
-    const isGone = isAsked && !outcome.ok && outcome.failure === "unauthorized";
-    return isGone ? { ok: true, value: undefined } : outcome;
+    return outcome.ok || outcome.failure === "unauthorized" ? null : outcome.failure;
   };
 }

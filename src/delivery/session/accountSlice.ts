@@ -1,11 +1,8 @@
 import type { PayloadAction } from "@reduxjs/toolkit";
 
 import { createAction, createSlice } from "@reduxjs/toolkit";
-import { millisecondsInDay } from "date-fns/constants";
 
-import type { Member, User } from "../../../core/api/accounts";
-
-import { SESSION_IDLE_DAYS } from "../../../core/limits";
+import type { AccountProof, Member, User } from "../../../core/api/accounts";
 
 export type Credentials = { token: string; widgetToken: string | null };
 
@@ -13,8 +10,8 @@ export type SignedIn = {
   user: User;
   /** Null while the keychain is locked. */
   credentials: Credentials | null;
-  /** When deletion was asked for, while its answer has not come. */
-  deletionAskedAt?: number;
+  /** Held while a deletion has had no answer, to ask the server how that ended. */
+  deletionProof?: AccountProof;
 };
 
 type Account = Omit<SignedIn, "user"> & {
@@ -49,11 +46,6 @@ export const accountSlice = createSlice({
       if (!user) return "guest";
       return user.username ? "member" : "unnamed";
     },
-    /** What a 401 means. After so long that the session may have expired, it proves no deletion. */
-    selectMeaningOf401({ deletionAskedAt = -Infinity }): EndReason {
-      const days = Math.abs(Date.now() - deletionAskedAt) / millisecondsInDay;
-      return days < SESSION_IDLE_DAYS - 1 ? "deleted" : "expired";
-    },
     selectCredentials: (state) => state.credentials,
     /** Whether the last call got no answer. */
     selectIsOffline: (state) => state.isOffline,
@@ -61,11 +53,5 @@ export const accountSlice = createSlice({
 });
 
 export const { sessionSet } = accountSlice.actions;
-export const {
-  selectUser,
-  selectMember,
-  selectAccountStatus,
-  selectMeaningOf401,
-  selectCredentials,
-  selectIsOffline,
-} = accountSlice.selectors;
+export const { selectUser, selectMember, selectAccountStatus, selectCredentials, selectIsOffline } =
+  accountSlice.selectors;

@@ -18,11 +18,11 @@ const deviceFormat = storedFormat(1, z.string());
 /** Settles what a lost reply left open: a username that was chosen, or a deletion. */
 export function checkUser({ call, dispatch, getState, lanes }: Scope): Promise<void> {
   return lanes.run(DELETION_LANE, async () => {
-    const { user, deletionAskedAt } = getState().account;
-    if (!user || (user.username && !deletionAskedAt)) return;
+    const { user, deletionProof } = getState().account;
+    if (!user || (user.username && !deletionProof)) return;
     const found = await call(api.me());
     if (found.username) await dispatch(amendSession({ user: found }));
-    if (deletionAskedAt) await dispatch(amendSession({ deletionAskedAt: undefined }));
+    if (deletionProof) await dispatch(amendSession({ deletionProof: undefined }));
   });
 }
 

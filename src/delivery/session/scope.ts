@@ -5,11 +5,13 @@ import type { Request } from "../../api/requests";
 import type { Services } from "../../device/services";
 import type { AppDispatch, Thunk } from "../../device/thunk";
 import type { Action, DeliveryState } from "../state";
+import type { EndReason } from "./accountSlice";
 
 import { ask } from "../../api/client";
 import { attempt, Failed, failureText } from "../../api/outcome";
+import { api } from "../../api/requests";
 import { toastShown } from "../../device/toastSlice";
-import { selectMeaningOf401, sessionSet } from "./accountSlice";
+import { sessionSet } from "./accountSlice";
 import { endSession } from "./session";
 
 /**
@@ -33,14 +35,23 @@ export function openScope(): Thunk<DeliveryState, Scope> {
     const dispatch = ((action: UnknownAction) =>
       getState() && storeDispatch(action)) as AppDispatch;
 
+    /** A 401 alone proves no deletion: the session may have ended in another way. */
+    async function meaningOf401(): Promise<EndReason> {
+      const { deletionProof } = getState().account;
+      if (!deletionProof) return "expired";
+      const outcome = await ask(services.server, api.accountExists(deletionProof), { signal });
+      dispatch(sessionSet({ isOffline: !outcome.ok }));
+      if (!outcome.ok) throw new Failed("offline");
+      return outcome.value.exists ? "expired" : "deleted";
+    }
+
     async function call<Value>(request: Request<Value>): Promise<Value> {
       const { user, credentials } = getState().account;
       if (!credentials) throw new Failed(user ? "offline" : "unauthorized");
       const outcome = await ask(services.server, request, { token: credentials.token, signal });
       dispatch(sessionSet({ isOffline: !outcome.ok && outcome.failure === "offline" }));
       if (outcome.ok) return outcome.value;
-      if (outcome.failure === "unauthorized")
-        await dispatch(endSession(selectMeaningOf401(getState())));
+      if (outcome.failure === "unauthorized") await dispatch(endSession(await meaningOf401()));
       throw new Failed(outcome.failure);
     }
     return { ...services, dispatch, getState, call };

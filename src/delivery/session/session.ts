@@ -52,8 +52,8 @@ export function startSession({ token, user }: Session): Action<boolean> {
 export function amendSession(change: Partial<SignedIn>): Action<boolean> {
   return (dispatch, getState, services) => {
     dispatch(sessionSet(change));
-    const { user, credentials, deletionAskedAt } = getState().account;
-    const session = { user: user!, credentials: credentials!, deletionAskedAt };
+    const { user, credentials, deletionProof } = getState().account;
+    const session = { user: user!, credentials: credentials!, deletionProof };
     return services.lanes.run(SESSION_LANE, () =>
       dispatch(tryWrite(() => writeSession(services, session))),
     );

@@ -3,7 +3,7 @@ import { z } from "zod";
 import type { Device } from "../../device/services";
 import type { Credentials, SignedIn } from "./accountSlice";
 
-import { userSchema } from "../../../core/api/accounts";
+import { accountProofSchema, userSchema } from "../../../core/api/accounts";
 import { storedFormat } from "../../device/storedFormat";
 
 /**
@@ -18,7 +18,7 @@ const MAX_ENDED_TOKENS = 20;
 
 const accountFormat = storedFormat(
   1,
-  userSchema.extend({ deletionAskedAt: z.number().optional() }),
+  userSchema.extend({ deletionProof: accountProofSchema.optional() }),
 );
 const tokensFormat = storedFormat(
   1,
@@ -33,19 +33,19 @@ export async function readSession(stores: Stores): Promise<SignedIn | "damaged" 
   const text = await stores.storage.getItem(ACCOUNT_KEY);
   const account = accountFormat.decode(text ?? "");
   if (!account) return text === null ? null : "damaged";
-  const { deletionAskedAt, ...user } = account;
+  const { deletionProof, ...user } = account;
   const secret = await stores.secrets.getItem(TOKENS_KEY).catch(() => undefined);
-  if (secret === undefined) return { user, deletionAskedAt, credentials: null };
+  if (secret === undefined) return { user, deletionProof, credentials: null };
   const credentials = tokensFormat.decode(secret ?? "");
-  return credentials?.userId === user.id ? { user, deletionAskedAt, credentials } : "damaged";
+  return credentials?.userId === user.id ? { user, deletionProof, credentials } : "damaged";
 }
 
 export async function writeSession(
   { storage, secrets }: Stores,
-  { user, credentials, deletionAskedAt }: SignedIn & { credentials: Credentials },
+  { user, credentials, deletionProof }: SignedIn & { credentials: Credentials },
 ): Promise<void> {
   await secrets.setItem(TOKENS_KEY, tokensFormat.encode({ userId: user.id, ...credentials }));
-  await storage.setItem(ACCOUNT_KEY, accountFormat.encode({ ...user, deletionAskedAt }));
+  await storage.setItem(ACCOUNT_KEY, accountFormat.encode({ ...user, deletionProof }));
 }
 
 export function eraseAccount(storage: Stores["storage"]): Promise<void> {

@@ -13,12 +13,13 @@ const site = await useSite();
 const routes = await documentedRoutes();
 const DAY_MS = 86_400_000;
 const closedRoutes = routes.filter(
-  (route) => !["GET /health", "GET /config", "POST /auth/google"].includes(route),
+  (route) =>
+    !["GET /health", "GET /config", "POST /auth/google", "POST /users/exists"].includes(route),
 );
 const withId = (route: string) => route.replace("{id}", randomUUID());
 
-test("every route but three is closed without a session", async () => {
-  assert.equal(closedRoutes.length, routes.length - 3);
+test("every route but four is closed without a session", async () => {
+  assert.equal(closedRoutes.length, routes.length - 4);
   for (const route of closedRoutes) {
     for (const token of [undefined, "made-up"])
       await refused(call({ url: site.url, token }, withId(route)), "unauthorized");
