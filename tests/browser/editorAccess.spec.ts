@@ -65,7 +65,7 @@ test("the keyboard aims, paints, changes tools and undoes", async ({ editor }) =
 
   await editor.press("Add a colour");
   await editor.control("Hex code").pressSequentially("f");
-  await editor.choose("Close");
+  await editor.finishSheet("Close");
   await expect(editor.control("Eraser")).toBeChecked();
 });
 
@@ -98,7 +98,7 @@ for (const colourScheme of ["light", "dark"] as const) {
       await editor.press(...labels);
       await expect(editor.page.getByRole("dialog")).toHaveCount(1);
       await expectNoFaults();
-      await editor.choose("Close");
+      await editor.finishSheet("Close");
     }
     await editor.press("Black", "Cursor", "Save draft");
     await expectNoFaults();

@@ -10,7 +10,7 @@ import { expect, span, test } from "./support/editorTest";
 async function addColour(editor: EditorPage, typed: string): Promise<void> {
   await editor.press("Add a colour");
   await editor.control("Hex code").fill(typed);
-  await editor.choose("Use this colour");
+  await editor.finishSheet("Use this colour");
 }
 
 const customSwatches = (editor: EditorPage): Locator =>
@@ -45,7 +45,7 @@ test("typing is left alone, and a bad code gets a message and keeps the colour",
   await field.fill("#1234");
   await field.press("Enter");
   await expect(sheet.getByRole("alert")).toHaveText(/3 or 6 characters/);
-  await editor.choose("Close");
+  await editor.finishSheet("Close");
   await expect(editor.control("Black")).toBeChecked();
 });
 
@@ -111,7 +111,7 @@ test("a 13th custom colour drops the oldest swatch, and a 33rd on the canvas is 
   await editor.press("Add a colour");
   await expect(editor.page.getByText("In this drawing: 32 of 32 colours")).toBeVisible();
   await editor.control("Hex code").fill("#123456");
-  await editor.choose("Use this colour");
+  await editor.finishSheet("Use this colour");
   await editor.stroke([5, 10]);
   await expect(editor.page.getByText(/A drawing can have 32 colours/)).toBeVisible();
   await editor.expectCells(cells);
@@ -159,8 +159,9 @@ test("Outline and Background paint in one step each, and Replace takes a new col
   await editor.press("Sky");
   await editor.choose("More", "Background");
   await expect.poll(() => editor.seen()).toMatchObject({ ...ringed, "24,24": PRESETS.sky });
-  await editor.press("Undo", "Black", "More", "Replace a colour", "Add a colour");
+  await editor.press("Undo", "Black", "More");
+  await editor.pressInSheet("Replace a colour", "Add a colour");
   await editor.control("Hex code").fill("#123456");
-  await editor.choose("Use this colour", "Replace");
+  await editor.finishSheet("Use this colour", "Replace");
   await editor.expectCells({ ...ringed, "0,0": "#123456" });
 });

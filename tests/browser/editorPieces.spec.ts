@@ -73,7 +73,7 @@ test("words say what is wrong, take a colour while they float, and outlive a rel
     )
     .toEqual([]);
   await field.fill("!");
-  await editor.choose("Add to drawing");
+  await editor.finishSheet("Add to drawing");
   await expect.poll(() => editor.seen()).toMatchObject(painted(red, exclamation(12, 10)));
   await editor.stroke([3, 20], [3.3, 14]);
   await editor.press("Blue");

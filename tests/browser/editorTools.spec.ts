@@ -135,7 +135,7 @@ test("flip, rotate and replace work on the whole drawing, one undo step each", a
   await editor.expectCells(painted(red, [[2, 23]]));
   await editor.press("More", "Replace a colour");
   await editor.page.getByRole("radiogroup", { name: "With this one" }).getByLabel("Blue").click();
-  await editor.choose("Replace");
+  await editor.finishSheet("Replace");
   await editor.expectCells(painted(blue, [[2, 23]]));
   await editor.press("Undo", "Undo");
   await editor.expectCells(painted(red, [[23, 22]]));

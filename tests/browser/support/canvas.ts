@@ -78,8 +78,9 @@ export class EditorPage {
     return editor;
   }
 
+  /** Two of one name fail at once: taking the last would pick the wrong one on a slow machine. */
   control(label: string, within: Page | Locator = this.page): Locator {
-    return within.getByLabel(label, { exact: true }).filter({ visible: true }).last();
+    return within.getByLabel(label, { exact: true }).filter({ visible: true });
   }
 
   async press(...labels: string[]): Promise<void> {
@@ -87,12 +88,21 @@ export class EditorPage {
     await this.nextFrames();
   }
 
-  /** Presses controls in turn, the first of which opens a sheet, and waits for that to close. */
-  async choose(first: string, ...inSheet: string[]): Promise<void> {
-    await this.press(first);
-    // The screen behind may have a control of the same name, before the sheet is there.
-    for (const label of inSheet) await this.control(label, this.page.getByRole("dialog")).click();
+  /** The screen behind may have a control of the same name, before the sheet is there. */
+  async pressInSheet(...labels: string[]): Promise<void> {
+    const openSheet = this.page.locator('[role="dialog"][aria-modal="true"]');
+    for (const label of labels) await this.control(label, openSheet).click();
+  }
+
+  /** Presses controls of the open sheet, and waits for it to close. */
+  async finishSheet(...labels: string[]): Promise<void> {
+    await this.pressInSheet(...labels);
     await this.sheetsClosed();
+  }
+
+  async choose(opener: string, ...inSheet: string[]): Promise<void> {
+    await this.press(opener);
+    await this.finishSheet(...inSheet);
   }
 
   async sheetsClosed(): Promise<void> {
