@@ -1,6 +1,6 @@
 import { AxeBuilder } from "@axe-core/playwright";
 
-import type { Spot } from "./support/canvas";
+import type { EditorPage, Spot } from "./support/canvas";
 
 import { PRESETS } from "../../src/editor/colour/presets";
 import { painted } from "./support/canvas";
@@ -12,6 +12,18 @@ const exclamation = (x: number, top: number): Spot[] => [
   ...span([x, top], [x, top + 2]),
   [x, top + 4],
 ];
+
+const zoomIntoCorner = (editor: EditorPage): Promise<void> =>
+  editor.pinch(
+    [
+      [0, 0],
+      [3, 3],
+    ],
+    [
+      [0, 0],
+      [18, 18],
+    ],
+  );
 
 test("a marked part follows the finger, and is whole after a trip over the edge", async ({
   editor,
@@ -29,6 +41,17 @@ test("a marked part follows the finger, and is whole after a trip over the edge"
   await editor.expectCells(moved);
   await editor.press("Undo");
   await editor.expectCells(painted(black, span([1, 1], [6, 1])));
+});
+
+test("a zoomed view follows a part that the arrows move", async ({ editor }) => {
+  await editor.stroke([1, 1]);
+  await editor.press("Move", "Move a part");
+  await editor.stroke([0, 0], [1, 1]);
+  await zoomIntoCorner(editor);
+  for (let step = 0; step < 12; step++) await editor.page.keyboard.press("ArrowRight");
+  await expect(editor.page.getByTestId("cursor-status")).toHaveText(/columns 13 to 14/);
+  // Four cells show, and the part's right column is the last of them.
+  await expect.poll(() => editor.seen()).toMatchObject(painted(black, [[22, 9]]));
 });
 
 test("the hint to mark a box stays on Draw, and is not given again once it has been followed", async ({
@@ -51,16 +74,7 @@ test("words say what is wrong, take a colour while they float, and outlive a rel
   editor,
 }) => {
   const { page } = editor;
-  await editor.pinch(
-    [
-      [0, 0],
-      [3, 3],
-    ],
-    [
-      [0, 0],
-      [18, 18],
-    ],
-  );
+  await zoomIntoCorner(editor);
   await editor.press("Red", "Words");
   const field = editor.control("Your words");
   await expect(field).toBeFocused();

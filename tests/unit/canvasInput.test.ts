@@ -128,6 +128,23 @@ test("after any pinch the cursor is in view", () => {
   fc.assert(property, { seed: 2027, numRuns: 500 });
 });
 
+test("a moved piece is in view at any zoom, but the window stays still under a finger", () => {
+  const cell = fc.nat(24);
+  const length = fc.integer({ min: 1, max: 25 });
+  const boxes = fc.record({ x: cell, y: cell, width: length, height: length });
+  const property = fc.property(spot, spot, spot, boxes, (a, b, to, box) => {
+    const zoom = [down(0, a), down(9, b, 1), move(50, to), up(90, to), up(99, b, 1)];
+    const moved: InputEvent = { type: "pieceMoved", box };
+    const { window, cursor } = play([...zoom, moved]).at(-1)!;
+    const cells = shownCells({ body: [], blocks: [box] }, 100);
+    assert.ok(cells.some((at) => isInWindow({ x: at % 100, y: Math.floor(at / 100) }, window)));
+    assert.ok(isInWindow(cellAt(cursor), window));
+    const [touched, after] = play([...zoom, down(200, [12, 12]), moved]).slice(-2);
+    assert.deepEqual(after!.window, touched!.window);
+  });
+  fc.assert(property, { seed: 2027, numRuns: 300 });
+});
+
 function shownCells({ body, blocks }: Preview, size: number): number[] {
   const inBlocks = blocks.flatMap(({ x, y, width, height }) =>
     Array.from(

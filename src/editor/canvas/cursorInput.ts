@@ -1,4 +1,4 @@
-import type { Cell, Spot } from "../tools/tool";
+import type { Box, Cell, Spot } from "../tools/tool";
 import type { Input, InputSetup } from "./input";
 
 import { cellAt, isShape, nearestOnGrid, sameCell } from "../tools/tool";
@@ -10,7 +10,8 @@ export function steerCursor(input: Input, to: Spot, setup: InputSetup): Input {
   "worklet";
   const cursor = nearestOnGrid(to, setup.size);
   const cell = cellAt(cursor);
-  const steered = { ...input, cursor, window: showing(input.window, cell, setup) };
+  const window = showing(input.window, { ...cell, width: 1, height: 1 }, setup);
+  const steered = { ...input, cursor, window };
   return carryStroke(steered, input.stroke?.tool === "pencil" ? cursor : cell, setup);
 }
 
@@ -28,6 +29,13 @@ export function withCursorInView(input: Input): Input {
   const isInView = cell.x >= x && cell.y >= y && cell.x + 1 <= x + span && cell.y + 1 <= y + span;
   if (isInView) return input;
   return { ...input, cursor: { x: Math.floor(x + span / 2), y: Math.floor(y + span / 2) } };
+}
+
+/** The window follows a piece as it does the cursor, but never moves under a finger. */
+export function followPiece(input: Input, box: Box, setup: InputSetup): Input {
+  "worklet";
+  if (input.gesture === "draw" || input.gesture === "pinch") return input;
+  return withCursorInView({ ...input, window: showing(input.window, box, setup) });
 }
 
 export function pressPaint(input: Input, setup: InputSetup): Input {

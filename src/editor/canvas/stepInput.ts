@@ -1,8 +1,8 @@
-import type { Cell } from "../tools/tool";
+import type { Box, Cell } from "../tools/tool";
 import type { Finger, Input, InputSetup } from "./input";
 
 import { wholeGrid } from "../../components/picturePaths";
-import { nudgeCursor, pressPaint, releasePaint } from "./cursorInput";
+import { followPiece, nudgeCursor, pressPaint, releasePaint } from "./cursorInput";
 import { fingerRested } from "./holdInput";
 import { dropStroke } from "./input";
 import { settleWindow, fingerDown, fingersCancelled, fingersMoved, fingerUp } from "./touchInput";
@@ -12,6 +12,7 @@ export type InputEvent =
   | { type: "move"; fingers: Finger[]; time: number }
   | { type: "rest"; since: number }
   | { type: "nudge"; by: Cell }
+  | { type: "pieceMoved"; box: Box }
   | { type: "cancel" | "press" | "release" | "drop" | "fit" | "setupChanged" | "resized" };
 
 function isOutdated({ stroke, gesture }: Input, setup: InputSetup): boolean {
@@ -37,6 +38,8 @@ export function stepInput(before: Input, event: InputEvent, setup: InputSetup): 
       return fingersCancelled(input, setup);
     case "nudge":
       return input.gesture === "draw" ? input : nudgeCursor(input, event.by, setup);
+    case "pieceMoved":
+      return followPiece(input, event.box, setup);
     case "press":
       return pressPaint(input, setup);
     case "release":

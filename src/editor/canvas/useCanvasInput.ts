@@ -16,7 +16,7 @@ import { isFingerDrawing } from "../../components/toast/toastPlace";
 import { useAppDispatch } from "../../device/thunk";
 import { selectDrawing, selectMirror, selectUsesCursor } from "../editorSlice";
 import { feelFill, feelPick } from "../haptics";
-import { selectHasPiece, selectHasWords, selectStrokeTool } from "../piece/pieceSlice";
+import { selectHasWords, selectPiece, selectStrokeTool } from "../piece/pieceSlice";
 import { afterPreview } from "./afterPreview";
 import { finishStroke } from "./finishStroke";
 import { restingInput } from "./input";
@@ -48,8 +48,8 @@ export function useCanvasInput({ size, side, pixelRatio }: CanvasSize): CanvasIn
   const mirror = useSelector(selectMirror);
   const hasWords = useSelector(selectHasWords);
   // A piece is dragged as it is, and the cursor's arrows move it too.
-  const hasPiece = useSelector(selectHasPiece);
-  const usesCursor = useSelector(selectUsesCursor) && !hasPiece;
+  const pieceBox = useSelector(selectPiece)?.box;
+  const usesCursor = useSelector(selectUsesCursor) && !pieceBox;
   const setup = { size, side, pixelRatio, drawing, tool, mirror, usesCursor };
 
   const [resting] = useState(() => restingInput(size));
@@ -101,6 +101,9 @@ export function useCanvasInput({ size, side, pixelRatio }: CanvasSize): CanvasIn
   useEffect(() => {
     if (hasWords) tell({ type: "fit" });
   }, [hasWords]);
+  useEffect(() => {
+    if (pieceBox) tell({ type: "pieceMoved", box: pieceBox });
+  }, [pieceBox]);
   useEffect(() => rests.listen((since) => tell({ type: "rest", since })), [rests]);
   useEffect(() => () => holdToasts(false), []);
   useEffect(() => {
