@@ -66,12 +66,13 @@ function toMarks(row: MarksRow): ItemMarks {
 export function toItem(row: ItemRow): InboxItem {
   const isReceived = row.sender_id === row.otherId;
   return {
-    ...toMarks(row),
     box: isReceived ? "received" : "sent",
     otherUser: { id: row.otherId, username: row.username! },
     drawing: unpackDrawing(JSON.parse(row.drawing)),
     sentAt: new Date(row.sent_at).toISOString(),
     clientId: isReceived ? null : row.client_id,
+    // Last, since V8 is slow to add to an object that began as a spread.
+    ...toMarks(row),
   };
 }
 

@@ -22,6 +22,6 @@ const setLastPosition = precompile((db, { a, b, position }: Pair & { position: n
 /** The time, raised where needed to pass `last`. Both people must be locked. */
 export async function takePosition(db: Queries, pair: Pair, last: number): Promise<number> {
   const position = Math.max(Date.now(), last + 1);
-  await setLastPosition(db, { ...pair, position });
+  await setLastPosition(db, { position, ...pair });
   return position;
 }

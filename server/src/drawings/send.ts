@@ -96,10 +96,10 @@ export async function storeSend(
     throw new Refusal("rate_limited", { retryAfterSeconds: Math.ceil(waitMs / 1000) });
 
   await insertPixelsend(db, {
-    ...send,
     position: await takePosition(db, { a: senderId, b: recipientId }, facts.lastPosition!),
     drawing: JSON.stringify(packDrawing(drawing)),
     source_design_id: sourceDesignId ?? null,
+    ...send,
   });
   await insertRecord(db, send);
   return { receipt: receipt(id, now), isRepeat: false };
