@@ -36,8 +36,8 @@ export const typedUsernameSchema = z.object({ username: z.string().max(200) });
 export const availabilitySchema = z.object({ available: z.boolean() });
 export const profileChangeSchema = z.object({ locale: z.enum(LOCALES) });
 
-export const deviceSchema = z.object({
+export const pushRegistrationSchema = z.object({
   token: z.string().regex(/^[\x21-\x7E]{1,512}$/),
   platform: z.enum(["ios", "android"]),
 });
-export type Device = z.infer<typeof deviceSchema>;
+export type PushRegistration = z.infer<typeof pushRegistrationSchema>;

@@ -25,16 +25,16 @@ const positionSchema = z.int().min(0);
 const positionQuerySchema = z.coerce.number().int().min(0);
 
 /** Where an item stands, and all that can change about it. */
-const itemMarksSchema = z.object({
+const itemStatusSchema = z.object({
   id: z.uuid(),
   position: positionSchema,
   likedAt: timeSchema.nullable(),
   favourite: z.boolean(),
 });
-export type ItemMarks = z.infer<typeof itemMarksSchema>;
+export type ItemStatus = z.infer<typeof itemStatusSchema>;
 
 /** A Pixelsend as one of its two people sees it. */
-export const inboxItemSchema = itemMarksSchema.extend({
+export const inboxItemSchema = itemStatusSchema.extend({
   box: z.enum(["received", "sent"]),
   otherUser: memberSchema,
   drawing: drawingSchema,
@@ -59,13 +59,13 @@ export const inboxPageSchema = z.object({
 });
 export type InboxPage = z.infer<typeof inboxPageSchema>;
 
-export const outlineQuerySchema = inboxQuerySchema
+export const boxIndexQuerySchema = inboxQuerySchema
   .omit({ limit: true })
   .extend({ until: positionQuerySchema.default(0) });
 
 /** A box without its drawings. */
-export const outlineSchema = inboxPageSchema.extend({ items: z.array(itemMarksSchema) });
-export type Outline = z.infer<typeof outlineSchema>;
+export const boxIndexSchema = inboxPageSchema.extend({ items: z.array(itemStatusSchema) });
+export type BoxIndex = z.infer<typeof boxIndexSchema>;
 
 export const newsQuerySchema = z.object({ after: positionQuerySchema.optional() });
 

@@ -2,7 +2,7 @@ import type { z } from "zod";
 
 import type {
   AccountProof,
-  Device,
+  PushRegistration,
   Session,
   SignInConfig,
   SignInRequest,
@@ -15,7 +15,7 @@ import type {
   InboxItem,
   InboxPage,
   News,
-  Outline,
+  BoxIndex,
   SendReceipt,
   SendRequest,
 } from "../../core/api/drawings";
@@ -35,7 +35,7 @@ import {
   inboxItemSchema,
   inboxPageSchema,
   newsSchema,
-  outlineSchema,
+  boxIndexSchema,
   sendReceiptSchema,
 } from "../../core/api/drawings";
 import { widgetTokenSchema } from "../../core/api/widget";
@@ -82,8 +82,8 @@ export const api = {
     request("POST /drawings", sendReceiptSchema, send),
   page: (query: BoxQuery & { limit: number }): Request<InboxPage> =>
     request("GET /inbox", inboxPageSchema, query),
-  outline: (query: BoxQuery & { until: number }): Request<Outline> =>
-    request("GET /inbox/outline", outlineSchema, query),
+  boxIndex: (query: BoxQuery & { until: number }): Request<BoxIndex> =>
+    request("GET /inbox/outline", boxIndexSchema, query),
   news: (after?: number): Request<News> => request("GET /inbox/news", newsSchema, { after }),
   item: (id: string): Request<InboxItem> => request(`GET /drawings/${id}`, inboxItemSchema),
   like: (id: string): Request => request(`POST /drawings/${id}/like`),
@@ -92,6 +92,6 @@ export const api = {
     request(`${isFavourite ? "PUT" : "DELETE"} /drawings/${id}/favourite`),
   activity: (timeZone: string): Request<Activity> =>
     request("GET /activity", activitySchema, { timeZone }),
-  registerDevice: (device: Device): Request => request("PUT /devices", undefined, device),
+  registerDevice: (device: PushRegistration): Request => request("PUT /devices", undefined, device),
   widgetToken: (): Request<{ token: string }> => request("POST /widget/token", widgetTokenSchema),
 };

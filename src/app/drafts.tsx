@@ -1,7 +1,7 @@
 import type { ReactElement } from "react";
 
 import { DraftsScreen } from "../drafts/DraftsScreen";
-import { useOpenInEditor } from "../editor/useOpenInEditor";
+import { useOpenInEditor } from "../drafts/useOpenInEditor";
 
 export default function DraftsRoute(): ReactElement {
   return <DraftsScreen onOpen={useOpenInEditor()} />;

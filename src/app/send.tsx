@@ -6,7 +6,7 @@ import { MemberGate } from "../account/MemberGate";
 import { PickContactScreen } from "../contacts/PickContactScreen";
 import { queueSend } from "../delivery/outbox/outboxActions";
 import { useAppDispatch } from "../device/thunk";
-import { selectWork } from "../editor/editorSlice";
+import { selectWork } from "../works/canvasSlice";
 
 export default function SendRoute(): ReactElement {
   const dispatch = useAppDispatch();

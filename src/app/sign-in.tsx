@@ -7,7 +7,7 @@ import { isBlank } from "../../core/drawing";
 import { parseThen } from "../account/nextStep";
 import { SignInScreen } from "../account/SignInScreen";
 import { StrandedNotice } from "../account/StrandedNotice";
-import { selectWork } from "../editor/editorSlice";
+import { selectWork } from "../works/canvasSlice";
 
 export default function SignInRoute(): ReactElement {
   const then = parseThen(useLocalSearchParams().then);

@@ -2,14 +2,14 @@ import { useStore } from "react-redux";
 
 import type { Member } from "../../core/api/accounts";
 import type { ContactsState } from "../delivery/contacts/contactsSlice";
-import type { Opening } from "../editor/workActions";
+import type { Opening } from "../works/workActions";
 
 import { useGoTo } from "../components/useGoTo";
 import { selectIsContact } from "../delivery/contacts/contactsSlice";
 import { canvasAddressed } from "../device/addressSlice";
 import { useAppDispatch } from "../device/thunk";
 import { toastShown } from "../device/toastSlice";
-import { openInEditor } from "../editor/workActions";
+import { openInEditor } from "../works/workActions";
 
 /** Goes to Draw with the canvas addressed to a contact. Without an opening, its drawing stays. */
 export function useDrawFor(): (person: Member, opening?: Opening) => Promise<void> {

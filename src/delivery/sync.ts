@@ -16,15 +16,15 @@ import { restoreMarks } from "./notices/marks";
 import { flushOutbox, loadOutbox } from "./outbox/flush";
 import { eraseAccountCaches } from "./session/accountCache";
 import { selectMember } from "./session/accountSlice";
+import { inSession, openScope } from "./session/scope";
+import { restoreSession } from "./session/session";
 import {
   checkUser,
   obtainWidgetToken,
   registerInstallation,
   reportSignOuts,
   tellLocale,
-} from "./session/errands";
-import { inSession, openScope } from "./session/scope";
-import { restoreSession } from "./session/session";
+} from "./session/syncSteps";
 import { FETCHED_PARTS, partsFellDue, stepBegan, stepEnded, syncEnded } from "./syncSlice";
 import { publishWidget } from "./widget/widgetActions";
 

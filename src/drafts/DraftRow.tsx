@@ -4,8 +4,8 @@ import { View } from "react-native";
 import Swipeable from "react-native-gesture-handler/ReanimatedSwipeable";
 import { StyleSheet } from "react-native-unistyles";
 
-import type { Work } from "../device/work";
-import type { Draft } from "./draft";
+import type { Draft } from "../works/draft";
+import type { Work } from "../works/work";
 
 import { DrawingRow } from "../components/DrawingRow";
 import { Icon } from "../components/Icon";
@@ -13,8 +13,8 @@ import { IconButton } from "../components/IconButton";
 import { useAppDispatch } from "../device/thunk";
 import { shortTimeLabel } from "../i18n/time";
 import { useLocale, useTranslate } from "../i18n/useTranslate";
-import { workOfDraft } from "./draft";
-import { deleteDraftWithUndo } from "./draftActions";
+import { workOfDraft } from "../works/draft";
+import { deleteDraftWithUndo } from "../works/draftActions";
 import { draftTitle } from "./draftTitle";
 import { LocalFavouriteButton } from "./LocalFavouriteButton";
 

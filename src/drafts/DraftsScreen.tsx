@@ -4,7 +4,7 @@ import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { useSelector } from "react-redux";
 
-import type { Work } from "../device/work";
+import type { Work } from "../works/work";
 
 import { Banner } from "../components/Banner";
 import { Button } from "../components/Button";
@@ -14,8 +14,8 @@ import { goBack, Screen } from "../components/Screen";
 import { useNow } from "../components/useNow";
 import { useTranslate } from "../i18n/useTranslate";
 import { GUTTER } from "../styles/metrics";
+import { selectAreDraftsRead, selectDamagedDraftIds, selectDrafts } from "../works/draftsSlice";
 import { DraftRow } from "./DraftRow";
-import { selectAreDraftsRead, selectDamagedDraftIds, selectDrafts } from "./draftsSlice";
 
 export function DraftsScreen({ onOpen }: { onOpen: (work: Work) => void }): ReactElement {
   const t = useTranslate();

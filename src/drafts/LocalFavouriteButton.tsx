@@ -2,12 +2,12 @@ import type { ReactElement } from "react";
 
 import { useSelector } from "react-redux";
 
-import type { FavouriteTarget, LocalFavouritesState } from "./localFavourites";
+import type { FavouriteTarget, LocalFavouritesState } from "../works/localFavourites";
 
 import { IconButton } from "../components/IconButton";
 import { useAppDispatch } from "../device/thunk";
 import { useTranslate } from "../i18n/useTranslate";
-import { selectIsLocalFavourite, toggleLocalFavourite } from "./localFavourites";
+import { selectIsLocalFavourite, toggleLocalFavourite } from "../works/localFavourites";
 
 export function LocalFavouriteButton({ kind, id }: FavouriteTarget): ReactElement {
   const t = useTranslate();

@@ -1,5 +1,5 @@
 import type { StringKey } from "../i18n/catalogue";
-import type { Draft } from "./draft";
+import type { Draft } from "../works/draft";
 
 import { designs } from "../i18n/strings/designs";
 

@@ -11,8 +11,8 @@ import type { SheetName } from "./sheets/EditorSheets";
 
 import { useToastPlace } from "../components/toast/toastPlace";
 import { useBackSwipeInset } from "../device/useBackSwipeInset";
+import { selectReplacements, selectSize } from "../works/canvasSlice";
 import { EditorHeader } from "./controls/EditorHeader";
-import { selectReplacements, selectSize } from "./editorSlice";
 import { editorLayout } from "./layout";
 import { EditorSheets } from "./sheets/EditorSheets";
 import { Workspace } from "./Workspace";

@@ -4,7 +4,7 @@ import type { EditorState } from "./editorSlice";
 
 import { MAX_PALETTE_COLOURS } from "../../core/limits";
 import { toastShown } from "../device/toastSlice";
-import { drawingEdited, drawingRevised, selectDrawing } from "./editorSlice";
+import { drawingEdited, drawingRevised, selectDrawing } from "../works/canvasSlice";
 
 /**
  * One undo step, or with `revises` another result for the last one. Returns false, and tells the

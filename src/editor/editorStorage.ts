@@ -4,7 +4,8 @@ import type { Drawing } from "../../core/drawing";
 import type { PackedDrawing } from "../../core/packedDrawing";
 import type { KeyValueStorage } from "../device/storage";
 import type { Thunk } from "../device/thunk";
-import type { Work } from "../device/work";
+import type { Canvas } from "../works/canvasSlice";
+import type { Work } from "../works/work";
 import type { Editor, EditorState } from "./editorSlice";
 
 import { colourSchema, isBlank } from "../../core/drawing";
@@ -12,9 +13,10 @@ import { packDrawing, packedDrawingSchema } from "../../core/packedDrawing";
 import { eraseMarked, setAside, storedFormat } from "../device/storedFormat";
 import { toastShown } from "../device/toastSlice";
 import { tryWrite } from "../device/tryWrite";
-import { storedWorkSchema, UNCLAIMED, withFirstOwner } from "../device/work";
+import { canvasRestored, FRESH_CANVAS } from "../works/canvasSlice";
+import { changeSteps } from "../works/history";
+import { storedWorkSchema, UNCLAIMED, withFirstOwner } from "../works/work";
 import { editorRestored, FRESH_EDITOR } from "./editorSlice";
-import { changeSteps } from "./history";
 import { MIRRORS, SHAPES, TOOLS } from "./tools/tool";
 
 const KEY = "editor";
@@ -41,7 +43,8 @@ const schema = z.object({
 });
 
 const format = storedFormat(2, schema, {
-  1: (old: Editor) => ({
+  1: (old: Editor & Canvas) => ({
+    ...FRESH_CANVAS,
     ...FRESH_EDITOR,
     ...old,
     history: changeSteps(old.history, withFirstOwner),
@@ -58,7 +61,7 @@ function packOnce(drawing: Drawing): PackedDrawing {
   return packedDrawings.get(drawing)!;
 }
 
-export function encodeEditor(editor: Editor): string {
+export function encodeEditor(editor: Editor & Canvas): string {
   const pack = (work: Work): z.input<typeof storedWorkSchema> => ({
     ...work,
     drawing: packOnce(work.drawing),
@@ -77,8 +80,13 @@ export function restoreEditor(): Thunk<unknown, Promise<void>> {
     const text = await storage.getItem(KEY).catch(() => "");
     if (text === null) return;
     const stored = format.decode(text);
-    dispatch(editorRestored(stored ?? { isStoredUnread: true }));
-    if (!stored) dispatch(toastShown({ text: "errors.canvasUnread" }));
+    if (!stored) {
+      dispatch(canvasRestored({ isStoredUnread: true }));
+      return void dispatch(toastShown({ text: "errors.canvasUnread" }));
+    }
+    const { history, keptDrawing, isKeptSent, viewerId, parked, ...choices } = stored;
+    dispatch(canvasRestored({ history, keptDrawing, isKeptSent, viewerId, parked }));
+    dispatch(editorRestored(choices));
   };
 }
 
@@ -96,15 +104,15 @@ export function saveEditor(): Thunk<EditorState, Promise<boolean>> {
   return (dispatch, getState) =>
     dispatch(
       tryWrite(async (storage) => {
-        const { isStoredUnread, history } = getState().editor;
+        const { isStoredUnread, history } = getState().canvas;
         if (isStoredUnread) {
           // Until something is drawn, the next start may still read it.
           if (history.past.length === 0 && isBlank(history.present.drawing)) return;
           const rescued = await rescueUnread(storage);
-          const parked = [...getState().editor.parked, ...rescued];
-          dispatch(editorRestored({ isStoredUnread: false, parked }));
+          const parked = [...getState().canvas.parked, ...rescued];
+          dispatch(canvasRestored({ isStoredUnread: false, parked }));
         }
-        await storage.setItem(KEY, encodeEditor(getState().editor));
+        await storage.setItem(KEY, encodeEditor({ ...getState().editor, ...getState().canvas }));
       }),
     );
 }

@@ -13,7 +13,7 @@ import { IconButton } from "../components/IconButton";
 import { Label } from "../components/Label";
 import { retrySend } from "../delivery/outbox/outboxActions";
 import { useAppDispatch } from "../device/thunk";
-import { useOpenInEditor } from "../editor/useOpenInEditor";
+import { useOpenInEditor } from "../drafts/useOpenInEditor";
 import { useTranslate } from "../i18n/useTranslate";
 import { GUTTER } from "../styles/metrics";
 

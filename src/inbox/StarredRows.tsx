@@ -1,15 +1,15 @@
 import type { ReactElement } from "react";
 
-import type { Draft } from "../drafts/draft";
 import type { InspirationDesign } from "../inspiration/designs";
+import type { Draft } from "../works/draft";
 
 import { DrawingRow } from "../components/DrawingRow";
-import { workOfDraft } from "../drafts/draft";
 import { draftTitle } from "../drafts/draftTitle";
 import { LocalFavouriteButton } from "../drafts/LocalFavouriteButton";
-import { useOpenInEditor } from "../editor/useOpenInEditor";
+import { useOpenInEditor } from "../drafts/useOpenInEditor";
 import { useTranslate } from "../i18n/useTranslate";
 import { useOpenDesign } from "../inspiration/useOpenDesign";
+import { workOfDraft } from "../works/draft";
 
 export function StarredDraftRow({ draft }: { draft: Draft }): ReactElement {
   const t = useTranslate();

@@ -1,8 +1,8 @@
 import type { Box, InboxItem } from "../../core/api/drawings";
 import type { QueuedSend } from "../delivery/outbox/queuedSend";
-import type { Draft } from "../drafts/draft";
-import type { LocalFavourite } from "../drafts/localFavourites";
 import type { InspirationDesign } from "../inspiration/designs";
+import type { Draft } from "../works/draft";
+import type { LocalFavourite } from "../works/localFavourites";
 
 import { DESIGNS } from "../inspiration/designs";
 

@@ -1,6 +1,6 @@
 import type { InspirationDesign } from "./designs";
 
-import { useOpenInEditor } from "../editor/useOpenInEditor";
+import { useOpenInEditor } from "../drafts/useOpenInEditor";
 
 /** Starts a new drawing from a design, remembering which. */
 export function useOpenDesign(): (design: InspirationDesign) => Promise<void> {

@@ -11,13 +11,15 @@ import { createLanes } from "../device/lanes";
 import { permissionSlice } from "../device/permission";
 import { settingsSlice } from "../device/settingsSlice";
 import { toastSlice } from "../device/toastSlice";
-import { draftsSlice } from "../drafts/draftsSlice";
-import { localFavouritesSlice } from "../drafts/localFavourites";
 import { editorSlice } from "../editor/editorSlice";
 import { pieceSlice } from "../editor/piece/pieceSlice";
+import { canvasSlice } from "../works/canvasSlice";
+import { draftsSlice } from "../works/draftsSlice";
+import { localFavouritesSlice } from "../works/localFavourites";
 
 const slices = combineSlices(
   toastSlice,
+  canvasSlice,
   editorSlice,
   pieceSlice,
   draftsSlice,

@@ -15,8 +15,8 @@ import { canvasAddressed, selectAddressee } from "../device/addressSlice";
 import { selectNotificationPermission } from "../device/permission";
 import { selectLocale, selectSettings } from "../device/settingsSlice";
 import { toastShown } from "../device/toastSlice";
-import { workOpened } from "../editor/editorSlice";
-import { markWorkQueued } from "../editor/workActions";
+import { workOpened } from "../works/canvasSlice";
+import { markWorkQueued } from "../works/workActions";
 import { onChange } from "./onChange";
 
 function selectReminderPlan(state: RootState): ReminderPlan | null {

@@ -5,19 +5,19 @@ import type { AppStore, RootState } from "./createStore";
 import { selectBox } from "../delivery/inbox/inboxSlice";
 import { readEveryonesSends } from "../delivery/outbox/flush";
 import { selectUser, sessionEnded } from "../delivery/session/accountSlice";
-import { viewerChanged } from "../device/work";
-import { bringBackDraft, draftWantedBack, readDrafts } from "../drafts/draftActions";
-import { readLocalFavourites } from "../drafts/localFavourites";
 import { colourAdded, colourChosen } from "../editor/editorSlice";
 import { autosaveEditor, restoreEditor } from "../editor/editorStorage";
+import { recolourWords } from "../editor/words/wordsActions";
+import { bringBackDraft, draftWantedBack, readDrafts } from "../works/draftActions";
+import { readLocalFavourites } from "../works/localFavourites";
 import {
   claimOlderWorks,
   claimWorks,
   eraseWorksOf,
   finishErasing,
   unparkWorks,
-} from "../editor/ownership";
-import { recolourWords } from "../editor/words/wordsActions";
+} from "../works/ownership";
+import { viewerChanged } from "../works/work";
 
 const selectUserId = (state: RootState): string | null => selectUser(state)?.id ?? null;
 
@@ -25,7 +25,7 @@ const selectUserId = (state: RootState): string | null => selectUser(state)?.id 
 export async function startEditor({ dispatch, listen }: AppStore): Promise<void> {
   await Promise.all([dispatch(restoreEditor()), dispatch(readLocalFavourites())]);
   listen({
-    predicate: (_, now, before) => now.editor !== before.editor,
+    predicate: (_, now, before) => now.editor !== before.editor || now.canvas !== before.canvas,
     effect: () => dispatch(autosaveEditor()),
   });
   listen({ matcher: isAnyOf(colourChosen, colourAdded), effect: () => dispatch(recolourWords()) });
@@ -56,7 +56,7 @@ export async function followAccount({ dispatch, getState, listen }: AppStore): P
   });
   listen({
     predicate: (action, now, before) =>
-      viewerChanged.match(action) || now.editor.parked.length > before.editor.parked.length,
+      viewerChanged.match(action) || now.canvas.parked.length > before.canvas.parked.length,
     effect: () => dispatch(unparkWorks()),
   });
   showWorks();

@@ -11,7 +11,7 @@ import { inSession } from "../../src/delivery/session/scope";
 import { endSession } from "../../src/delivery/session/session";
 import { syncEverything } from "../../src/delivery/sync";
 import { canvasAddressed, selectAddressee } from "../../src/device/addressSlice";
-import { emptyCanvas, openInEditor, startNewDrawing } from "../../src/editor/workActions";
+import { emptyCanvas, openInEditor, startNewDrawing } from "../../src/works/workActions";
 import { createMember, must, request, sampleDrawing, send } from "../support/people";
 import { eventually } from "./support/app";
 import { openAsGuest, openWithFriend, signInAndSync, stack } from "./support/world";

@@ -6,7 +6,7 @@ import { selectMember } from "../../src/delivery/session/accountSlice";
 import { syncEverything } from "../../src/delivery/sync";
 import { changeSettings } from "../../src/device/settingsSlice";
 import { toastHidden } from "../../src/device/toastSlice";
-import { saveDraft } from "../../src/drafts/draftActions";
+import { saveDraft } from "../../src/works/draftActions";
 import { send } from "../support/people";
 import { eventually, snapshotOn, workOf } from "./support/app";
 import { openWithFriend } from "./support/world";

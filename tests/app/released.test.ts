@@ -10,10 +10,10 @@ import { selectQueuedSends } from "../../src/delivery/outbox/outboxSlice";
 import { signOut } from "../../src/delivery/session/accountActions";
 import { selectMember } from "../../src/delivery/session/accountSlice";
 import { selectSettings } from "../../src/device/settingsSlice";
-import { workOfDraft } from "../../src/drafts/draft";
-import { selectDrafts } from "../../src/drafts/draftsSlice";
-import { selectLocalFavourites } from "../../src/drafts/localFavourites";
-import { selectIsBlank, undone } from "../../src/editor/editorSlice";
+import { selectIsBlank, undone } from "../../src/works/canvasSlice";
+import { workOfDraft } from "../../src/works/draft";
+import { selectDrafts } from "../../src/works/draftsSlice";
+import { selectLocalFavourites } from "../../src/works/localFavourites";
 import {
   fieldsLike,
   releasedAnswers,
@@ -56,7 +56,7 @@ test("a phone with the released app's data opens whole, offline", async (t) => {
   assertHolds(selectMember(state), storedUnder("account")[0]);
   assertHolds(selectSettings(state), storedUnder("settings")[0]);
   assertHolds(selectLocalFavourites(state), storedUnder("favourites")[0]);
-  assertHolds(state.editor, storedUnder("editor")[0]);
+  assertHolds({ ...state.editor, ...state.canvas }, storedUnder("editor")[0]);
   assert.equal(selectDrafts(state).length, 4);
   for (const draft of storedUnder("draft/"))
     assertHolds(

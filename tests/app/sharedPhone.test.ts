@@ -6,9 +6,9 @@ import type { App } from "./support/app";
 
 import { queueSend } from "../../src/delivery/outbox/outboxActions";
 import { signOut } from "../../src/delivery/session/accountActions";
-import { toggleLocalFavourite } from "../../src/drafts/localFavourites";
-import { selectIsBlank, selectWork } from "../../src/editor/editorSlice";
-import { openInEditor, saveCanvasAsDraft } from "../../src/editor/workActions";
+import { selectIsBlank, selectWork } from "../../src/works/canvasSlice";
+import { toggleLocalFavourite } from "../../src/works/localFavourites";
+import { openInEditor, saveCanvasAsDraft } from "../../src/works/workActions";
 import { draftsOf, workOf } from "./support/app";
 import { openWithFriend, signInAndSync } from "./support/world";
 

@@ -6,10 +6,10 @@ import { expect, test } from "./support/editorTest";
 import { SMALL_PHONE, USUAL_PHONE } from "./support/profile";
 import { toast } from "./support/screens";
 
-type Box = { x: number; y: number; right: number; bottom: number };
+type Bounds = { x: number; y: number; right: number; bottom: number };
 
 /** Where each labelled control of the editor is. */
-function controlBoxes(page: Page): Promise<Record<string, Box>> {
+function controlBoxes(page: Page): Promise<Record<string, Bounds>> {
   const controls = page
     .getByTestId("editor")
     .locator("[role=button], [role=radio], [role=switch]")

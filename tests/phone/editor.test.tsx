@@ -6,9 +6,9 @@ import { Presets } from "react-native-pulsar";
 import type { Spot } from "../support/painted";
 
 import { GRID_SIZES } from "../../core/drawing";
-import { viewerChanged } from "../../src/device/work";
 import { REST_MS } from "../../src/editor/canvas/holdInput";
 import { PRESETS } from "../../src/editor/colour/presets";
+import { viewerChanged } from "../../src/works/work";
 import { painted, paintedIn, span } from "../support/painted";
 import { store } from "./support/app";
 import {

@@ -94,7 +94,7 @@ test("no rest is taken from a creeping finger, a pause in a line, a late timer o
 test("a finger beside the canvas pinches, first or second, with every tool", () => {
   const on: Spot = [12, 12];
   const beside: Spot = [25.1, 12];
-  for (const tool of [...TOOLS, "box"] as const) {
+  for (const tool of [...TOOLS, "area"] as const) {
     for (const order of [
       [0, 1],
       [1, 0],
@@ -131,12 +131,12 @@ test("after any pinch the cursor is in view", () => {
 test("a moved piece is in view at any zoom, but the window stays still under a finger", () => {
   const cell = fc.nat(24);
   const length = fc.integer({ min: 1, max: 25 });
-  const boxes = fc.record({ x: cell, y: cell, width: length, height: length });
-  const property = fc.property(spot, spot, spot, boxes, (a, b, to, box) => {
+  const areas = fc.record({ x: cell, y: cell, width: length, height: length });
+  const property = fc.property(spot, spot, spot, areas, (a, b, to, area) => {
     const zoom = [down(0, a), down(9, b, 1), move(50, to), up(90, to), up(99, b, 1)];
-    const moved: InputEvent = { type: "pieceMoved", box };
+    const moved: InputEvent = { type: "pieceMoved", area };
     const { window, cursor } = play([...zoom, moved]).at(-1)!;
-    const cells = shownCells({ body: [], blocks: [box] }, 100);
+    const cells = shownCells({ body: [], blocks: [area] }, 100);
     assert.ok(cells.some((at) => isInWindow({ x: at % 100, y: Math.floor(at / 100) }, window)));
     assert.ok(isInWindow(cellAt(cursor), window));
     const [touched, after] = play([...zoom, down(200, [12, 12]), moved]).slice(-2);

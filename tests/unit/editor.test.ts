@@ -13,20 +13,15 @@ import { finishStroke } from "../../src/editor/canvas/finishStroke";
 import { restingInput } from "../../src/editor/canvas/input";
 import { stepInput } from "../../src/editor/canvas/stepInput";
 import { changeCanvas } from "../../src/editor/editActions";
-import {
-  canvasEmptied,
-  colourAdded,
-  redone,
-  selectDrawing,
-  undone,
-} from "../../src/editor/editorSlice";
+import { colourAdded } from "../../src/editor/editorSlice";
 import { restoreEditor, saveEditor } from "../../src/editor/editorStorage";
-import { UNDO_STEPS } from "../../src/editor/history";
 import { turnDrawing, TURNS } from "../../src/editor/tools/edits";
 import { lineCells, shapeCells } from "../../src/editor/tools/shapes";
 import { beginStroke, extendStroke } from "../../src/editor/tools/stroke";
 import { MIRRORS, SHAPES, TOOLS } from "../../src/editor/tools/tool";
 import { createStore } from "../../src/store/createStore";
+import { canvasEmptied, redone, selectDrawing, undone } from "../../src/works/canvasSlice";
+import { UNDO_STEPS } from "../../src/works/history";
 
 const RUNS = { seed: 2027, numRuns: 40 };
 
@@ -88,7 +83,8 @@ test("any tool sequence is sendable, survives a restart, and undoes and redoes e
 
     await first.dispatch(saveEditor());
     const store = await openEditor(stored);
-    assert.deepEqual(store.getState().editor, { ...first.getState().editor, replacements: 0 });
+    assert.deepEqual(store.getState().editor, first.getState().editor);
+    assert.deepEqual(store.getState().canvas, { ...first.getState().canvas, replacements: 0 });
 
     const reachable = shown.slice(-UNDO_STEPS - 1);
     for (const drawing of reachable.toReversed()) {
@@ -103,7 +99,7 @@ test("any tool sequence is sendable, survives a restart, and undoes and redoes e
   await fc.assert(property, RUNS);
 });
 
-test("rectangles and ellipses of every size are symmetric and span their box", () => {
+test("rectangles and ellipses of every size are symmetric and span their area", () => {
   for (const shape of SHAPES.filter((name) => name !== "line")) {
     for (let index = 0; index < 625; index++) {
       const [right, bottom] = [index % 25, Math.floor(index / 25)];

@@ -6,8 +6,6 @@ import type { Device } from "../../src/device/services";
 import type { Phone } from "../app/support/device";
 import type { OpenEditor } from "./support/editorOnPhone";
 
-import { selectDamagedDraftIds, selectDrafts } from "../../src/drafts/draftsSlice";
-import { toggleLocalFavourite } from "../../src/drafts/localFavourites";
 import {
   selectCanRedo,
   selectCanUndo,
@@ -15,13 +13,15 @@ import {
   selectIsBlank,
   selectWork,
   undone,
-} from "../../src/editor/editorSlice";
+} from "../../src/works/canvasSlice";
+import { selectDamagedDraftIds, selectDrafts } from "../../src/works/draftsSlice";
+import { toggleLocalFavourite } from "../../src/works/localFavourites";
 import {
   clearCanvas,
   markWorkQueued,
   openInEditor,
   saveCanvasAsDraft,
-} from "../../src/editor/workActions";
+} from "../../src/works/workActions";
 import { newPhone } from "../app/support/device";
 import { releasedDevice } from "../fixtures/released";
 import { sampleDrawing } from "../support/people";
@@ -38,7 +38,7 @@ const storedText = ({ stored }: Phone): string => [...stored].join();
 
 function assertShowsNoSecret({ getState }: OpenEditor): void {
   const state = getState();
-  assert.ok(!JSON.stringify([state.editor.history, selectDrafts(state)]).includes(SECRET));
+  assert.ok(!JSON.stringify([state.canvas.history, selectDrafts(state)]).includes(SECRET));
   assert.ok(!selectCanUndo(state) && !selectCanRedo(state));
 }
 
@@ -181,7 +181,7 @@ test("a released remix is neither lost nor given away when a key is unread at th
     await first.settled();
     first.kill();
     const again = await openEditor({ phone, userId: ANN });
-    assert.deepEqual(again.getState().editor.parked, []);
+    assert.deepEqual(again.getState().canvas.parked, []);
     assert.ok(selectDrafts(again.getState()).some(({ id }) => id === "open"));
   }
 });

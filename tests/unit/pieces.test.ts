@@ -9,14 +9,7 @@ import type { OpenEditor } from "./support/editorOnPhone";
 import { BLANK, blankDrawing, compactDrawing, samePicture } from "../../core/drawing";
 import { finishStroke } from "../../src/editor/canvas/finishStroke";
 import { PRESETS } from "../../src/editor/colour/presets";
-import {
-  colourChosen,
-  redone,
-  selectColour,
-  selectDrawing,
-  toolChosen,
-  undone,
-} from "../../src/editor/editorSlice";
+import { colourChosen, selectColour, toolChosen } from "../../src/editor/editorSlice";
 import { drawPiece, liftPiece, shiftPiece } from "../../src/editor/piece/piece";
 import { cancelPiece, movePiece, switchMarking } from "../../src/editor/piece/pieceActions";
 import { putPieceDown, selectHasPiece, selectStrokeTool } from "../../src/editor/piece/pieceSlice";
@@ -28,7 +21,8 @@ import { FONTS } from "../../src/editor/words/font";
 import { letter } from "../../src/editor/words/lettering";
 import { placeWords, selectUnderWords } from "../../src/editor/words/wordsActions";
 import { planWords } from "../../src/editor/words/wordsPiece";
-import { clearCanvas, openInEditor, saveCanvasAsDraft } from "../../src/editor/workActions";
+import { redone, selectDrawing, undone } from "../../src/works/canvasSlice";
+import { clearCanvas, openInEditor, saveCanvasAsDraft } from "../../src/works/workActions";
 import { draftPictures, openEditor } from "./support/editorOnPhone";
 
 const COLOURS: Record<string, string> = { r: "#FF0000", b: "#0000FF", g: "#00FF00" };
@@ -41,7 +35,7 @@ function picture(rows: string[], rest = "."): Drawing {
 }
 
 const shown = ({ getState }: OpenEditor): Drawing => selectDrawing(getState());
-const steps = ({ getState }: OpenEditor): number => getState().editor.history.past.length;
+const steps = ({ getState }: OpenEditor): number => getState().canvas.history.past.length;
 
 function drag({ dispatch, getState }: OpenEditor, [x, y]: Spot, [toX, toY]: Spot = [x, y]): void {
   const brush = { tool: selectStrokeTool(getState()), mirror: "off", size: 9 } as const;
@@ -275,12 +269,12 @@ test("words that may be placed lie whole on the grid, centred, and clear of the 
         drawPiece(piece).cells.filter((cell) => cell !== BLANK).length,
         piece.cells.length,
       );
-      assert.ok(Math.abs(2 * piece.box.x + piece.box.width - size) <= 1);
+      assert.ok(Math.abs(2 * piece.area.x + piece.area.width - size) <= 1);
     },
   );
   fc.assert(property, { seed: 2027, numRuns: 300 });
 
   const sky = paint(blankDrawing(25), blankDrawing(25).cells.keys(), COLOURS.b!);
   const onSky = paint(sky, [312, 337, 362, 387, 412], COLOURS.g!);
-  assert.equal(planWords("hi", COLOURS.r!, onSky).piece!.box.y, 6);
+  assert.equal(planWords("hi", COLOURS.r!, onSky).piece!.area.y, 6);
 });

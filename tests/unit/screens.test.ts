@@ -3,16 +3,16 @@ import assert from "node:assert/strict";
 import { test } from "node:test";
 
 import type { InboxItem } from "../../core/api/drawings";
-import type { LocalFavourite } from "../../src/drafts/localFavourites";
+import type { LocalFavourite } from "../../src/works/localFavourites";
 
 import { blankDrawing } from "../../core/drawing";
 import { kindWord } from "../../src/activity/kindWord";
 import { contactRows } from "../../src/contacts/contactRows";
-import { draftOfWork } from "../../src/drafts/draft";
-import { blankWork } from "../../src/editor/editorSlice";
 import { inboxRows } from "../../src/inbox/inboxRows";
 import { DESIGNS } from "../../src/inspiration/designs";
 import { dateToTime, timeToDate } from "../../src/settings/clockTime";
+import { blankWork } from "../../src/works/canvasSlice";
+import { draftOfWork } from "../../src/works/draft";
 
 const SEEDED = { seed: 7 };
 const drawing = blankDrawing(9);

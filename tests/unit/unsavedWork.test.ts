@@ -6,23 +6,26 @@ import type { Drawing } from "../../core/drawing";
 import type { OpenEditor } from "./support/editorOnPhone";
 
 import { drawingSchema, GRID_SIZES, isBlank, samePicture } from "../../core/drawing";
-import { draftFormat, draftOfWork, workOfDraft } from "../../src/drafts/draft";
-import { deleteDraftWithUndo } from "../../src/drafts/draftActions";
-import { selectDraft, selectDrafts } from "../../src/drafts/draftsSlice";
 import { draftTitle } from "../../src/drafts/draftTitle";
 import {
-  blankWork,
   colourAdded,
+  selectCustomColours,
+  selectTool,
+  toolChosen,
+} from "../../src/editor/editorSlice";
+import { DESIGNS } from "../../src/inspiration/designs";
+import {
+  blankWork,
   redone,
   selectCanRedo,
-  selectCustomColours,
   selectDrawing,
   selectSize,
-  selectTool,
   selectWork,
-  toolChosen,
   undone,
-} from "../../src/editor/editorSlice";
+} from "../../src/works/canvasSlice";
+import { draftFormat, draftOfWork, workOfDraft } from "../../src/works/draft";
+import { deleteDraftWithUndo } from "../../src/works/draftActions";
+import { selectDraft, selectDrafts } from "../../src/works/draftsSlice";
 import {
   clearCanvas,
   emptyCanvas,
@@ -30,8 +33,7 @@ import {
   openInEditor,
   returnToDrafts,
   saveCanvasAsDraft,
-} from "../../src/editor/workActions";
-import { DESIGNS } from "../../src/inspiration/designs";
+} from "../../src/works/workActions";
 import { dab, draftPictures, leave, openEditor, signIn } from "./support/editorOnPhone";
 
 const design = DESIGNS[0]!;

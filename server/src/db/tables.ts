@@ -1,6 +1,6 @@
 import type { Generated, Kysely } from "kysely";
 
-import type { Device } from "../../../core/api/accounts";
+import type { PushRegistration } from "../../../core/api/accounts";
 import type { Locale } from "../../../core/locale";
 
 /** Times are milliseconds since 1970 and flags are 0 or 1, so both databases run the same queries. */
@@ -27,7 +27,7 @@ export type Tables = {
     /** An uptime, not a time of day. */
     used_at: number;
   };
-  device_tokens: Device & { user_id: string; session_hash: string; updated_at: number };
+  device_tokens: PushRegistration & { user_id: string; session_hash: string; updated_at: number };
   /** One row for a pair of people. In a block, the requester is the blocker. */
   contacts: {
     id: string;

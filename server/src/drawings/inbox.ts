@@ -4,14 +4,14 @@ import type {
   Box,
   InboxItem,
   InboxPage,
-  ItemMarks,
+  ItemStatus,
   Like,
-  Outline,
+  BoxIndex,
 } from "../../../core/api/drawings";
 import type { Queries, Tables } from "../db/tables";
 import type { Pixelsends } from "./visible";
 
-import { MAX_PAGE_SIZE, OUTLINE_PAGE_SIZE } from "../../../core/limits";
+import { MAX_PAGE_SIZE, INDEX_PAGE_SIZE } from "../../../core/limits";
 import { unpackDrawing } from "../../../core/packedDrawing";
 import { precompile } from "../db/precompile";
 import { Refusal } from "../http/refusal";
@@ -54,7 +54,7 @@ export function selectItems(pixelsends: Pixelsends, userId: string): Pixelsends<
   ]);
 }
 
-function toMarks(row: MarksRow): ItemMarks {
+function toStatus(row: MarksRow): ItemStatus {
   return {
     id: row.id,
     position: row.position,
@@ -72,7 +72,7 @@ export function toItem(row: ItemRow): InboxItem {
     sentAt: new Date(row.sent_at).toISOString(),
     clientId: isReceived ? null : row.client_id,
     // Last, since V8 is slow to add to an object that began as a spread.
-    ...toMarks(row),
+    ...toStatus(row),
   };
 }
 
@@ -121,16 +121,16 @@ export async function readPage(
   return { items: rows.slice(0, limit).map(toItem), nextCursor: cursorAfter(rows, limit) };
 }
 
-export async function readOutline(
+export async function readBoxIndex(
   db: Queries,
   userId: string,
   { box, cursor, until }: Query & { until: number },
-): Promise<Outline> {
-  const range = { userId, before: positionOf(cursor), until, limit: OUTLINE_PAGE_SIZE + 1 };
+): Promise<BoxIndex> {
+  const range = { userId, before: positionOf(cursor), until, limit: INDEX_PAGE_SIZE + 1 };
   const rows = await QUERIES[box].marks(db, range);
   return {
-    items: rows.slice(0, OUTLINE_PAGE_SIZE).map(toMarks),
-    nextCursor: cursorAfter(rows, OUTLINE_PAGE_SIZE),
+    items: rows.slice(0, INDEX_PAGE_SIZE).map(toStatus),
+    nextCursor: cursorAfter(rows, INDEX_PAGE_SIZE),
   };
 }
 

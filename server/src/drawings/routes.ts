@@ -9,14 +9,14 @@ import {
   likesSchema,
   newsQuerySchema,
   newsSchema,
-  outlineQuerySchema,
-  outlineSchema,
+  boxIndexQuerySchema,
+  boxIndexSchema,
   sendReceiptSchema,
   sendRequestSchema,
 } from "../../../core/api/drawings";
 import { idParams, noContent } from "../http/api";
 import { hide, like, setFavourite } from "./actions";
-import { readItem, readLikes, readOutline, readPage } from "./inbox";
+import { readItem, readLikes, readBoxIndex, readPage } from "./inbox";
 import { readNews } from "./news";
 import { storeSend } from "./send";
 
@@ -66,11 +66,11 @@ export function drawingRoutes(api: Api, { store, realtime, push }: Services): vo
       schema: {
         operationId: "outlineInbox",
         summary: "One box without its drawings, newest first, down to the position `until`",
-        querystring: outlineQuerySchema,
-        response: { 200: outlineSchema },
+        querystring: boxIndexQuerySchema,
+        response: { 200: boxIndexSchema },
       },
     },
-    ({ caller, query }) => readOutline(store.db, caller.id, query),
+    ({ caller, query }) => readBoxIndex(store.db, caller.id, query),
   );
 
   api.get(

@@ -1,10 +1,10 @@
-import type { Device } from "../../../core/api/accounts";
+import type { PushRegistration } from "../../../core/api/accounts";
 import type { Caller } from "../auth/sessions";
 import type { Writer } from "../db/store";
 import type { Api } from "../http/api";
 import type { Services } from "../services";
 
-import { deviceSchema } from "../../../core/api/accounts";
+import { pushRegistrationSchema } from "../../../core/api/accounts";
 import { sessionExists } from "../auth/sessions";
 import { noContent } from "../http/api";
 import { Refusal } from "../http/refusal";
@@ -14,7 +14,7 @@ import { MAX_DEVICES_PER_USER } from "../limits";
 async function registerDevice(
   { db, lockUsers }: Writer,
   caller: Caller,
-  device: Device,
+  device: PushRegistration,
 ): Promise<void> {
   await lockUsers(caller.id);
   if (!(await sessionExists(db, caller.sessionHash))) throw new Refusal("unauthorized");
@@ -51,7 +51,7 @@ export function deviceRoutes(api: Api, { store }: Services): void {
       schema: {
         operationId: "registerDevice",
         summary: "Register this device's push token",
-        body: deviceSchema,
+        body: pushRegistrationSchema,
         response: noContent,
       },
     },
@@ -67,7 +67,7 @@ export function deviceRoutes(api: Api, { store }: Services): void {
       schema: {
         operationId: "forgetDevice",
         summary: "Forget a push token of yours",
-        body: deviceSchema,
+        body: pushRegistrationSchema,
         response: noContent,
       },
     },

@@ -10,7 +10,7 @@ import { findUsernameProblem, normaliseUsername } from "../../../core/username";
 import { attempt, Failed } from "../../api/outcome";
 import { api } from "../../api/requests";
 import { toastShown, toastsOutdated } from "../../device/toastSlice";
-import { inSession, inSessionAloud } from "../session/scope";
+import { inSession, inSessionWithToast } from "../session/scope";
 import { sync } from "../sync";
 
 /** Takes the name as it was typed. The caller shows a failure, beside its field. */
@@ -34,7 +34,7 @@ function changeLists(
 ): Action<Outcome> {
   return async (dispatch) => {
     dispatch(toastsOutdated("/contacts"));
-    const outcome = await dispatch(inSessionAloud(job));
+    const outcome = await dispatch(inSessionWithToast(job));
     // After a failure too: the entry may be gone, or only the reply may have been lost.
     const synced = dispatch(sync("contacts", ...boxes));
     if (outcome.ok) await synced;

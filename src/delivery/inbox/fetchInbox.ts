@@ -16,15 +16,15 @@ export async function fetchPage({ call, dispatch, getState }: Scope, box: Box): 
   dispatch(stretchSeen({ box, items, before, oldest: nextCursor ? items.at(-1)!.position : 0 }));
 }
 
-/** Checks all that is loaded against the box's outline, and fetches only the drawings we lack. */
+/** Checks all that is loaded against the box's index, and fetches only the drawings we lack. */
 async function checkLoaded(scope: Scope, box: Box, oldest: number): Promise<void> {
   const { call, dispatch, getState } = scope;
   const items: Stretch["items"] = [];
   let cursor: string | undefined;
   do {
-    const outline = await call(api.outline({ box, cursor, until: oldest }));
-    items.push(...outline.items);
-    cursor = outline.nextCursor ?? undefined;
+    const index = await call(api.boxIndex({ box, cursor, until: oldest }));
+    items.push(...index.items);
+    cursor = index.nextCursor ?? undefined;
   } while (cursor);
 
   const held = new Set(getState().inbox.items.map(({ id }) => id));

@@ -9,7 +9,7 @@ import type { Edit } from "./inboxSlice";
 import { BOXES } from "../../../core/api/drawings";
 import { attempt, Failed } from "../../api/outcome";
 import { api } from "../../api/requests";
-import { inSession, inSessionAloud } from "../session/scope";
+import { inSession, inSessionWithToast } from "../session/scope";
 import { betweenSyncs, sync } from "../sync";
 import { stepEnded } from "../syncSlice";
 import { fetchPage } from "./fetchInbox";
@@ -41,7 +41,7 @@ export function fetchItem(id: string): Action<Outcome> {
 
 /** A like or a favourite shows at once, and goes back if it fails. A deletion waits for its answer. */
 function editItem(id: string, change: Edit["change"], request: Request): Action<Outcome> {
-  return inSessionAloud(async (scope) => {
+  return inSessionWithToast(async (scope) => {
     const { call, dispatch, lanes, newId } = scope;
     const edit = { key: newId(), id, change };
     const isDeletion = change === "hidden";

@@ -17,7 +17,7 @@ const boxSchema = z.object({
   oldest: z.number(),
 });
 
-/** Version 1 had no positions. The time is close enough until the next outline. */
+/** Version 1 had no positions. The time is close enough until the next index. */
 function addPositions(cache: { value: { sentAt: string }[] }): object {
   const items = cache.value.map((it) => ({
     ...it,

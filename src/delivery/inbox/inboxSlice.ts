@@ -3,7 +3,7 @@ import type { PayloadAction } from "@reduxjs/toolkit";
 import { createSelector, createSlice, freeze, original } from "@reduxjs/toolkit";
 import { shallowEqual } from "react-redux";
 
-import type { Box, InboxItem, ItemMarks } from "../../../core/api/drawings";
+import type { Box, InboxItem, ItemStatus } from "../../../core/api/drawings";
 
 import { BOXES } from "../../../core/api/drawings";
 
@@ -28,7 +28,7 @@ export type Stretch = {
   box: Box;
   oldest: number;
   before?: number;
-  items: ItemMarks[];
+  items: ItemStatus[];
 };
 
 const isIn = (box: Box, item: InboxItem): boolean =>

@@ -74,7 +74,7 @@ async function post(scope: Scope, send: QueuedSend): Promise<unknown> {
   const isCancelled = !selectSend(getState(), clientId);
   if (outcome.ok) {
     if (isCancelled) dispatch(toastShown({ text: "outbox.sentAnyway", params }));
-    // The server's own rule, on what we know. The next outline has the last word.
+    // The server's own rule, on what we know. The next index has the last word.
     const top = getState().inbox.items[0]?.position ?? 0;
     const position = Math.max(Date.parse(outcome.value.sentAt), top + 1);
     const item = { ...outcome.value, clientId, position, otherUser: recipient, drawing };

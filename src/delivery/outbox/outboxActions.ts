@@ -1,5 +1,5 @@
 import type { Member } from "../../../core/api/accounts";
-import type { Work } from "../../device/work";
+import type { Work } from "../../works/work";
 import type { Scope } from "../session/scope";
 import type { Action, DeliveryState } from "../state";
 import type { QueuedSend } from "./queuedSend";

@@ -2,7 +2,7 @@ import type { PayloadAction } from "@reduxjs/toolkit";
 
 import { createAction, createSelector, createSlice } from "@reduxjs/toolkit";
 
-import type { Work } from "../../device/work";
+import type { Work } from "../../works/work";
 import type { InboxState } from "../inbox/inboxSlice";
 import type { QueuedSend } from "./queuedSend";
 

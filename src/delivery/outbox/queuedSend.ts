@@ -3,13 +3,13 @@ import { z } from "zod";
 import type { Member } from "../../../core/api/accounts";
 import type { ErrorCode } from "../../../core/errors";
 import type { KeyValueStorage } from "../../device/storage";
-import type { Work } from "../../device/work";
+import type { Work } from "../../works/work";
 
 import { memberSchema } from "../../../core/api/accounts";
 import { errorBodySchema } from "../../../core/errors";
 import { packDrawing } from "../../../core/packedDrawing";
 import { eraseMarked, setAside, storedFormat } from "../../device/storedFormat";
-import { storedWorkSchema } from "../../device/work";
+import { storedWorkSchema } from "../../works/work";
 
 export const MAX_QUEUED_SENDS = 20;
 /** Changes to the queue take turns. */

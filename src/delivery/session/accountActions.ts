@@ -8,9 +8,9 @@ import { ask } from "../../api/client";
 import { attempt, Failed } from "../../api/outcome";
 import { api } from "../../api/requests";
 import { partsFellDue } from "../syncSlice";
-import { checkUser, DELETION_LANE } from "./errands";
 import { inSession } from "./scope";
 import { amendSession, endSession, startSession } from "./session";
+import { checkUser, DELETION_LANE } from "./syncSteps";
 
 export function fetchSignInConfig(): Action<Outcome<SignInConfig>> {
   return (_, __, { server }) => ask(server, api.signInConfig());

@@ -64,7 +64,7 @@ export function inSession<Value>(job: (scope: Scope) => Promise<Value>): Action<
 }
 
 /** For a tap whose failure is shown as a toast. */
-export const inSessionAloud: typeof inSession = (job) => async (dispatch) => {
+export const inSessionWithToast: typeof inSession = (job) => async (dispatch) => {
   const outcome = await dispatch(inSession(job));
   // A 401 has had its toast, and a late reply deserves none.
   if (!outcome.ok && outcome.failure !== "unauthorized")

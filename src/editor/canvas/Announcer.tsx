@@ -4,26 +4,32 @@ import { useEffect } from "react";
 import { AccessibilityInfo, View } from "react-native";
 import { useSelector } from "react-redux";
 
-import type { Box, Cell } from "../tools/tool";
+import type { Area, Cell } from "../tools/tool";
 
 import { Label } from "../../components/Label";
 import { useTranslate } from "../../i18n/useTranslate";
+import { selectDrawing } from "../../works/canvasSlice";
 import { colourName } from "../colour/colourName";
-import { selectDrawing } from "../editorSlice";
 import { colourAt } from "../tools/edits";
 
 const UNSEEN = { position: "absolute", width: 1, height: 1, overflow: "hidden" } as const;
 
-/** Tells a screen reader where the box is, or else the cursor. */
-export function Announcer({ cursor, box }: { cursor: Cell; box: Box | undefined }): ReactElement {
+/** Tells a screen reader where the area is, or else the cursor. */
+export function Announcer({
+  cursor,
+  area,
+}: {
+  cursor: Cell;
+  area: Area | undefined;
+}): ReactElement {
   const t = useTranslate();
   const drawing = useSelector(selectDrawing);
-  const text = box
+  const text = area
     ? t("piece.at", {
-        top: Math.max(1, box.y + 1),
-        bottom: Math.min(drawing.size, box.y + box.height),
-        left: Math.max(1, box.x + 1),
-        right: Math.min(drawing.size, box.x + box.width),
+        top: Math.max(1, area.y + 1),
+        bottom: Math.min(drawing.size, area.y + area.height),
+        left: Math.max(1, area.x + 1),
+        right: Math.min(drawing.size, area.x + area.width),
       })
     : t("editor.cursorAt", {
         row: cursor.y + 1,

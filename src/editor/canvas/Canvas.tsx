@@ -6,7 +6,7 @@ import { useSelector } from "react-redux";
 import type { Drawing } from "../../../core/drawing";
 import type { Piece } from "../piece/piece";
 import type { Stroke } from "../tools/stroke";
-import type { Box } from "../tools/tool";
+import type { Area } from "../tools/tool";
 import type { CanvasInput } from "./useCanvasInput";
 
 import { useAppDispatch } from "../../device/thunk";
@@ -18,7 +18,7 @@ import { drawPiece, shiftPiece } from "../piece/piece";
 import { selectPiece } from "../piece/pieceSlice";
 import { usePieceHints } from "../piece/usePieceHints";
 import { shiftDrawing } from "../tools/edits";
-import { markedBox, strokeShift } from "../tools/stroke";
+import { markedArea, strokeShift } from "../tools/stroke";
 import { Announcer } from "./Announcer";
 import { DrawingOnBlanks, Guides, Layer } from "./layers";
 import { Loupe } from "./Loupe";
@@ -27,15 +27,15 @@ import { PinchedPicture } from "./PinchedPicture";
 import { StrokeLayer } from "./StrokeLayer";
 import { TouchArea } from "./TouchArea";
 
-type Scene = { drawing: Drawing; box: Box | undefined };
+type Scene = { drawing: Drawing; area: Area | undefined };
 
 /** A move is drawn anew for each cell that it goes, so it is sharp at any zoom. */
 function sceneOf(drawing: Drawing, piece: Piece | null, stroke: Stroke | null): Scene {
-  if (stroke?.tool === "box") return { drawing, box: markedBox(stroke) };
-  if (stroke?.tool !== "move") return { drawing, box: piece?.box };
-  if (!piece) return { drawing: shiftDrawing(drawing, strokeShift(stroke)), box: undefined };
+  if (stroke?.tool === "area") return { drawing, area: markedArea(stroke) };
+  if (stroke?.tool !== "move") return { drawing, area: piece?.area };
+  if (!piece) return { drawing: shiftDrawing(drawing, strokeShift(stroke)), area: undefined };
   const shifted = shiftPiece(piece, strokeShift(stroke));
-  return { drawing: drawPiece(shifted), box: shifted.box };
+  return { drawing: drawPiece(shifted), area: shifted.area };
 }
 
 export function Canvas({ canvas, ref }: { canvas: CanvasInput; ref: Ref<View> }): ReactElement {
@@ -45,7 +45,7 @@ export function Canvas({ canvas, ref }: { canvas: CanvasInput; ref: Ref<View> })
   const { setup, input, preview, view, handle } = canvas;
   const { size, side } = setup;
   const piece = useSelector(selectPiece);
-  const { drawing, box } = sceneOf(setup.drawing, piece, view.followed);
+  const { drawing, area } = sceneOf(setup.drawing, piece, view.followed);
   usePieceHints();
   const surface = { side, window: view.window };
   const beside = Math.floor((Math.min(width, MAX_CONTENT_WIDTH) - side) / 2);
@@ -71,13 +71,13 @@ export function Canvas({ canvas, ref }: { canvas: CanvasInput; ref: Ref<View> })
             <Layer {...surface}>
               <Guides {...surface} />
             </Layer>
-            {box && <Marker {...surface} testID="box" around={box} />}
+            {area && <Marker {...surface} testID="area" around={area} />}
             {setup.usesCursor && <Marker {...surface} testID="cursor" around={view.cursor} />}
             {view.isPinching && <PinchedPicture input={input} setup={setup} />}
           </View>
         </View>
       </TouchArea>
-      {(setup.usesCursor || piece) && <Announcer cursor={view.cursor} box={box} />}
+      {(setup.usesCursor || piece) && <Announcer cursor={view.cursor} area={area} />}
       {view.hasLoupe && view.followed && (
         <Loupe input={input} setup={setup} stroke={view.followed} />
       )}

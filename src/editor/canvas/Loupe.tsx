@@ -44,7 +44,7 @@ export function Loupe({ input, setup: { side, drawing }, stroke }: Props): React
   const chosen = useSelector(selectColour);
   const cell = nearestOnGrid(stroke.end, drawing.size);
   const isPicking = stroke.tool === "eyedropper";
-  const paints = stroke.tool !== "eraser" && stroke.tool !== "box";
+  const paints = stroke.tool !== "eraser" && stroke.tool !== "area";
   const colour = isPicking ? colourAt(drawing, cell) : paints ? chosen : null;
   const margin = (CELLS_SHOWN - 1) / 2;
   const window = { x: cell.x - margin, y: cell.y - margin, span: CELLS_SHOWN };

@@ -3,7 +3,7 @@ import type { ReactElement } from "react";
 import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 
-import type { Box, Cell } from "../tools/tool";
+import type { Area, Cell } from "../tools/tool";
 import type { Surface } from "./layers";
 
 import { artColours } from "../../styles/colours";
@@ -11,11 +11,11 @@ import { clamp } from "../tools/tool";
 
 const LINE = 2;
 
-type Props = Surface & { around: Cell | Box; testID?: string };
+type Props = Surface & { around: Cell | Area; testID?: string };
 
-/** A ring round a cell or a box, with a light edge so that it shows on any colour. */
+/** A ring round a cell or an area, with a light edge so that it shows on any colour. */
 export function Marker({ side, window, around, testID }: Props): ReactElement {
-  const isBox = "width" in around;
+  const isArea = "width" in around;
   const { x, y, width, height } = { width: 1, height: 1, ...around };
   // Along the canvas's edge the ring steps inside, where it can be seen.
   const edge = (cells: number, outwards: number): number => {
@@ -30,7 +30,7 @@ export function Marker({ side, window, around, testID }: Props): ReactElement {
   return (
     <View
       testID={testID}
-      style={[styles.outer(isBox), { left, top, width: right - left, height: bottom - top }]}
+      style={[styles.outer(isArea), { left, top, width: right - left, height: bottom - top }]}
     >
       <View style={styles.inner} />
     </View>
@@ -38,11 +38,11 @@ export function Marker({ side, window, around, testID }: Props): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  outer: (isBox: boolean) => ({
+  outer: (isArea: boolean) => ({
     position: "absolute",
     borderWidth: LINE,
     borderRadius: LINE,
-    borderColor: isBox ? artColours.guide : artColours.marker,
+    borderColor: isArea ? artColours.guide : artColours.marker,
   }),
   inner: { flex: 1, borderWidth: 1, borderColor: artColours.ground },
 });

@@ -1,4 +1,4 @@
-import type { Box, Cell, Spot } from "../tools/tool";
+import type { Area, Cell, Spot } from "../tools/tool";
 import type { Input, InputSetup } from "./input";
 
 import { cellAt, isShape, nearestOnGrid, sameCell } from "../tools/tool";
@@ -32,10 +32,10 @@ export function withCursorInView(input: Input): Input {
 }
 
 /** The window follows a piece as it does the cursor, but never moves under a finger. */
-export function followPiece(input: Input, box: Box, setup: InputSetup): Input {
+export function followPiece(input: Input, area: Area, setup: InputSetup): Input {
   "worklet";
   if (input.gesture === "draw" || input.gesture === "pinch") return input;
-  return withCursorInView({ ...input, window: showing(input.window, box, setup) });
+  return withCursorInView({ ...input, window: showing(input.window, area, setup) });
 }
 
 export function pressPaint(input: Input, setup: InputSetup): Input {
@@ -46,12 +46,12 @@ export function pressPaint(input: Input, setup: InputSetup): Input {
     : startStroke(input, cellAt(input.cursor), setup);
 }
 
-/** A shape, a box or a move needs two places. Released on the first, it waits for the second. */
+/** A shape, an area or a move needs two places. Released on the first, it waits for the second. */
 export function releasePaint(input: Input): Input {
   "worklet";
   const { stroke } = input;
   if (!stroke || input.gesture === "draw") return input;
-  const needsTwoPlaces = isShape(stroke.tool) || stroke.tool === "move" || stroke.tool === "box";
+  const needsTwoPlaces = isShape(stroke.tool) || stroke.tool === "move" || stroke.tool === "area";
   return needsTwoPlaces && sameCell(stroke.start, stroke.end)
     ? { ...input, isAnchored: true }
     : completeStroke(input);

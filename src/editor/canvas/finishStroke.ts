@@ -2,13 +2,14 @@ import type { Thunk } from "../../device/thunk";
 import type { PieceState } from "../piece/pieceSlice";
 import type { Stroke } from "../tools/stroke";
 
+import { selectDrawing } from "../../works/canvasSlice";
 import { editCanvas } from "../editActions";
-import { colourChosen, selectColour, selectDrawing, toolChosen } from "../editorSlice";
-import { liftBox, movePiece } from "../piece/pieceActions";
+import { colourChosen, selectColour, toolChosen } from "../editorSlice";
+import { liftArea, movePiece } from "../piece/pieceActions";
 import { putPieceDown, selectPiece } from "../piece/pieceSlice";
 import { applyStroke, colourAt } from "../tools/edits";
-import { markedBox, strokeShift } from "../tools/stroke";
-import { isInBox, sameCell } from "../tools/tool";
+import { markedArea, strokeShift } from "../tools/stroke";
+import { isInArea, sameCell } from "../tools/tool";
 
 export function finishStroke(stroke: Stroke): Thunk<PieceState> {
   return (dispatch, getState) => {
@@ -21,9 +22,9 @@ export function finishStroke(stroke: Stroke): Thunk<PieceState> {
       // A drag anywhere moves it, so that the finger need not hide it. A tap beside puts it down.
       if (tool !== "move") return;
       if (!sameCell(start, end)) dispatch(movePiece(strokeShift(stroke)));
-      else if (sameCell(stroke.from, stroke.at) && !isInBox(start, piece.box))
+      else if (sameCell(stroke.from, stroke.at) && !isInArea(start, piece.area))
         dispatch(putPieceDown());
-    } else if (tool === "box") dispatch(liftBox(markedBox(stroke)));
+    } else if (tool === "area") dispatch(liftArea(markedArea(stroke)));
     else if (tool === "eyedropper") {
       const picked = colourAt(drawing, end);
       if (stroke.marked.length > 0) dispatch(picked ? colourChosen(picked) : toolChosen("eraser"));

@@ -42,7 +42,7 @@ export type Input = {
   /** With its fraction, so that small slides add up. */
   cursor: Spot;
   stroke: Stroke | null;
-  /** A shape, a box or a move begun with the cursor, waiting for the press that ends it. */
+  /** A shape, an area or a move begun with the cursor, waiting for the press that ends it. */
   isAnchored: boolean;
   /** The stroke that the last event completed. */
   finished: Stroke | null;

@@ -9,7 +9,8 @@ import type { CellWindow } from "../../components/picturePaths";
 
 import { Cells, CellSurface } from "../../components/Picture";
 import { artColours } from "../../styles/colours";
-import { selectMirror, selectShowsGrid, selectSize } from "../editorSlice";
+import { selectSize } from "../../works/canvasSlice";
+import { selectMirror, selectShowsGrid } from "../editorSlice";
 import { selectIsMoving } from "../piece/pieceSlice";
 import { dotsPath, gridLinesPath } from "./gridPaths";
 

@@ -1,5 +1,5 @@
 import type { Drawing } from "../../../core/drawing";
-import type { Box } from "../tools/tool";
+import type { Area } from "../tools/tool";
 import type { Input } from "./input";
 
 import { floodFrom } from "../tools/edits";
@@ -12,17 +12,17 @@ export const BLOCKS = 32;
  * The stroke on screen. Each block is a view, which moves without drawing anything. What does not
  * fit them is the body, a path whose every change makes a phone redraw a canvas-sized bitmap.
  */
-export type Preview = { body: number[]; blocks: Box[] };
+export type Preview = { body: number[]; blocks: Area[] };
 
 export const NO_PREVIEW: Preview = { body: [], blocks: [] };
 
 /** The cells as runs, with each run joined to an equal one above it. */
-function blocksOf(indexes: number[], size: number): Box[] {
+function blocksOf(indexes: number[], size: number): Area[] {
   "worklet";
   const has = new Uint8Array(size * size);
   for (const index of indexes) has[index] = 1;
-  const blocks: Box[] = [];
-  const lastAt: (Box | undefined)[] = [];
+  const blocks: Area[] = [];
+  const lastAt: (Area | undefined)[] = [];
   for (let y = 0; y < size; y++) {
     for (let x = 0; x < size; x++) {
       if (!has[y * size + x]) continue;
@@ -58,7 +58,7 @@ export function previewOf(input: Input, before: Preview, drawing: Drawing): Prev
   return blocks.length > BLOCKS ? { body: cells, blocks: [] } : { body: noBody, blocks };
 }
 
-export function sameBlock(a: Box | undefined, b: Box | undefined): boolean {
+export function sameBlock(a: Area | undefined, b: Area | undefined): boolean {
   "worklet";
   return a?.x === b?.x && a?.y === b?.y && a?.width === b?.width && a?.height === b?.height;
 }

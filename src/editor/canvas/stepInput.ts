@@ -1,4 +1,4 @@
-import type { Box, Cell } from "../tools/tool";
+import type { Area, Cell } from "../tools/tool";
 import type { Finger, Input, InputSetup } from "./input";
 
 import { wholeGrid } from "../../components/picturePaths";
@@ -12,7 +12,7 @@ export type InputEvent =
   | { type: "move"; fingers: Finger[]; time: number }
   | { type: "rest"; since: number }
   | { type: "nudge"; by: Cell }
-  | { type: "pieceMoved"; box: Box }
+  | { type: "pieceMoved"; area: Area }
   | { type: "cancel" | "press" | "release" | "drop" | "fit" | "setupChanged" | "resized" };
 
 function isOutdated({ stroke, gesture }: Input, setup: InputSetup): boolean {
@@ -39,7 +39,7 @@ export function stepInput(before: Input, event: InputEvent, setup: InputSetup): 
     case "nudge":
       return input.gesture === "draw" ? input : nudgeCursor(input, event.by, setup);
     case "pieceMoved":
-      return followPiece(input, event.box, setup);
+      return followPiece(input, event.area, setup);
     case "press":
       return pressPaint(input, setup);
     case "release":

@@ -14,7 +14,8 @@ import type { CanvasSize } from "./zoom";
 
 import { isFingerDrawing } from "../../components/toast/toastPlace";
 import { useAppDispatch } from "../../device/thunk";
-import { selectDrawing, selectMirror, selectUsesCursor } from "../editorSlice";
+import { selectDrawing } from "../../works/canvasSlice";
+import { selectMirror, selectUsesCursor } from "../editorSlice";
 import { feelFill, feelPick } from "../haptics";
 import { selectHasWords, selectPiece, selectStrokeTool } from "../piece/pieceSlice";
 import { afterPreview } from "./afterPreview";
@@ -48,8 +49,8 @@ export function useCanvasInput({ size, side, pixelRatio }: CanvasSize): CanvasIn
   const mirror = useSelector(selectMirror);
   const hasWords = useSelector(selectHasWords);
   // A piece is dragged as it is, and the cursor's arrows move it too.
-  const pieceBox = useSelector(selectPiece)?.box;
-  const usesCursor = useSelector(selectUsesCursor) && !pieceBox;
+  const pieceArea = useSelector(selectPiece)?.area;
+  const usesCursor = useSelector(selectUsesCursor) && !pieceArea;
   const setup = { size, side, pixelRatio, drawing, tool, mirror, usesCursor };
 
   const [resting] = useState(() => restingInput(size));
@@ -102,8 +103,8 @@ export function useCanvasInput({ size, side, pixelRatio }: CanvasSize): CanvasIn
     if (hasWords) tell({ type: "fit" });
   }, [hasWords]);
   useEffect(() => {
-    if (pieceBox) tell({ type: "pieceMoved", box: pieceBox });
-  }, [pieceBox]);
+    if (pieceArea) tell({ type: "pieceMoved", area: pieceArea });
+  }, [pieceArea]);
   useEffect(() => rests.listen((since) => tell({ type: "rest", since })), [rests]);
   useEffect(() => () => holdToasts(false), []);
   useEffect(() => {

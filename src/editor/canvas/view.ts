@@ -12,13 +12,13 @@ export type CanvasView = {
   isAnchored: boolean;
   hasLoupe: boolean;
   cursor: Cell;
-  /** The stroke under way, if React draws it: a move, a box, or one under the loupe. */
+  /** The stroke under way, if React draws it: a move, an area, or one under the loupe. */
   followed: Stroke | null;
 };
 
 function followed({ stroke, hasLoupe }: Input): Stroke | null {
   "worklet";
-  return hasLoupe || stroke?.tool === "move" || stroke?.tool === "box" ? stroke : null;
+  return hasLoupe || stroke?.tool === "move" || stroke?.tool === "area" ? stroke : null;
 }
 
 export function viewOf(input: Input): CanvasView {

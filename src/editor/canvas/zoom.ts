@@ -1,5 +1,5 @@
 import type { CellWindow } from "../../components/picturePaths";
-import type { Box, Cell, Spot } from "../tools/tool";
+import type { Area, Cell, Spot } from "../tools/tool";
 
 import { wholeGrid } from "../../components/picturePaths";
 import { clamp } from "../tools/tool";
@@ -69,14 +69,14 @@ export function settled(window: CellWindow, { size, side, pixelRatio }: CanvasSi
   return keptOnGrid({ x: snap(window.x), y: snap(window.y), span }, size);
 }
 
-/** The window, slid just far enough to show the box, or half a window of a large one. */
-export function showing(window: CellWindow, box: Box, canvas: CanvasSize): CellWindow {
+/** The window, slid just far enough to show the area, or half a window of a large one. */
+export function showing(window: CellWindow, area: Area, canvas: CanvasSize): CellWindow {
   "worklet";
   const slid = (edge: number, start: number, length: number): number => {
     const shown = Math.min(length, window.span / 2);
     return clamp(edge, start + shown - window.span, start + length - shown);
   };
-  const x = slid(window.x, box.x, box.width);
-  const y = slid(window.y, box.y, box.height);
+  const x = slid(window.x, area.x, area.width);
+  const y = slid(window.y, area.y, area.height);
   return x === window.x && y === window.y ? window : settled({ x, y, span: window.span }, canvas);
 }

@@ -14,7 +14,7 @@ import { Sheet } from "../../components/Sheet";
 import { TextField } from "../../components/TextField";
 import { useTranslate } from "../../i18n/useTranslate";
 import { TOUCH } from "../../styles/metrics";
-import { selectDrawing } from "../editorSlice";
+import { selectDrawing } from "../../works/canvasSlice";
 import { feelPick } from "../haptics";
 import { useSheetState } from "../sheets/useSheetState";
 import { ColourArea } from "./ColourArea";

@@ -13,8 +13,8 @@ import { IconButton } from "../../components/IconButton";
 import { Segmented } from "../../components/Segmented";
 import { useAppDispatch } from "../../device/thunk";
 import { useTranslate } from "../../i18n/useTranslate";
-import { selectIsBlank, selectSize } from "../editorSlice";
-import { emptyCanvas } from "../workActions";
+import { selectIsBlank, selectSize } from "../../works/canvasSlice";
+import { emptyCanvas } from "../../works/workActions";
 import { Row } from "./Row";
 
 const SEGMENTS = GRID_SIZES.map((size) => ({

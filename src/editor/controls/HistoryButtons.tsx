@@ -9,8 +9,8 @@ import type { CanvasInput } from "../canvas/useCanvasInput";
 
 import { IconButton } from "../../components/IconButton";
 import { useTranslate } from "../../i18n/useTranslate";
+import { selectCanRedo, selectCanUndo } from "../../works/canvasSlice";
 import { touchGesture } from "../canvas/touchGesture";
-import { selectCanRedo, selectCanUndo } from "../editorSlice";
 import { useUndo } from "./useUndo";
 
 export function HistoryButtons({ canvas }: { canvas: CanvasInput }): ReactElement {

@@ -15,7 +15,7 @@ import { Touchable } from "../../components/Touchable";
 import { useTranslate } from "../../i18n/useTranslate";
 import { artColours } from "../../styles/colours";
 import { TOUCH } from "../../styles/metrics";
-import { selectDrawing, selectSize } from "../editorSlice";
+import { selectDrawing, selectSize } from "../../works/canvasSlice";
 
 const ROOM = TOUCH - 2;
 const FRAME = { position: "absolute", borderWidth: 1.5, borderColor: artColours.guide } as const;

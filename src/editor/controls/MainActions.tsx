@@ -10,10 +10,10 @@ import { IconButton } from "../../components/IconButton";
 import { selectAddressee } from "../../device/addressSlice";
 import { useAppDispatch } from "../../device/thunk";
 import { useTranslate } from "../../i18n/useTranslate";
-import { selectIsSent } from "../editorSlice";
+import { selectIsSent } from "../../works/canvasSlice";
+import { requireDrawing, saveCanvasAsDraft, startNewDrawing } from "../../works/workActions";
 import { cancelPiece } from "../piece/pieceActions";
 import { putPieceDown, selectHasPiece } from "../piece/pieceSlice";
-import { requireDrawing, saveCanvasAsDraft, startNewDrawing } from "../workActions";
 
 type Action = { icon: IconName; label: string; spokenLabel?: string; onPress: () => void };
 

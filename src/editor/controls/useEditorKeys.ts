@@ -12,7 +12,7 @@ import type { Cell, Tool } from "../tools/tool";
 import { useAppDispatch } from "../../device/thunk";
 import { cursorSwitched, mirrorToggled, toolChosen } from "../editorSlice";
 import { cancelPiece, movePiece, switchMarking } from "../piece/pieceActions";
-import { putPieceDown, selectHasPiece, selectMarksBox } from "../piece/pieceSlice";
+import { putPieceDown, selectHasPiece, selectMarksArea } from "../piece/pieceSlice";
 import { STEPS } from "../tools/tool";
 import { useUndo } from "./useUndo";
 
@@ -50,7 +50,7 @@ export function useEditorKeys(
   const { send } = canvas;
   const { usesCursor } = canvas.setup;
   const hasPiece = useSelector(selectHasPiece);
-  const marksBox = useSelector(selectMarksBox);
+  const marksArea = useSelector(selectMarksArea);
 
   const onKey = useEffectEvent((event: KeyboardEvent) => {
     if (event.altKey || document.querySelector('[aria-modal="true"]')) return;
@@ -87,7 +87,7 @@ export function useEditorKeys(
       else if (canvas.view.isAnchored) send({ type: "drop" });
       else dispatch(cursorSwitched(false));
     } else if (tool) dispatch(toolChosen(tool));
-    else if (key === "b") dispatch(switchMarking(!marksBox));
+    else if (key === "b") dispatch(switchMarking(!marksArea));
     else if (key === "w") onWords();
     else if (key === "x") dispatch(mirrorToggled());
     else return;

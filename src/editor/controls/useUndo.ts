@@ -3,7 +3,7 @@ import { useSelector } from "react-redux";
 import type { CanvasInput } from "../canvas/useCanvasInput";
 
 import { useAppDispatch } from "../../device/thunk";
-import { redone, undone } from "../editorSlice";
+import { redone, undone } from "../../works/canvasSlice";
 import { cancelPiece } from "../piece/pieceActions";
 import { selectHasPiece } from "../piece/pieceSlice";
 

@@ -1,68 +1,68 @@
 import type { Drawing } from "../../../core/drawing";
-import type { Box, Cell } from "../tools/tool";
+import type { Area, Cell } from "../tools/tool";
 
 import { BLANK, compactDrawing } from "../../../core/drawing";
 import { colourAt, floodFrom, paint } from "../tools/edits";
-import { clamp, isInBox, isOnGrid } from "../tools/tool";
+import { clamp, isInArea, isOnGrid } from "../tools/tool";
 
 /** A part of the drawing, or words, that floats above the rest until it is put down. */
 export type Piece = {
   /** The drawing without it. */
   under: Drawing;
   /** Where it lies. That may be partly off the grid. */
-  box: Box;
-  /** From the box's top left cell. A colour of null is a blank cell that it carries. */
+  area: Area;
+  /** From the area's top left cell. A colour of null is a blank cell that it carries. */
   cells: (Cell & { colour: string | null })[];
   /** As they were typed. Null for a part. */
   words: string | null;
 };
 
 /** The drawing with the piece where it lies. */
-export function drawPiece({ under, box, cells: carried }: Piece): Drawing {
+export function drawPiece({ under, area, cells: carried }: Piece): Drawing {
   const { size } = under;
   const palette = [...under.palette];
   const cells = [...under.cells];
   for (const { x, y, colour } of carried) {
-    const cell = { x: box.x + x, y: box.y + y };
+    const cell = { x: area.x + x, y: area.y + y };
     if (isOnGrid(cell, size))
       cells[cell.y * size + cell.x] = colour ? palette.push(colour) - 1 : BLANK;
   }
   return compactDrawing({ size, palette, cells });
 }
 
-/** Some of its box always stays on the grid, to take it back by. */
+/** Some of its area always stays on the grid, to take it back by. */
 export function shiftPiece(piece: Piece, by: Cell): Piece {
-  const { box, under } = piece;
-  const x = clamp(box.x + by.x, 1 - box.width, under.size - 1);
-  const y = clamp(box.y + by.y, 1 - box.height, under.size - 1);
-  return { ...piece, box: { ...box, x, y } };
+  const { area, under } = piece;
+  const x = clamp(area.x + by.x, 1 - area.width, under.size - 1);
+  const y = clamp(area.y + by.y, 1 - area.height, under.size - 1);
+  return { ...piece, area: { ...area, x, y } };
 }
 
-function grown({ x, y, width, height }: Box, by: number): Box {
+function grown({ x, y, width, height }: Area, by: number): Area {
   return { x: x - by, y: y - by, width: width + 2 * by, height: height + 2 * by };
 }
 
-function cellsIn(box: Box, size: number): Cell[] {
+function cellsIn(area: Area, size: number): Cell[] {
   const all = Array.from({ length: size * size }, (_, index) => ({
     x: index % size,
     y: Math.floor(index / size),
   }));
-  return all.filter((cell) => isInBox(cell, box));
+  return all.filter((cell) => isInArea(cell, area));
 }
 
-/** The cells just outside the box. If it fills the grid, its own outer ones. */
-function ringAround(box: Box, size: number): Cell[] {
-  const ring = cellsIn(grown(box, 1), size).filter((cell) => !isInBox(cell, box));
-  return ring.length > 0 ? ring : ringAround(grown(box, -1), size);
+/** The cells just outside the area. If it fills the grid, its own outer ones. */
+function ringAround(area: Area, size: number): Cell[] {
+  const ring = cellsIn(grown(area, 1), size).filter((cell) => !isInArea(cell, area));
+  return ring.length > 0 ? ring : ringAround(grown(area, -1), size);
 }
 
-/** The commonest colour round the box. Null is blank, which wins a tie. */
-function colourAround(drawing: Drawing, box: Box): string | null {
+/** The commonest colour round the area. Null is blank, which wins a tie. */
+function colourAround(drawing: Drawing, area: Area): string | null {
   const { size } = drawing;
-  const colours = ringAround(box, size).map((cell) => colourAt(drawing, cell));
+  const colours = ringAround(area, size).map((cell) => colourAt(drawing, cell));
   const count = (colour: string | null): number => colours.filter((c) => c === colour).length;
   const commonest = colours.reduce((best, one) => (count(one) > count(best) ? one : best), null);
-  if (commonest === null || box.width < size || box.height < size) return commonest;
+  if (commonest === null || area.width < size || area.height < size) return commonest;
   // A ball that fills a small grid has most of the edge. What it stands on shows in the corners.
   const [corner = null, ...others] = new Set(
     [0, size - 1].flatMap((y) => [0, size - 1].map((x) => colourAt(drawing, { x, y }))),
@@ -76,22 +76,22 @@ export function backgroundOf(drawing: Drawing): string | null {
   return colourAround(drawing, { x: 0, y: 0, width: drawing.size, height: drawing.size });
 }
 
-/** Lifts what is in the box. The colour round it stays, and fills the gap. Null if that is all. */
-export function liftPiece(drawing: Drawing, box: Box): Piece | null {
+/** Lifts what is in the area. The colour round it stays, and fills the gap. Null if that is all. */
+export function liftPiece(drawing: Drawing, area: Area): Piece | null {
   const { size } = drawing;
   const indexOf = ({ x, y }: Cell): number => y * size + x;
-  const surrounding = colourAround(drawing, box);
+  const surrounding = colourAround(drawing, area);
   // Blank that reaches in from outside is surroundings too. Blank that is shut in, like an eye, is not.
-  const openBlanks = ringAround(box, size).filter((cell) => !colourAt(drawing, cell));
+  const openBlanks = ringAround(area, size).filter((cell) => !colourAt(drawing, cell));
   const open = new Set(floodFrom(drawing, openBlanks.map(indexOf)));
-  const lifted = cellsIn(box, size).filter(
+  const lifted = cellsIn(area, size).filter(
     (cell) => colourAt(drawing, cell) !== surrounding && !open.has(indexOf(cell)),
   );
   if (lifted.length === 0) return null;
   const cells = lifted.map((cell) => ({
-    x: cell.x - box.x,
-    y: cell.y - box.y,
+    x: cell.x - area.x,
+    y: cell.y - area.y,
     colour: colourAt(drawing, cell),
   }));
-  return { under: paint(drawing, lifted.map(indexOf), surrounding), box, cells, words: null };
+  return { under: paint(drawing, lifted.map(indexOf), surrounding), area, cells, words: null };
 }

@@ -1,11 +1,12 @@
 import type { Thunk } from "../../device/thunk";
-import type { Box, Cell } from "../tools/tool";
+import type { Area, Cell } from "../tools/tool";
 import type { Piece } from "./piece";
 import type { PieceState } from "./pieceSlice";
 
 import { toastShown } from "../../device/toastSlice";
+import { selectDrawing, undone } from "../../works/canvasSlice";
 import { editCanvas } from "../editActions";
-import { selectDrawing, toolChosen, undone } from "../editorSlice";
+import { toolChosen } from "../editorSlice";
 import { drawPiece, liftPiece, shiftPiece } from "./piece";
 import {
   markingSwitched,
@@ -33,9 +34,9 @@ export function switchMarking(isOn: boolean): Thunk<PieceState> {
   };
 }
 
-export function liftBox(box: Box): Thunk<PieceState> {
+export function liftArea(area: Area): Thunk<PieceState> {
   return (dispatch, getState) => {
-    const piece = liftPiece(selectDrawing(getState()), box);
+    const piece = liftPiece(selectDrawing(getState()), area);
     if (piece) dispatch(floatPiece(piece));
     else dispatch(toastShown({ text: "piece.nothingMarked" }));
   };

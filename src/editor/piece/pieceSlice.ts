@@ -7,8 +7,8 @@ import type { EditorState } from "../editorSlice";
 import type { StrokeTool } from "../tools/stroke";
 import type { Piece } from "./piece";
 
-import { viewerChanged } from "../../device/work";
-import { selectDrawing, selectTool, toolChosen, workOpened } from "../editorSlice";
+import { selectDrawing, isAnotherWorkShown } from "../../works/canvasSlice";
+import { selectTool, toolChosen } from "../editorSlice";
 
 /**
  * The canvas always holds the piece where it lies, as one step of the history. So whatever saves,
@@ -24,13 +24,13 @@ export type Floating = {
 
 type Pieces = {
   floating: Floating | null;
-  marksBox: boolean;
+  marksArea: boolean;
   /** Whether a piece has floated since marking was switched on. */
   hasFloated: boolean;
 };
 export type PieceState = EditorState & { piece: Pieces };
 
-const NOTHING: Pieces = { floating: null, marksBox: false, hasFloated: false };
+const NOTHING: Pieces = { floating: null, marksArea: false, hasFloated: false };
 
 export const pieceSlice = createSlice({
   name: "piece",
@@ -45,14 +45,11 @@ export const pieceSlice = createSlice({
     },
     markingSwitched: (_, { payload }: PayloadAction<boolean>) => ({
       ...NOTHING,
-      marksBox: payload,
+      marksArea: payload,
     }),
   },
   extraReducers: (builder) =>
-    builder
-      .addCase(toolChosen, () => NOTHING)
-      .addCase(workOpened, () => NOTHING)
-      .addCase(viewerChanged, () => NOTHING),
+    builder.addCase(toolChosen, () => NOTHING).addMatcher(isAnotherWorkShown, () => NOTHING),
 });
 
 export const { pieceFloated, putPieceDown, markingSwitched } = pieceSlice.actions;
@@ -79,16 +76,16 @@ export function selectHasWords(state: PieceState): boolean {
   return Boolean(selectPiece(state)?.words);
 }
 
-export function selectMarksBox(state: PieceState): boolean {
-  return state.piece.marksBox && selectIsMoving(state);
+export function selectMarksArea(state: PieceState): boolean {
+  return state.piece.marksArea && selectIsMoving(state);
 }
 
-export function selectAwaitsFirstBox(state: PieceState): boolean {
-  return selectMarksBox(state) && !state.piece.hasFloated;
+export function selectAwaitsFirstArea(state: PieceState): boolean {
+  return selectMarksArea(state) && !state.piece.hasFloated;
 }
 
 /** What a touch on the canvas does. */
 export function selectStrokeTool(state: PieceState): StrokeTool {
   if (selectHasPiece(state)) return "move";
-  return selectMarksBox(state) ? "box" : selectTool(state);
+  return selectMarksArea(state) ? "area" : selectTool(state);
 }

@@ -6,7 +6,7 @@ import type { StringKey } from "../../i18n/catalogue";
 
 import { useAppDispatch } from "../../device/thunk";
 import { toastHidden, toastShown } from "../../device/toastSlice";
-import { selectAwaitsFirstBox, selectHasWords } from "./pieceSlice";
+import { selectAwaitsFirstArea, selectHasWords } from "./pieceSlice";
 
 /** A toast that goes as soon as it no longer applies, or its screen is left. */
 function useHint(text: StringKey, applies: boolean): void {
@@ -21,5 +21,5 @@ function useHint(text: StringKey, applies: boolean): void {
 
 export function usePieceHints(): void {
   useHint("words.placeHelp", useSelector(selectHasWords));
-  useHint("piece.markHelp", useSelector(selectAwaitsFirstBox));
+  useHint("piece.markHelp", useSelector(selectAwaitsFirstArea));
 }

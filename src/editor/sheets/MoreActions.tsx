@@ -11,20 +11,14 @@ import { SwitchRow } from "../../components/SwitchRow";
 import { WidgetCard } from "../../components/WidgetCard";
 import { useAppDispatch } from "../../device/thunk";
 import { useTranslate } from "../../i18n/useTranslate";
+import { selectDrawing, selectIsBlank } from "../../works/canvasSlice";
+import { clearCanvas, startNewDrawing } from "../../works/workActions";
 import { changeCanvas, editCanvas } from "../editActions";
-import {
-  gridToggled,
-  selectColour,
-  selectDrawing,
-  selectIsBlank,
-  selectLastMirror,
-  selectShowsGrid,
-} from "../editorSlice";
+import { gridToggled, selectColour, selectLastMirror, selectShowsGrid } from "../editorSlice";
 import { feelFill } from "../haptics";
 import { ICONS } from "../icons";
 import { turnDrawing, TURNS } from "../tools/edits";
 import { withBackground, withOutline } from "../tools/surround";
-import { clearCanvas, startNewDrawing } from "../workActions";
 import { Tiles } from "./Tiles";
 
 type Props = { onReplaceColour: () => void; onMirrorLine: () => void; onDone: () => void };

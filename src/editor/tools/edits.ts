@@ -59,7 +59,7 @@ export function applyStroke(drawing: Drawing, stroke: Stroke, colour: string): D
   const { marked } = stroke;
   switch (stroke.tool) {
     case "eyedropper":
-    case "box":
+    case "area":
       return drawing;
     case "move":
       return shiftDrawing(drawing, strokeShift(stroke));

@@ -1,6 +1,6 @@
 import type { Cell, Shape } from "./tool";
 
-import { boxBetween } from "./tool";
+import { areaBetween } from "./tool";
 
 /** The cells from `a` to `b`, in runs of even length. They are the same from either end. */
 export function lineCells(a: Cell, b: Cell): Cell[] {
@@ -8,10 +8,10 @@ export function lineCells(a: Cell, b: Cell): Cell[] {
   const isForward = a.y < b.y || (a.y === b.y && a.x <= b.x);
   const from = isForward ? a : b;
   const sideways = Math.sign(isForward ? b.x - a.x : a.x - b.x);
-  const { width, height } = boxBetween(a, b);
+  const { width, height } = areaBetween(a, b);
   const length = Math.max(width, height);
   const cells: Cell[] = [];
-  // Corner to corner of the box, not middle to middle, which would halve the first and last run.
+  // Corner to corner of the area, not middle to middle, which would halve the first and last run.
   for (let step = 0.5; step < length; step++) {
     cells.push({
       x: from.x + sideways * Math.floor((step * width) / length),
@@ -26,7 +26,7 @@ function isInEllipse(column: number, row: number, width: number, height: number)
   // Distances from the middle, in half cells, which keeps the sums whole and the shape symmetric.
   const dx = Math.abs(2 * column + 1 - width);
   const dy = Math.abs(2 * row + 1 - height);
-  // The middle row and column always count, so that a thin ellipse still spans its box.
+  // The middle row and column always count, so that a thin ellipse still spans its area.
   if (dx <= 1 || dy <= 1) return true;
   if (dx === width - 1 && dy === height - 1) return false;
   return (dx * height) ** 2 + (dy * width) ** 2 <= (width * height) ** 2;
@@ -36,7 +36,7 @@ function isInEllipse(column: number, row: number, width: number, height: number)
 export function shapeCells(shape: Shape, a: Cell, b: Cell): Cell[] {
   "worklet";
   if (shape === "line") return lineCells(a, b);
-  const { x, y, width, height } = boxBetween(a, b);
+  const { x, y, width, height } = areaBetween(a, b);
   const isRound = shape === "ellipse" || shape === "filledEllipse";
   const isFilled = shape === "filledRectangle" || shape === "filledEllipse";
   const covers = (column: number, row: number): boolean =>

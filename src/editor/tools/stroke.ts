@@ -1,14 +1,14 @@
 import type { TailCell } from "./cleanLine";
-import type { Box, Cell, Mirror, Spot, Tool } from "./tool";
+import type { Area, Cell, Mirror, Spot, Tool } from "./tool";
 
 import { continueLine } from "./cleanLine";
 import { holesAround } from "./holes";
 import { crossedCells } from "./path";
 import { shapeCells } from "./shapes";
-import { boxBetween, cellAt, isOnGrid, isShape, nearestOnGrid, sameCell } from "./tool";
+import { areaBetween, cellAt, isOnGrid, isShape, nearestOnGrid, sameCell } from "./tool";
 
-/** `box` is Move while it marks the part to lift. */
-export type StrokeTool = Tool | "box";
+/** `area` is Move while it marks the part to lift. */
+export type StrokeTool = Tool | "area";
 
 /** What a stroke needs to know before it starts. */
 export type Brush = { tool: StrokeTool; mirror: Mirror; size: number };
@@ -114,7 +114,7 @@ export function beginStroke(brush: Brush, at: Spot): Stroke {
   const start = cellAt(at);
   const isPencil = tool === "pencil";
   const crossed = isPencil ? Array.from({ length: size * size }, () => false) : [];
-  const marked = tool === "move" || tool === "box" ? [] : withCells([], [start], brush);
+  const marked = tool === "move" || tool === "area" ? [] : withCells([], [start], brush);
   const tail = isPencil ? [{ ...start, pass: 0, corner: null }] : [];
   return { ...brush, start, end: start, from: at, at, marked, settled: 0, tail, crossed };
 }
@@ -124,6 +124,6 @@ export function strokeShift({ start, end }: Stroke): Cell {
   return { x: end.x - start.x, y: end.y - start.y };
 }
 
-export function markedBox({ start, end, size }: Stroke): Box {
-  return boxBetween(start, nearestOnGrid(end, size));
+export function markedArea({ start, end, size }: Stroke): Area {
+  return areaBetween(start, nearestOnGrid(end, size));
 }

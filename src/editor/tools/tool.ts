@@ -14,14 +14,14 @@ export type Cell = { x: number; y: number };
 export type Spot = { x: number; y: number };
 
 /** A rectangle of whole cells, from its top left one. */
-export type Box = Cell & { width: number; height: number };
+export type Area = Cell & { width: number; height: number };
 
 export function cellAt({ x, y }: Spot): Cell {
   "worklet";
   return { x: Math.floor(x + 0.5), y: Math.floor(y + 0.5) };
 }
 
-export function boxBetween(a: Cell, b: Cell): Box {
+export function areaBetween(a: Cell, b: Cell): Area {
   "worklet";
   return {
     x: Math.min(a.x, b.x),
@@ -31,8 +31,8 @@ export function boxBetween(a: Cell, b: Cell): Box {
   };
 }
 
-export function isInBox({ x, y }: Cell, box: Box): boolean {
-  return x >= box.x && y >= box.y && x < box.x + box.width && y < box.y + box.height;
+export function isInArea({ x, y }: Cell, area: Area): boolean {
+  return x >= area.x && y >= area.y && x < area.x + area.width && y < area.y + area.height;
 }
 
 export function isShape(tool: string): tool is Shape {

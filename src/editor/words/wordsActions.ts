@@ -3,7 +3,8 @@ import type { Thunk } from "../../device/thunk";
 import type { Piece } from "../piece/piece";
 import type { PieceState } from "../piece/pieceSlice";
 
-import { colourChosen, selectColour, selectDrawing } from "../editorSlice";
+import { selectDrawing } from "../../works/canvasSlice";
+import { colourChosen, selectColour } from "../editorSlice";
 import { floatPiece } from "../piece/pieceActions";
 import { putPieceDown, selectHasWords, selectPiece } from "../piece/pieceSlice";
 

@@ -4,14 +4,14 @@ import type { Drawing } from "../../../core/drawing";
 import type { StringKey } from "../../i18n/catalogue";
 import type { StringParams } from "../../i18n/translate";
 import type { Piece } from "../piece/piece";
-import type { Box, Cell } from "../tools/tool";
+import type { Area, Cell } from "../tools/tool";
 
 import { GRID_SIZES } from "../../../core/drawing";
 import { MAX_PALETTE_COLOURS } from "../../../core/limits";
 import { PRESETS } from "../colour/presets";
 import { backgroundOf, drawPiece } from "../piece/piece";
 import { colourAt } from "../tools/edits";
-import { isInBox } from "../tools/tool";
+import { isInArea } from "../tools/tool";
 import { foldWords } from "./fold";
 import { letter, mostLines } from "./lettering";
 
@@ -25,7 +25,7 @@ export type WordsPlan = {
 };
 
 /** Centred, on the rows where it is clearest of the drawing. Of equal rows, the most central. */
-function roomFor(width: number, height: number, drawing: Drawing): Box {
+function roomFor(width: number, height: number, drawing: Drawing): Area {
   const { size } = drawing;
   const background = backgroundOf(drawing);
   const drawn = drawing.cells
@@ -35,13 +35,13 @@ function roomFor(width: number, height: number, drawing: Drawing): Box {
   const middle = (size - height) / 2;
   const cost = (y: number): number => {
     const within = (margin: number): number => {
-      const box = {
+      const area = {
         x: x - margin,
         y: y - margin,
         width: width + 2 * margin,
         height: height + 2 * margin,
       };
-      return drawn.filter((cell) => isInBox(cell, box)).length;
+      return drawn.filter((cell) => isInArea(cell, area)).length;
     };
     return size * (within(0) * size + within(1)) + Math.abs(y - middle);
   };
@@ -50,9 +50,9 @@ function roomFor(width: number, height: number, drawing: Drawing): Box {
 }
 
 /** The chosen colour, unless most of the letters would vanish in it, as they do after Background. */
-function inkFor(cells: Cell[], box: Box, chosen: string, under: Drawing): string {
+function inkFor(cells: Cell[], area: Area, chosen: string, under: Drawing): string {
   const hidden = cells.filter(
-    ({ x, y }) => colourAt(under, { x: box.x + x, y: box.y + y }) === chosen,
+    ({ x, y }) => colourAt(under, { x: area.x + x, y: area.y + y }) === chosen,
   );
   if (hidden.length <= cells.length / 2) return chosen;
   return colord(chosen).isDark() ? PRESETS.white : PRESETS.black;
@@ -68,10 +68,10 @@ export function planWords(typed: string, chosen: string, under: Drawing): WordsP
   if (spaced.length > MOST_CHARACTERS) return { piece: null, problem: tooLong };
   const { text, missing } = foldWords(spaced);
   const { lines, width, height, cells, tooWide } = letter(text, size);
-  const box = roomFor(width, height, under);
-  const colour = inkFor(cells, box, chosen, under);
+  const area = roomFor(width, height, under);
+  const colour = inkFor(cells, area, chosen, under);
   const piece = text
-    ? { under, box, cells: cells.map((cell) => ({ ...cell, colour })), words: typed }
+    ? { under, area, cells: cells.map((cell) => ({ ...cell, colour })), words: typed }
     : null;
   const refused = (key: StringKey, params: StringParams): WordsPlan => ({
     piece,

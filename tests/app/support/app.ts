@@ -5,19 +5,19 @@ import type { Box, InboxItem } from "../../../core/api/drawings";
 import type { WidgetSnapshot } from "../../../core/api/widget";
 import type { Drawing } from "../../../core/drawing";
 import type { SocketGateway } from "../../../src/delivery/socketGateway";
-import type { Work } from "../../../src/device/work";
 import type { AppStore } from "../../../src/store/createStore";
+import type { Work } from "../../../src/works/work";
 import type { Phone } from "./device";
 
 import { widgetFileSchema } from "../../../core/widgetFile";
 import { selectBox } from "../../../src/delivery/inbox/inboxSlice";
 import { withdrawSend } from "../../../src/delivery/outbox/outboxActions";
 import { createSocketGateway } from "../../../src/delivery/socketGateway";
-import { selectDrafts } from "../../../src/drafts/draftsSlice";
-import { returnToDrafts } from "../../../src/editor/workActions";
 import { createStore } from "../../../src/store/createStore";
 import { restoreApp } from "../../../src/store/restoreApp";
 import { startLiveSync } from "../../../src/store/startLiveSync";
+import { selectDrafts } from "../../../src/works/draftsSlice";
+import { returnToDrafts } from "../../../src/works/workActions";
 import { sampleDrawing } from "../../support/people";
 import { memoryDevice } from "./device";
 

@@ -7,7 +7,8 @@ import type { Painted, Spot } from "../../support/painted";
 import type { Point } from "./hand";
 
 import { blankDrawing, isBlank } from "../../../core/drawing";
-import { editorRestored, FRESH_EDITOR, selectDrawing } from "../../../src/editor/editorSlice";
+import { editorRestored, FRESH_EDITOR } from "../../../src/editor/editorSlice";
+import { selectDrawing } from "../../../src/works/canvasSlice";
 import { paintedIn } from "../../support/painted";
 import { openApp, store } from "./app";
 import { Hand } from "./hand";

@@ -2,7 +2,7 @@ import assert from "node:assert/strict";
 import { randomUUID } from "node:crypto";
 import { test } from "node:test";
 
-import type { News, Outline } from "../../../core/api/drawings";
+import type { News, BoxIndex } from "../../../core/api/drawings";
 import type { Person } from "../../support/people";
 
 import { createMember, createPair, inboxOf, must, sampleDrawing, send } from "../../support/people";
@@ -72,7 +72,7 @@ test("a position from the future is brought back, and a long absence gives the n
   assert.deepEqual(await must(me, `GET /inbox/news?after=${2 * position}`), present);
 });
 
-test("an outline lists a box down to a position, in pages, without the drawings", async () => {
+test("an index lists a box down to a position, in pages, without the drawings", async () => {
   const me = await createMember(site);
   await seedHistory(site, me, { contacts: 2, items: 2100 });
   for (const box of ["received", "favourites"] as const) {
@@ -80,7 +80,7 @@ test("an outline lists a box down to a position, in pages, without the drawings"
       .slice(0, -10)
       .map(({ id, position, likedAt, favourite }) => ({ id, position, likedAt, favourite }));
     const route = `GET /inbox/outline?box=${box}&until=${expected.at(-1)!.position}`;
-    const { items, nextCursor } = await must<Outline>(me, route);
+    const { items, nextCursor } = await must<BoxIndex>(me, route);
     if (nextCursor) items.push(...(await must(me, `${route}&cursor=${nextCursor}`)).items);
     assert.deepEqual(items, expected);
   }

@@ -6,12 +6,12 @@ import type { Phone } from "../../app/support/device";
 
 import { compactDrawing } from "../../../core/drawing";
 import { sessionEnded, sessionSet } from "../../../src/delivery/session/accountSlice";
-import { workOfDraft } from "../../../src/drafts/draft";
-import { selectDrafts } from "../../../src/drafts/draftsSlice";
 import { editCanvas } from "../../../src/editor/editActions";
-import { selectDrawing } from "../../../src/editor/editorSlice";
 import { createStore } from "../../../src/store/createStore";
 import { followAccount, startEditor } from "../../../src/store/startEditor";
+import { selectDrawing } from "../../../src/works/canvasSlice";
+import { workOfDraft } from "../../../src/works/draft";
+import { selectDrafts } from "../../../src/works/draftsSlice";
 import { memoryDevice, newPhone } from "../../app/support/device";
 
 export type OpenEditor = AppStore & { phone: Phone; kill: () => void };

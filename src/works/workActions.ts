@@ -2,19 +2,15 @@ import type { UnknownAction } from "@reduxjs/toolkit";
 
 import type { GridSize } from "../../core/drawing";
 import type { Thunk } from "../device/thunk";
-import type { Work } from "../device/work";
-import type { Draft } from "../drafts/draft";
-import type { Keeping } from "../drafts/draftActions";
-import type { DraftsState } from "../drafts/draftsSlice";
-import type { LocalFavouritesState } from "../drafts/localFavourites";
-import type { EditorState } from "./editorSlice";
+import type { CanvasState } from "./canvasSlice";
+import type { Draft } from "./draft";
+import type { Keeping } from "./draftActions";
+import type { DraftsState } from "./draftsSlice";
+import type { LocalFavouritesState } from "./localFavourites";
+import type { Work } from "./work";
 
 import { blankDrawing, compactDrawing, samePicture } from "../../core/drawing";
 import { toastShown } from "../device/toastSlice";
-import { viewerChanged } from "../device/work";
-import { draftOfWork, showSamePicture } from "../drafts/draft";
-import { handOverDrafts, keepInDrafts, removeDraft, saveDraft } from "../drafts/draftActions";
-import { selectIsLocalFavourite } from "../drafts/localFavourites";
 import {
   canvasEmptied,
   drawingKept,
@@ -24,15 +20,19 @@ import {
   selectWork,
   workOpened,
   worksAmended,
-} from "./editorSlice";
+} from "./canvasSlice";
+import { draftOfWork, showSamePicture } from "./draft";
+import { handOverDrafts, keepInDrafts, removeDraft, saveDraft } from "./draftActions";
+import { selectIsLocalFavourite } from "./localFavourites";
+import { viewerChanged } from "./work";
 
 export type WorkAction<Result = void> = Thunk<
-  EditorState & DraftsState & LocalFavouritesState,
+  CanvasState & DraftsState & LocalFavouritesState,
   Promise<Result>
 >;
 
 /** Whether there is a drawing to save or send. If not, the user is told. */
-export function requireDrawing(): Thunk<EditorState, boolean> {
+export function requireDrawing(): Thunk<CanvasState, boolean> {
   return (dispatch, getState) => {
     const isEmpty = selectIsBlank(getState());
     if (isEmpty) dispatch(toastShown({ text: "editor.drawFirst" }));
@@ -98,7 +98,7 @@ export function openInEditor(opening: Opening): WorkAction<boolean> {
       drawing: compactDrawing(drawing),
       origin,
       sourceDesignId,
-      ownerId: isFromInbox ? getState().editor.viewerId : ownerId,
+      ownerId: isFromInbox ? getState().canvas.viewerId : ownerId,
     };
     return (await dispatch(replaceCanvas(workOpened({ work, isDraft })))) !== "failed";
   };
@@ -116,7 +116,7 @@ export function markWorkQueued(work: Work, senderId: string): WorkAction {
     dispatch(worksAmended({ where: { id }, set: { ownerId: senderId } }));
     if (selectWork(getState()).id === id) dispatch(drawingKept(work.drawing));
     // The sender may have left while the send was being stored.
-    dispatch(viewerChanged(getState().editor.viewerId));
+    dispatch(viewerChanged(getState().canvas.viewerId));
     const sent = draftOfWork(work);
     const isCopy = (draft: Draft): boolean =>
       draft.ownerId === null && (draft.id === id || showSamePicture(draft, sent));
@@ -131,7 +131,7 @@ export function markWorkQueued(work: Work, senderId: string): WorkAction {
 /** For a send that is cancelled or discarded. Resolves to whether Drafts has its picture. */
 export function returnToDrafts(work: Work, senderId: string): WorkAction<boolean> {
   return async (dispatch, getState, { newId }) => {
-    const { keptDrawing, history } = getState().editor;
+    const { keptDrawing, history } = getState().canvas;
     if (keptDrawing && samePicture(keptDrawing, work.drawing)) dispatch(drawingKept(null));
     // Sharing the id of a canvas that has moved on, it would go with the next Save or Send.
     const id = samePicture(history.present.drawing, work.drawing) ? work.id : newId();

@@ -4,7 +4,7 @@ import { createSelector, createSlice } from "@reduxjs/toolkit";
 
 import type { Draft } from "./draft";
 
-import { isShownTo, viewerChanged } from "../device/work";
+import { isShownTo, viewerChanged } from "./work";
 
 type Found = {
   /** Everybody's, newest first. */

@@ -2,15 +2,15 @@ import { createAction } from "@reduxjs/toolkit";
 
 import type { KeyValueStorage } from "../device/storage";
 import type { Thunk } from "../device/thunk";
-import type { Work } from "../device/work";
 import type { Draft } from "./draft";
 import type { DraftsState } from "./draftsSlice";
+import type { Work } from "./work";
 
 import { toastShown } from "../device/toastSlice";
 import { tryWrite } from "../device/tryWrite";
-import { isShownTo } from "../device/work";
 import { DRAFT_KEY_PREFIX, draftFormat, draftOfWork, showSamePicture } from "./draft";
 import { draftRemoved, draftsRead, draftStored, selectDraft } from "./draftsSlice";
+import { isShownTo } from "./work";
 
 type Action<Result = void> = Thunk<DraftsState, Promise<Result>>;
 

@@ -1,24 +1,24 @@
 // What becomes of an account's works when it signs in, leaves or is deleted.
 import type { Drawing } from "../../core/drawing";
-import type { Work } from "../device/work";
-import type { Draft } from "../drafts/draft";
+import type { Draft } from "./draft";
+import type { Work } from "./work";
 import type { WorkAction } from "./workActions";
 
 import { samePicture } from "../../core/drawing";
 import { tryWrite } from "../device/tryWrite";
-import { isShownTo, UNCLAIMED, viewerChanged } from "../device/work";
-import { workOfDraft } from "../drafts/draft";
-import { eraseDraftsOf, handOverDrafts, keepInDrafts } from "../drafts/draftActions";
-import { selectDraft } from "../drafts/draftsSlice";
+import { eraseCanvasCopies, saveEditor } from "../editor/editorStorage";
+import { canvasRestored } from "./canvasSlice";
 import {
-  editorRestored,
   parkedChanged,
   selectIsBlank,
   selectNeedsDraft,
   workOpened,
   worksAmended,
-} from "./editorSlice";
-import { eraseCanvasCopies, saveEditor } from "./editorStorage";
+} from "./canvasSlice";
+import { workOfDraft } from "./draft";
+import { eraseDraftsOf, handOverDrafts, keepInDrafts } from "./draftActions";
+import { selectDraft } from "./draftsSlice";
+import { isShownTo, UNCLAIMED, viewerChanged } from "./work";
 
 const LANE = "ownership";
 
@@ -35,10 +35,10 @@ export function claimWorks(ids: string[], ownerId: string): WorkAction {
   };
 }
 
-/** Version 1 kept no record of what was sent, so the pictures in the cached Sent box have to tell. */
+/** Version 1 kept no record of what was sent, so the pictures in the cached Sent area have to tell. */
 function claimSentWorks(userId: string, sent: Drawing[]): WorkAction {
   return async (dispatch, getState) => {
-    const { past, present, future } = getState().editor.history;
+    const { past, present, future } = getState().canvas.history;
     const drafts = getState().drafts.items.map(workOfDraft);
     const ids = [...past, present, ...future, ...drafts]
       .filter(({ drawing }) => sent.some((other) => samePicture(other, drawing)))
@@ -55,13 +55,13 @@ export function claimOlderWorks(userId: string | null, sent: Drawing[]): WorkAct
     const drafts = dispatch(handOverDrafts(({ ownerId }) => ownerId === UNCLAIMED, userId));
     const claim = (work: Work): Work =>
       work.ownerId === UNCLAIMED ? { ...work, ownerId: userId } : work;
-    const { parked, viewerId } = getState().editor;
+    const { parked, viewerId } = getState().canvas;
     if (parked.length > 0) dispatch(parkedChanged(parked.map(claim)));
     if (viewerId !== UNCLAIMED) return;
     await drafts;
     if (userId) await dispatch(claimSentWorks(userId, sent));
     dispatch(worksAmended({ where: { ownerId: UNCLAIMED }, set: { ownerId: userId } }));
-    dispatch(editorRestored({ viewerId: userId }));
+    dispatch(canvasRestored({ viewerId: userId }));
   };
 }
 
@@ -69,31 +69,31 @@ export function claimOlderWorks(userId: string | null, sent: Drawing[]): WorkAct
 export function unparkWorks(): WorkAction {
   return (dispatch, getState, { lanes }) =>
     lanes.run(LANE, async () => {
-      const { parked, viewerId } = getState().editor;
+      const { parked, viewerId } = getState().canvas;
       for (const work of parked.filter((other) => isShownTo(viewerId, other))) {
         const isKept = (await dispatch(keepInDrafts(work))) !== "failed";
-        const isStillHere = getState().editor.viewerId === viewerId;
+        const isStillHere = getState().canvas.viewerId === viewerId;
         const returns = isStillHere && selectIsBlank(getState());
         if (returns) dispatch(workOpened({ work, isDraft: true }));
         if (isKept || returns)
-          dispatch(parkedChanged(getState().editor.parked.filter((other) => other !== work)));
+          dispatch(parkedChanged(getState().canvas.parked.filter((other) => other !== work)));
       }
     });
 }
 
 function erase(userId: string): WorkAction {
   return async (dispatch, getState, { lanes }) => {
-    if (getState().editor.viewerId === userId) dispatch(viewerChanged(null));
-    dispatch(parkedChanged(getState().editor.parked.filter(({ ownerId }) => ownerId !== userId)));
+    if (getState().canvas.viewerId === userId) dispatch(viewerChanged(null));
+    dispatch(parkedChanged(getState().canvas.parked.filter(({ ownerId }) => ownerId !== userId)));
     await lanes.run(LANE, () =>
       dispatch(
         tryWrite(async (storage) => {
           // The drafts first, which makes room if storage is full.
           await dispatch(eraseDraftsOf(userId));
-          const isSaved = await dispatch(saveEditor());
+          const isSaved = await dispatch(saveEditor() as never);
           await eraseCanvasCopies(storage, userId);
           // The outdated canvas has just gone, and with it what it held for other people.
-          if (!isSaved) await dispatch(saveEditor());
+          if (!isSaved) await dispatch(saveEditor() as never);
           await storage.removeItem(ERASING_PREFIX + userId);
         }),
       ),

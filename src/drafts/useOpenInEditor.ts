@@ -1,8 +1,8 @@
-import type { Opening } from "./workActions";
+import type { Opening } from "../works/workActions";
 
 import { useGoTo } from "../components/useGoTo";
 import { useAppDispatch } from "../device/thunk";
-import { openInEditor } from "./workActions";
+import { openInEditor } from "../works/workActions";
 
 /** Puts a drawing on the canvas, and goes to Draw. */
 export function useOpenInEditor(): (opening: Opening) => Promise<void> {

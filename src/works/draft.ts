@@ -2,12 +2,12 @@ import { z } from "zod";
 
 import type { PackedDrawing } from "../../core/packedDrawing";
 import type { StoredFormat } from "../device/storedFormat";
-import type { Work } from "../device/work";
+import type { Work } from "./work";
 
 import { compactDrawing } from "../../core/drawing";
 import { packDrawing, stillPackedSchema, unpackDrawing } from "../../core/packedDrawing";
 import { storedFormat } from "../device/storedFormat";
-import { storedWorkSchema, withFirstOwner } from "../device/work";
+import { storedWorkSchema, withFirstOwner } from "./work";
 
 /** Its drawing stays packed until it is shown, so that many drafts cost little. */
 export type Draft = Omit<Work, "drawing"> & { drawing: PackedDrawing; updatedAt: string };
