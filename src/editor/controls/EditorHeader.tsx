@@ -1,27 +1,11 @@
 import type { ReactElement } from "react";
 
 import { router } from "expo-router";
-import { useState } from "react";
-import { View } from "react-native";
-import { useSelector } from "react-redux";
 
-import type { GridSize } from "../../../core/drawing";
-
-import { GRID_SIZES } from "../../../core/drawing";
-import { ConfirmSheet } from "../../components/ConfirmSheet";
 import { IconButton } from "../../components/IconButton";
-import { Segmented } from "../../components/Segmented";
-import { useAppDispatch } from "../../device/thunk";
 import { useTranslate } from "../../i18n/useTranslate";
-import { selectIsBlank, selectSize } from "../../works/canvasSlice";
-import { emptyCanvas } from "../../works/workActions";
 import { Row } from "./Row";
-
-const SEGMENTS = GRID_SIZES.map((size) => ({
-  value: size,
-  label: `${size}×${size}`,
-  text: String(size),
-}));
+import { SizeSwitch } from "./SizeSwitch";
 
 export function EditorHeader({ onMore }: { onMore: () => void }): ReactElement {
   const t = useTranslate();
@@ -36,35 +20,5 @@ export function EditorHeader({ onMore }: { onMore: () => void }): ReactElement {
       <SizeSwitch />
       <IconButton icon="ellipsis" label={t("editor.more")} onPress={onMore} />
     </Row>
-  );
-}
-
-function SizeSwitch(): ReactElement {
-  const t = useTranslate();
-  const dispatch = useAppDispatch();
-  const size = useSelector(selectSize);
-  const isBlank = useSelector(selectIsBlank);
-  const [question, setQuestion] = useState({ size, isOpen: false });
-  const close = (): void => setQuestion({ ...question, isOpen: false });
-  const choose = (wanted: GridSize): void => {
-    if (wanted === size) return;
-    if (isBlank) void dispatch(emptyCanvas(wanted));
-    else setQuestion({ size: wanted, isOpen: true });
-  };
-  return (
-    <View style={{ flex: 1 }}>
-      <Segmented label={t("editor.gridSize")} segments={SEGMENTS} value={size} onChange={choose} />
-      <ConfirmSheet
-        open={question.isOpen}
-        title={t("editor.switchTitle", { size: question.size })}
-        body={t("editor.switchBody")}
-        confirmLabel={t("editor.switchConfirm")}
-        onConfirm={() => {
-          void dispatch(emptyCanvas(question.size));
-          close();
-        }}
-        onClose={close}
-      />
-    </View>
   );
 }
