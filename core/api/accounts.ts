@@ -28,9 +28,14 @@ export type SignInConfig = z.infer<typeof signInConfigSchema>;
 export const accountProofSchema = z.object({
   userId: z.uuid().toLowerCase(),
   proof: z.string().max(100),
+  /** Both are there once the account has a username. Without them, `deleted` is never true. */
+  username: z.string().max(100).optional(),
+  seal: z.string().max(100).optional(),
 });
 export type AccountProof = z.infer<typeof accountProofSchema>;
-export const existenceSchema = z.object({ exists: z.boolean() });
+/** Both are false for a wrong proof, and for an account that the server does not know. */
+export const existenceSchema = z.object({ exists: z.boolean(), deleted: z.boolean() });
+export type Existence = z.infer<typeof existenceSchema>;
 
 export const typedUsernameSchema = z.object({ username: z.string().max(200) });
 export const availabilitySchema = z.object({ available: z.boolean() });

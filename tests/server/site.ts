@@ -81,7 +81,7 @@ export async function eventsOf(
   return events;
 }
 
-/** Every row of every table that has any, but for blank slots and the ever-changing uptime. */
+/** Every row of every table that has any, but for blank slots and the server's own two rows. */
 export async function dump({ db }: Store): Promise<Record<string, unknown[]>> {
   const tables: Record<string, unknown[]> = {};
   for (const { name } of await db.introspection.getTables()) {
@@ -92,7 +92,7 @@ export async function dump({ db }: Store): Promise<Record<string, unknown[]>> {
         all.where((row) => row(row.fn("trim", ["content" as "id"]), "!=", "")),
       )
       .execute();
-    if (rows.length > 0 && name !== "uptime")
+    if (rows.length > 0 && !["uptime", "seal_key"].includes(name))
       tables[name] = rows.sort((a, b) => JSON.stringify(a).localeCompare(JSON.stringify(b)));
   }
   return tables;

@@ -8,6 +8,7 @@ import { addPositions } from "./migrations/003-positions";
 import { createEndedRequests } from "./migrations/004-ended-requests";
 import { prepareUpkeep } from "./migrations/005-upkeep";
 import { createSlots } from "./migrations/006-slots";
+import { createSealKey } from "./migrations/007-seal-key";
 
 const MIGRATIONS = {
   "001-tables": createTables,
@@ -16,6 +17,7 @@ const MIGRATIONS = {
   "004-ended-requests": createEndedRequests,
   "005-upkeep": prepareUpkeep,
   "006-slots": createSlots,
+  "007-seal-key": createSealKey,
 };
 
 /** Applies the missing migrations. A database from a newer server is refused. */

@@ -65,6 +65,8 @@ export type Tables = {
   send_records: { sender_id: string; client_id: string; pixelsend_id: string; sent_at: number };
   /** One row; see `UPTIME`. */
   uptime: { now: number };
+  /** One row: the random secret with which accounts' proofs are sealed. */
+  seal_key: { secret: string };
 };
 
 export type Queries = Kysely<Tables>;

@@ -13,7 +13,7 @@ import { networkOf } from "../http/addresses";
 import { noContent } from "../http/api";
 import { limitPerMinute } from "../http/rateLimit";
 import { Refusal } from "../http/refusal";
-import { proofOf } from "./proof";
+import { checkProof, proofOf } from "./proof";
 import { claimUsername, isAvailable } from "./usernames";
 
 export function userRoutes(api: Api, { settings, store, eraser }: Services): void {
@@ -77,7 +77,7 @@ export function userRoutes(api: Api, { settings, store, eraser }: Services): voi
     async ({ caller }) => {
       const proof = await proofOf(store.db, caller.id);
       if (!proof) throw new Refusal("unauthorized");
-      return { userId: caller.id, proof };
+      return proof;
     },
   );
 
@@ -88,13 +88,13 @@ export function userRoutes(api: Api, { settings, store, eraser }: Services): voi
       onRequest: async (request) => limitGuesses(networkOf(request)),
       schema: {
         operationId: "checkAccount",
-        summary: "Whether the account of this proof exists. A wrong proof looks like a deletion",
+        summary: "Whether the account of this proof exists, and whether it was deleted here",
         body: accountProofSchema,
         response: { 200: existenceSchema },
         refusals: ["too_many_requests"],
       },
     },
-    async ({ body }) => ({ exists: (await proofOf(store.db, body.userId)) === body.proof }),
+    ({ body }) => checkProof(store.db, body),
   );
 
   api.get(
