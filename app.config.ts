@@ -110,7 +110,7 @@ const config: ExpoConfig = {
     // Its own scheme would be added to the App Link's filter too.
     ["expo-dev-client", { addGeneratedScheme: false }],
     "@react-native-community/datetimepicker",
-    ["expo-localization", { supportedLocales: ["en", "nl"] }],
+    ["expo-localization", { supportedLocales: ["en", "nl"], supportsRTL: false }],
     ["expo-secure-store", { faceIDPermission: false, configureAndroidBackup: false }],
     [
       "expo-splash-screen",

@@ -17,6 +17,7 @@ import { ConfirmSheet } from "../components/ConfirmSheet";
 import { Label } from "../components/Label";
 import { Screen } from "../components/Screen";
 import { TextField } from "../components/TextField";
+import { useAnnouncement } from "../components/useAnnouncement";
 import { chooseUsername, signOut } from "../delivery/session/accountActions";
 import { selectAccountStatus } from "../delivery/session/accountSlice";
 import { useAppDispatch } from "../device/thunk";
@@ -62,6 +63,7 @@ export function UsernameScreen({ then }: { then?: Then }): ReactElement {
   }
 
   const { hint, error } = findNote();
+  useAnnouncement(hint === "account.available" && t(hint, { username }));
   return (
     <Screen title={t("account.chooseUsername")} scroll>
       {status !== "unnamed" && <Onward status={status} then={then} />}

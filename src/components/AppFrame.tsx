@@ -16,7 +16,8 @@ import { ToastHost } from "./toast/ToastHost";
 export function AppFrame({ children }: { children: ReactNode }): ReactElement {
   return (
     <GestureHandlerRootView>
-      <KeyboardProvider>
+      {/* Preloading focuses a hidden field, which can flash the keyboard on iOS. */}
+      <KeyboardProvider preload={false}>
         <StatusBar style="auto" />
         <View style={styles.backdrop}>
           <BottomSheetProvider>

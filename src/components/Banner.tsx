@@ -1,5 +1,6 @@
 import type { ReactElement, ReactNode } from "react";
 
+import { useIsFocused } from "expo-router";
 import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 
@@ -7,11 +8,14 @@ import type { IconName } from "./Icon";
 
 import { Icon } from "./Icon";
 import { Label } from "./Label";
+import { useAnnouncement } from "./useAnnouncement";
 
 type Props = { icon: IconName; text: string; children?: ReactNode };
 
 /** A state that lasts, such as being offline. */
 export function Banner({ icon, text, children }: Props): ReactElement {
+  // The screens behind this one show the same banner.
+  useAnnouncement(useIsFocused() && text);
   return (
     <View style={styles.banner}>
       <Icon name={icon} size={18} />

@@ -6,6 +6,7 @@ import { StyleSheet, useUnistyles } from "react-native-unistyles";
 
 import { TOUCH } from "../styles/metrics";
 import { typography } from "../styles/typography";
+import { ErrorText } from "./ErrorText";
 import { Label } from "./Label";
 
 type Props = Omit<TextInputProps, "style"> & {
@@ -21,7 +22,6 @@ type Props = Omit<TextInputProps, "style"> & {
 /** A field for names and codes: no capitals or corrections are added. */
 export function TextField({ label, error, hint, children, ...props }: Props): ReactElement {
   const { theme } = useUnistyles();
-  const note = error ?? hint;
   return (
     <View style={styles.field}>
       <Label kind="small" tone="mutedText" aria-hidden>
@@ -40,14 +40,10 @@ export function TextField({ label, error, hint, children, ...props }: Props): Re
         />
         {children}
       </View>
-      {note && (
-        <Label
-          role={error ? "alert" : undefined}
-          aria-live="polite"
-          kind="small"
-          tone={error ? "danger" : "mutedText"}
-        >
-          {note}
+      {error && <ErrorText>{error}</ErrorText>}
+      {!error && hint && (
+        <Label aria-live="polite" kind="small" tone="mutedText">
+          {hint}
         </Label>
       )}
     </View>

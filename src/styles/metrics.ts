@@ -5,5 +5,7 @@ export const TOUCH = 44;
 export const MAX_CONTENT_WIDTH = 480;
 /** How far text may grow inside a control whose height is fixed. */
 export const CONTROL_TEXT_SCALE = 1.25;
+/** How far text may grow in a header or footer. */
+export const BAR_TEXT_SCALE = 1.5;
 export const TAB_BAR_HEIGHT = 54;
 export const MOTION_MS = 180;
