@@ -4,6 +4,7 @@ import { test } from "node:test";
 import { GRID_SIZES, samePicture, sendableDrawingSchema } from "../../core/drawing";
 import { LOCALES } from "../../core/locale";
 import { PRESETS } from "../../src/editor/colour/presets";
+import { designs as titles } from "../../src/i18n/strings/designs";
 import { translatorFor } from "../../src/i18n/translate";
 import { DESIGNS } from "../../src/inspiration/designs";
 import { design } from "../../src/inspiration/designs/design";
@@ -36,6 +37,23 @@ test("every design has a title of its own in each language", () => {
     assert.equal(new Set(titles).size, DESIGNS.length);
     for (const title of titles) assert.doesNotMatch(title, /^designs\.|^$/);
   }
+});
+
+test("the designs come in the order of their titles, and no title lacks its design", () => {
+  assert.deepEqual(
+    DESIGNS.map(({ id }) => id),
+    Object.keys(titles),
+  );
+});
+
+test("every id that a favourite or a draft may hold still has its design", () => {
+  const released = `acorn bear bee bouquet bunny cake cat coffee cupcake dreams duck flower fox frog
+    heart iceCream letter moon penguin present puppy rainbow snowman soup star sun sunrise tree
+    tulip whale`.split(/\s+/);
+  assert.deepEqual(
+    released.filter((id) => !DESIGNS.some((one) => one.id === id)),
+    [],
+  );
 });
 
 test("letters become cells, row by row", () => {

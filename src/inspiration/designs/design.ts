@@ -4,9 +4,18 @@ import type { designs } from "../../i18n/strings/designs";
 import { drawn } from "../../components/art/drawn";
 
 type DesignId = keyof typeof designs;
-type Occasion = "love" | "thanks" | "morning" | "night" | "getWell" | "birthday";
+type Occasion =
+  | "love"
+  | "thanks"
+  | "morning"
+  | "night"
+  | "getWell"
+  | "birthday"
+  | "congratulations"
+  | "luck"
+  | "sorry";
 type Season = "spring" | "summer" | "autumn" | "winter";
-type Tag = Occasion | Season | "animals";
+type Tag = Occasion | Season | "animals" | "faces" | "games";
 
 export type InspirationDesign = {
   /** Stored in favourites and sent as `sourceDesignId`, so never rename one. */

@@ -13,16 +13,6 @@ export const SMALL: InspirationDesign[] = [
     ..RRRRM..
     ...RRM...
     ....M....`,
-  design("sun", ["morning", "summer"])`
-    O...O...O
-    ..YYYYY..
-    .YYYYYYY.
-    .YYKYKYY.
-    OYYYYYYYO
-    .YOYYYOY.
-    .YYOOOYY.
-    ..YYYYY..
-    O...O...O`,
   design("tulip", ["thanks", "spring"])`
     ..R.R.R..
     ..RRRRM..
@@ -53,16 +43,6 @@ export const SMALL: InspirationDesign[] = [
     .BBBYBBB.
     .BBBYBBB.
     .BBBYBBB.`,
-  design("star", ["thanks"])`
-    ....Y....
-    ....Y....
-    ...YYY...
-    YYYYYYYYY
-    .YYKYKYY.
-    ..PYYYP..
-    ..YYYYY..
-    .YYY.YYY.
-    .OO...OO.`,
   design("iceCream", ["summer"])`
     ....R....
     ...PPP...
@@ -83,4 +63,24 @@ export const SMALL: InspirationDesign[] = [
     .GGGGGGG.
     GGYGGRGGG
     ....N....`,
+  design("wink", ["faces"])`
+    ..YYYYY..
+    .YYYYYYY.
+    YYKYYYYYY
+    YYKYYKKYY
+    YPYYYYYPY
+    YYNYYYNYY
+    YYYNNNYYY
+    .YYYYYYY.
+    ..YYYYY..`,
+  design("cool", ["faces", "summer"])`
+    ..YYYYY..
+    .YYYYYYY.
+    KKKKKKKKK
+    YKgKYKgKY
+    YKKKYKKKY
+    YYYYYYYYY
+    YYYYYYNYY
+    .YYNNNYY.
+    ..YYYYY..`,
 ];
