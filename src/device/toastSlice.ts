@@ -21,7 +21,6 @@ export type Toast = {
 export type ShownToast = Omit<Toast, "undo"> & { id: string; undos: UnknownAction[] };
 type ToastState = (ShownToast & { waiting: ShownToast[] }) | null;
 
-const MAX_WAITING = 3;
 /** Every text under "errors" is a failure too. */
 const FAILURES: StringKey[] = [
   "common.storageFailed",
@@ -41,22 +40,29 @@ function lineOf(state: ToastState): ShownToast[] {
 }
 
 function stateOf([first, ...waiting]: ShownToast[]): ToastState {
-  return first ? { ...first, waiting: waiting.slice(-MAX_WAITING) } : null;
+  return first ? { ...first, waiting } : null;
 }
 
-function withUndosOf(line: ShownToast[], toast: ShownToast): ShownToast {
-  if (toast.undos.length === 0) return toast;
-  const undos = [...(line.find(({ text }) => text === toast.text)?.undos ?? []), ...toast.undos];
-  return { ...toast, undos, params: { ...toast.params, count: undos.length } };
+const offersUndo = ({ undos }: ShownToast): boolean => undos.length > 0;
+
+/** A repeat takes the place of the earlier offer, and undoes both. */
+function joinOffers(offers: ShownToast[], toast: ShownToast): ShownToast[] {
+  const earlier = offers.find(({ text }) => text === toast.text);
+  const undos = [...(earlier?.undos ?? []), ...toast.undos];
+  const joined = { ...toast, undos, params: { ...toast.params, count: undos.length } };
+  return earlier
+    ? offers.map((offer) => (offer === earlier ? joined : offer))
+    : [...offers, joined];
 }
 
-/** A failure goes first, then the newest answer to a tap, then the news that can wait. */
+/** Offers of Undo go first, then a failure, the newest answer to a tap, and the news that can wait. */
 function join(line: ShownToast[], toast: ShownToast): ShownToast[] {
   if (toast.canWait) return [...line, toast];
+  const offers = line.filter(offersUndo);
+  const failures = line.filter(isFailure);
   const news = line.filter(({ canWait }) => canWait);
-  if (isFailure(toast)) return [toast, ...line.filter(({ undos }) => undos.length > 0), ...news];
-  const failures = line.filter((other) => isFailure(other) && !other.canWait);
-  return [...failures, withUndosOf(line, toast), ...news];
+  if (offersUndo(toast)) return [...joinOffers(offers, toast), ...failures, ...news];
+  return [...offers, ...(isFailure(toast) ? [] : failures), toast, ...news];
 }
 
 export const toastSlice = createSlice({

@@ -32,14 +32,15 @@ test("good news waits behind a failure, and only the newest is told", () => {
   assert.deepEqual(textsInTurn(show(notSent, saved, sent)), [notSent.text, sent.text]);
 });
 
-test("whatever else is told, the newest failure stays in front", () => {
+test("whatever else is told, an offer of Undo stays in front, and else the newest failure", () => {
   const anyToast = fc.constantFrom(notSent, sent, saved, news, deleted("a"), {
     text: "errors.offline",
   } satisfies Toast);
   fc.assert(
     fc.property(fc.array(anyToast), (toasts) => {
-      const failure = toasts.findLast(isFailure);
-      if (failure) assert.equal(show(...toasts)?.text, failure.text);
+      const first = [toasts.find(({ undo }) => undo), toasts.findLast(isFailure)];
+      const expected = first.flatMap((toast) => toast?.text ?? []);
+      assert.deepEqual(textsInTurn(show(...toasts)).slice(0, expected.length), expected);
     }),
     { seed: 1 },
   );
@@ -50,11 +51,10 @@ test("news replaces nothing, and is not lost to an answer", () => {
   assert.deepEqual(textsInTurn(show(news, saved)), [saved.text, news.text]);
 });
 
-test("repeated deletions share one Undo, which outlasts a failure", () => {
+test("repeated deletions share one Undo", () => {
   const state = show(deleted("a"), notSent, deleted("b"));
-  const next = reducer(state, toastHidden(state!.id));
-  assert.deepEqual(next?.undos, [{ type: "a" }, { type: "b" }]);
-  assert.equal(next?.params?.count, 2);
+  assert.deepEqual(state?.undos, [{ type: "a" }, { type: "b" }]);
+  assert.equal(state?.params?.count, 2);
 });
 
 test("the end of a session drops the toasts that name someone", () => {
