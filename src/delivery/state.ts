@@ -6,7 +6,7 @@ import type { Thunk } from "../device/thunk";
 import { addressSlice } from "../device/addressSlice";
 import { contactsSlice } from "./contacts/contactsSlice";
 import { inboxSlice } from "./inbox/inboxSlice";
-import { marksSlice } from "./notices/marksSlice";
+import { readStatusSlice } from "./notices/readStatusSlice";
 import { outboxSlice } from "./outbox/outboxSlice";
 import { accountSlice } from "./session/accountSlice";
 import { syncSlice } from "./syncSlice";
@@ -17,7 +17,7 @@ export const sessionSlices = [
   addressSlice,
   contactsSlice,
   inboxSlice,
-  marksSlice,
+  readStatusSlice,
   outboxSlice,
   syncSlice,
 ] as const;

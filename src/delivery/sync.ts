@@ -12,7 +12,7 @@ import { fetchBox } from "./inbox/fetchInbox";
 import { restoreInbox } from "./inbox/inboxCache";
 import { announce, fetchNews } from "./notices/announce";
 import { announceContacts } from "./notices/announceContacts";
-import { restoreMarks } from "./notices/marks";
+import { restoreReadStatus } from "./notices/readStatus";
 import { flushOutbox, loadOutbox } from "./outbox/flush";
 import { eraseAccountCaches } from "./session/accountCache";
 import { selectMember } from "./session/accountSlice";
@@ -96,7 +96,7 @@ export function readDevice(): Action {
       isRestored &&
         dispatch(
           inSession((scope) =>
-            Promise.all([restoreInbox(scope), restoreMarks(scope), restoreContacts(scope)]),
+            Promise.all([restoreInbox(scope), restoreReadStatus(scope), restoreContacts(scope)]),
           ),
         ),
     ]);

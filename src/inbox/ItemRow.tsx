@@ -10,7 +10,7 @@ import type { DeliveryState } from "../delivery/state";
 
 import { DrawingRow } from "../components/DrawingRow";
 import { Icon } from "../components/Icon";
-import { selectUnopenedIds } from "../delivery/notices/marksSlice";
+import { selectUnopenedIds } from "../delivery/notices/readStatusSlice";
 import { shortTimeLabel } from "../i18n/time";
 import { useLocale, useTranslate } from "../i18n/useTranslate";
 

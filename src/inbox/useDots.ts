@@ -3,7 +3,7 @@ import { useSelector } from "react-redux";
 import type { DeliveryState } from "../delivery/state";
 
 import { selectContactLists } from "../delivery/contacts/contactsSlice";
-import { selectUnopenedIds } from "../delivery/notices/marksSlice";
+import { selectUnopenedIds } from "../delivery/notices/readStatusSlice";
 import { selectHasNotSent } from "../delivery/outbox/outboxSlice";
 import { useTranslate } from "../i18n/useTranslate";
 

@@ -7,7 +7,7 @@ import type { InboxState } from "../delivery/inbox/inboxSlice";
 
 import { fetchItem } from "../delivery/inbox/inboxActions";
 import { selectInboxItem, selectIsListed } from "../delivery/inbox/inboxSlice";
-import { noteOpened } from "../delivery/notices/marks";
+import { noteOpened } from "../delivery/notices/readStatus";
 import { selectMember } from "../delivery/session/accountSlice";
 import { inSession } from "../delivery/session/scope";
 import { selectSyncCount } from "../delivery/syncSlice";

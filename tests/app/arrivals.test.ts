@@ -5,8 +5,8 @@ import type { App } from "./support/app";
 
 import { actOnContact } from "../../src/delivery/contacts/contactActions";
 import { hideItem } from "../../src/delivery/inbox/inboxActions";
-import { noteOpened } from "../../src/delivery/notices/marks";
-import { selectUnopenedIds } from "../../src/delivery/notices/marksSlice";
+import { noteOpened } from "../../src/delivery/notices/readStatus";
+import { selectUnopenedIds } from "../../src/delivery/notices/readStatusSlice";
 import { inSession } from "../../src/delivery/session/scope";
 import { endSession } from "../../src/delivery/session/session";
 import { syncEverything } from "../../src/delivery/sync";

@@ -5,7 +5,7 @@ import type { Phone } from "./support/device";
 
 import { BOXES } from "../../core/api/drawings";
 import { unpackDrawing } from "../../core/packedDrawing";
-import { selectUnopenedIds } from "../../src/delivery/notices/marksSlice";
+import { selectUnopenedIds } from "../../src/delivery/notices/readStatusSlice";
 import { selectQueuedSends } from "../../src/delivery/outbox/outboxSlice";
 import { signOut } from "../../src/delivery/session/accountActions";
 import { selectMember } from "../../src/delivery/session/accountSlice";

@@ -1,10 +1,10 @@
 import type { Box } from "../../../core/api/drawings";
 import type { Scope } from "../session/scope";
-import type { Stretch } from "./inboxSlice";
+import type { BoxRange } from "./inboxSlice";
 
 import { DEFAULT_PAGE_SIZE, MAX_PAGE_SIZE } from "../../../core/limits";
 import { api } from "../../api/requests";
-import { selectBox, stretchSeen } from "./inboxSlice";
+import { selectBox, rangeSeen } from "./inboxSlice";
 
 /** Adds a box's next page, or its first. */
 export async function fetchPage({ call, dispatch, getState }: Scope, box: Box): Promise<void> {
@@ -13,13 +13,13 @@ export async function fetchPage({ call, dispatch, getState }: Scope, box: Box): 
   const { items, nextCursor } = await call(
     api.page({ box, cursor: before?.toString(), limit: DEFAULT_PAGE_SIZE }),
   );
-  dispatch(stretchSeen({ box, items, before, oldest: nextCursor ? items.at(-1)!.position : 0 }));
+  dispatch(rangeSeen({ box, items, before, oldest: nextCursor ? items.at(-1)!.position : 0 }));
 }
 
 /** Checks all that is loaded against the box's index, and fetches only the drawings we lack. */
 async function checkLoaded(scope: Scope, box: Box, oldest: number): Promise<void> {
   const { call, dispatch, getState } = scope;
-  const items: Stretch["items"] = [];
+  const items: BoxRange["items"] = [];
   let cursor: string | undefined;
   do {
     const index = await call(api.boxIndex({ box, cursor, until: oldest }));
@@ -34,7 +34,7 @@ async function checkLoaded(scope: Scope, box: Box, oldest: number): Promise<void
     items.push(...page.items);
     missing = missing.filter(({ position }) => position < (page.items.at(-1)?.position ?? 0));
   }
-  dispatch(stretchSeen({ box, oldest, items }));
+  dispatch(rangeSeen({ box, oldest, items }));
 }
 
 /** Brings a box up to date as deep as it was scrolled, so that its rows stay where they are. */

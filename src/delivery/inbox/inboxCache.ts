@@ -7,7 +7,7 @@ import { BOXES, inboxItemSchema } from "../../../core/api/drawings";
 import { DEFAULT_PAGE_SIZE } from "../../../core/limits";
 import { packDrawing, packedDrawingSchema } from "../../../core/packedDrawing";
 import { accountCache } from "../session/accountCache";
-import { selectBox, stretchSeen } from "./inboxSlice";
+import { selectBox, rangeSeen } from "./inboxSlice";
 
 /** Android's storage holds 6 MB in all, and the drafts need that more. */
 export const MAX_CACHED_ITEMS = 100;
@@ -34,7 +34,7 @@ export async function restoreInbox(scope: Scope): Promise<void> {
   const cached = await Promise.all(BOXES.map((box) => cacheOf(box).read(scope)));
   for (const [at, box] of BOXES.entries())
     if (cached[at] && !selectBox(scope.getState(), box).isLoaded)
-      scope.dispatch(stretchSeen({ box, ...cached[at] }));
+      scope.dispatch(rangeSeen({ box, ...cached[at] }));
 }
 
 export async function cacheBox(scope: Scope, box: Box): Promise<void> {

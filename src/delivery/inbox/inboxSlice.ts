@@ -24,7 +24,7 @@ type Inbox = {
 export type InboxState = { inbox: Inbox };
 
 /** All of a box from `oldest` up to `before`. An item that we lack must be there whole. */
-export type Stretch = {
+export type BoxRange = {
   box: Box;
   oldest: number;
   before?: number;
@@ -35,7 +35,7 @@ const isIn = (box: Box, item: InboxItem): boolean =>
   box === "favourites" ? item.favourite : item.box === box;
 
 /** Unchanged items stay the same objects, so that only what is new is redrawn and stored. */
-function merge(items: InboxItem[], seen: Stretch["items"]): InboxItem[] {
+function merge(items: InboxItem[], seen: BoxRange["items"]): InboxItem[] {
   if (seen.length === 0) return items;
   const byId = new Map(items.map((item) => [item.id, item]));
   for (const item of seen) {
@@ -62,7 +62,7 @@ export const inboxSlice = createSlice({
     itemsSeen(state, { payload }: PayloadAction<InboxItem[]>) {
       state.items = merge(original(state)!.items, payload);
     },
-    stretchSeen(state, { payload }: PayloadAction<Stretch>) {
+    rangeSeen(state, { payload }: PayloadAction<BoxRange>) {
       const { box, oldest, before = Infinity, items } = payload;
       const listed = new Set(items.map(({ id }) => id));
       const kept = original(state)!.items.flatMap((item) => {
@@ -87,7 +87,7 @@ export const inboxSlice = createSlice({
   },
 });
 
-export const { itemsSeen, stretchSeen, itemGone, editMade, editEnded } = inboxSlice.actions;
+export const { itemsSeen, rangeSeen, itemGone, editMade, editEnded } = inboxSlice.actions;
 
 export type BoxContents = { items: InboxItem[]; isLoaded: boolean; hasMore: boolean };
 

@@ -9,8 +9,8 @@ import { selectSettings } from "../../device/settingsSlice";
 import { itemsSeen } from "../inbox/inboxSlice";
 import { accountCache } from "../session/accountCache";
 import { newsAnnounced, partsFellDue } from "../syncSlice";
-import { noteArrivals } from "./marks";
-import { selectWasOpened } from "./marksSlice";
+import { noteArrivals } from "./readStatus";
+import { selectWasOpened } from "./readStatusSlice";
 import { tell } from "./tell";
 
 const announced = accountCache("announced", 1, z.number());
@@ -49,7 +49,7 @@ export async function fetchNews(scope: Scope): Promise<News> {
 /** A drawing can be opened before its news comes, from a widget that fetched it by itself. */
 export async function announce(scope: Scope, { news, position }: News): Promise<void> {
   const { notifyNew, notifyLikes } = selectSettings(scope.getState());
-  const tidings = news
+  const announcements = news
     .map(({ item: { id, box, otherUser, drawing }, position }) => ({
       topic: box === "received" ? ("drawing" as const) : ("like" as const),
       id,
@@ -60,11 +60,11 @@ export async function announce(scope: Scope, { news, position }: News): Promise<
     .filter(({ id }) => !selectWasOpened(scope.getState(), id));
   await noteArrivals(
     scope,
-    tidings.filter(({ topic }) => topic === "drawing").map(({ id }) => id),
+    announcements.filter(({ topic }) => topic === "drawing").map(({ id }) => id),
   );
   await tell(
     scope,
-    tidings.filter(({ topic }) => (topic === "drawing" ? notifyNew : notifyLikes)),
+    announcements.filter(({ topic }) => (topic === "drawing" ? notifyNew : notifyLikes)),
     (told) => noteAnnounced(scope, told.position),
   );
   await noteAnnounced(scope, position);

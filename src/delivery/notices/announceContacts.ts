@@ -2,7 +2,7 @@ import { z } from "zod";
 
 import type { Contact } from "../../../core/api/contacts";
 import type { Scope } from "../session/scope";
-import type { Tiding } from "./tell";
+import type { Announcement } from "./tell";
 
 import { accountCache } from "../session/accountCache";
 import { tell } from "./tell";
@@ -18,11 +18,11 @@ export async function announceContacts(scope: Scope): Promise<void> {
   const { incoming, accepted } = scope.getState().contacts.lists!;
   const before = await known.read(scope);
   const told = new Set(before);
-  const newIn = (list: Contact[], topic: Tiding["topic"]): Tiding[] =>
+  const newIn = (list: Contact[], topic: Announcement["topic"]): Announcement[] =>
     list.flatMap(({ id, user: { username } }) => (told.has(id) ? [] : { topic, id, username }));
-  const tidings = [...newIn(incoming, "request"), ...newIn(accepted, "acceptance")];
-  if (before && tidings.length === 0) return;
-  if (before) await tell(scope, tidings);
+  const announcements = [...newIn(incoming, "request"), ...newIn(accepted, "acceptance")];
+  if (before && announcements.length === 0) return;
+  if (before) await tell(scope, announcements);
 
   const standing = new Set([...incoming, ...accepted].map(({ id }) => id));
   const ended = [...told].filter((id) => !standing.has(id)).slice(-MAX_ENDED);
