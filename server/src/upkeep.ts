@@ -5,12 +5,11 @@ import type { Services } from "./services";
 import { endIdleSessions } from "./auth/sessions";
 import { forgetOldRequests } from "./contacts/endedRequests";
 import { countUptime } from "./db/uptime";
+import { finishShelving } from "./drawings/shelving";
 
 /** Does the chores at every interval, until the returned function is called. */
-export async function startUpkeep(
-  { settings, store, realtime, eraser }: Services,
-  log: FastifyBaseLogger,
-): Promise<() => void> {
+export async function startUpkeep(services: Services, log: FastifyBaseLogger): Promise<() => void> {
+  const { settings, store, realtime, eraser } = services;
   const chores = {
     uptime: await countUptime(store),
     sessions: () => store.write(({ db }) => endIdleSessions(db)),
@@ -18,6 +17,7 @@ export async function startUpkeep(
     sockets: realtime.dropSignedOut,
     erasures: eraser.resume,
     scrub: () => store.scrub(),
+    shelving: () => finishShelving(services),
   };
   let isStopped = false;
 

@@ -29,7 +29,7 @@ const HOUR_MS = 3_600_000;
 async function insertAll<Table extends keyof Tables>(
   store: Store,
   table: Table,
-  rows: Omit<Tables[Table], "last_position" | "deleted_at">[],
+  rows: Omit<Tables[Table], "last_position" | "deleted_at" | "is_shelved">[],
 ): Promise<void> {
   await store.write(async ({ db }) => {
     for (let at = 0; at < rows.length; at += ROWS_PER_INSERT) {
@@ -81,6 +81,7 @@ export function seedContacts({ store }: Seedable, pairs: [Member, Member][]): Pr
       requester_id: a.id,
       addressee_id: b.id,
       status: "accepted",
+      blocked_back: 0,
       created_at: Date.now(),
       responded_at: Date.now(),
     })),
@@ -201,6 +202,16 @@ export async function ageSessions({ store }: Seedable): Promise<void> {
     db
       .updateTable("sessions")
       .set((row) => ({ used_at: row("used_at", "-", 2 * HOUR_MS) }))
+      .execute(),
+  );
+}
+
+/** Once it is ahead of the server's own count, the uptime moves only through this. */
+export async function passUptime({ store }: Seedable, ms: number): Promise<void> {
+  await store.write(({ db }) =>
+    db
+      .updateTable("uptime")
+      .set((row) => ({ now: row("now", "+", ms) }))
       .execute(),
   );
 }

@@ -1,26 +1,30 @@
 import { randomUUID } from "node:crypto";
 
 import type { ContactAction } from "../../../core/api/contacts";
+import type { ErrorCode } from "../../../core/errors";
 import type { Writer } from "../db/store";
 import type { Queries } from "../db/tables";
 import type { Changes } from "../realtime/realtime";
 import type { Link, ListName } from "./lists";
 
 import { readUptime } from "../db/uptime";
-import { whoKeepsDrawingsBetween } from "../drawings/visible";
+import { shelveSome, whoKeepsDrawings } from "../drawings/shelving";
 import { Refusal } from "../http/refusal";
 import { currentUser } from "../users/accounts";
-import { keepIfRequest, takeEndedRequest } from "./endedRequests";
+import { declineEndedRequest, keepIfRequest, takeEndedRequest } from "./endedRequests";
 import { linkBetween, listOf } from "./lists";
 
-/** The lists from which each action can be taken, and the status that follows; null ends the link. */
-const TRANSITIONS: Record<ContactAction, { from: ListName[]; to: Link["status"] | null }> = {
-  accept: { from: ["incoming"], to: "accepted" },
-  decline: { from: ["incoming"], to: "declined" },
-  cancel: { from: ["outgoing"], to: null },
-  remove: { from: ["accepted"], to: null },
-  block: { from: ["accepted", "incoming"], to: "blocked" },
-  unblock: { from: ["blocked"], to: null },
+/** A `refusal` is answered although the write holds: a blocker must look like a deleted account. */
+export type Outcome = Changes & { refusal?: ErrorCode };
+
+/** The lists from which each action can be taken. */
+const TAKEN_FROM: Record<ContactAction, ListName[]> = {
+  accept: ["incoming"],
+  decline: ["incoming"],
+  cancel: ["outgoing"],
+  remove: ["accepted"],
+  block: ["accepted", "incoming"],
+  unblock: ["blocked"],
 };
 
 /** Replaces the link between two locked people, and says whose view that changes. */
@@ -29,7 +33,7 @@ export async function replaceLink(
   before: Link | undefined,
   after: Link | undefined,
 ): Promise<Changes> {
-  const { id, requester_id, addressee_id } = (before ?? after)!;
+  const { id, requester_id, addressee_id } = (after ?? before)!;
   if (!before) await db.insertInto("contacts").values(after!).execute();
   else if (after) await db.updateTable("contacts").set(after).where("id", "=", id).execute();
   else await db.deleteFrom("contacts").where("id", "=", id).execute();
@@ -38,13 +42,13 @@ export async function replaceLink(
   // Becoming contacts settles what was asked the other way round.
   if (after?.status === "accepted") await takeEndedRequest(db, addressee_id, requester_id);
 
-  const changesInboxes = before?.status === "blocked" || after?.status === "blocked";
-  return {
-    contacts: [requester_id, addressee_id].filter(
-      (viewer) => listOf(before, viewer) !== listOf(after, viewer),
-    ),
-    inbox: changesInboxes ? await whoKeepsDrawingsBetween(db, requester_id, addressee_id) : [],
-  };
+  const contacts = [requester_id, addressee_id].filter(
+    (viewer) => listOf(before, viewer) !== listOf(after, viewer),
+  );
+  if ((before?.status === "blocked") === (after?.status === "blocked")) return { contacts };
+  const pair = { blocker_id: requester_id, blocked_id: addressee_id };
+  await shelveSome(db, pair);
+  return { contacts, inbox: await whoKeepsDrawings(db, pair) };
 }
 
 export async function withStatus(db: Queries, link: Link, status: Link["status"]): Promise<Link> {
@@ -63,9 +67,41 @@ async function blockOf(
     requester_id: blockerId,
     addressee_id: otherId,
     status: "blocked",
+    blocked_back: 0,
     created_at: link?.created_at ?? now,
     responded_at: now,
   };
+}
+
+/** What is left of a link that one of the user's lists shows, after their action. */
+async function linkAfter(
+  db: Queries,
+  link: Link,
+  action: ContactAction,
+  [userId, otherId]: [string, string],
+): Promise<Link | undefined> {
+  if (action === "accept") return withStatus(db, link, "accepted");
+  if (action === "decline") return withStatus(db, link, "declined");
+  if (action === "block") return blockOf(db, link, userId, otherId);
+  return link.blocked_back ? blockOf(db, link, otherId, userId) : undefined;
+}
+
+/** The other person of the user's link with this id, or of a request to them that has ended. */
+async function otherPersonOf(db: Queries, userId: string, id: string): Promise<string> {
+  const people = ["requester_id", "addressee_id"] as const;
+  const { requester_id, addressee_id } = await db
+    .selectFrom("contacts")
+    .select(people)
+    .where("id", "=", id)
+    .where((row) => row.or({ requester_id: userId, addressee_id: userId }))
+    .unionAll(
+      db
+        .selectFrom("ended_requests")
+        .select(people)
+        .where((row) => row.and({ id, addressee_id: userId })),
+    )
+    .executeTakeFirstOrThrow(() => new Refusal("not_found"));
+  return requester_id === userId ? addressee_id : requester_id;
 }
 
 export async function actOnContact(
@@ -73,26 +109,18 @@ export async function actOnContact(
   userId: string,
   id: string,
   action: ContactAction,
-): Promise<Changes> {
-  const { from, to } = TRANSITIONS[action];
-  async function findLink(): Promise<Link> {
-    const link = await db
-      .selectFrom("contacts")
-      .selectAll()
-      .where("id", "=", id)
-      .executeTakeFirst();
-    const isMine = link?.requester_id === userId || link?.addressee_id === userId;
-    if (!isMine || !from.some((list) => list === listOf(link, userId)))
-      throw new Refusal("not_found");
-    return link;
-  }
-
-  const { requester_id, addressee_id } = await findLink();
-  const otherId = requester_id === userId ? addressee_id : requester_id;
+): Promise<Outcome> {
+  const otherId = await otherPersonOf(db, userId, id);
   await lockUsers(userId, otherId);
-  const link = await findLink();
-  if (to === "blocked") return replaceLink(db, link, await blockOf(db, link, userId, otherId));
-  return replaceLink(db, link, to ? await withStatus(db, link, to) : undefined);
+  const link = await linkBetween(db, userId, otherId).selectAll().executeTakeFirst();
+  if (link?.id === id && TAKEN_FROM[action].some((list) => list === listOf(link, userId)))
+    return replaceLink(db, link, await linkAfter(db, link, action, [userId, otherId]));
+
+  // The other person may have acted first, which must not undo a refusal of them.
+  const isBlocked = link?.status === "blocked" && link.addressee_id === userId;
+  if (action === "block" && isBlocked) await replaceLink(db, link, { ...link, blocked_back: 1 });
+  const isDeclined = action === "decline" && (await declineEndedRequest(db, id, userId));
+  return isDeclined && !isBlocked ? {} : { refusal: "not_found" };
 }
 
 /** Blocks a person, whatever is or was between the two. */
@@ -100,7 +128,7 @@ export async function blockUser(
   { db, lockUsers }: Writer,
   userId: string,
   otherId: string,
-): Promise<Changes> {
+): Promise<Outcome> {
   if (otherId === userId)
     throw new Refusal("self_request", { message: "You cannot block yourself." });
   await lockUsers(userId, otherId);
@@ -110,8 +138,12 @@ export async function blockUser(
     .select("username")
     .where("id", "=", otherId)
     .executeTakeFirst();
+  if (!other?.username) throw new Refusal("user_not_found");
+
   const link = await linkBetween(db, userId, otherId).selectAll().executeTakeFirst();
-  if (listOf(link, userId) === "blocked") return {};
-  if (!other?.username || link?.status === "blocked") throw new Refusal("user_not_found");
-  return replaceLink(db, link, await blockOf(db, link, userId, otherId));
+  if (link?.status !== "blocked")
+    return replaceLink(db, link, await blockOf(db, link, userId, otherId));
+  if (link.requester_id === userId) return {};
+  await replaceLink(db, link, { ...link, blocked_back: 1 });
+  return { refusal: "user_not_found" };
 }

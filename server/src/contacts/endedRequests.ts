@@ -1,25 +1,43 @@
 import { millisecondsInDay } from "date-fns/constants";
 import { randomUUID } from "node:crypto";
 
-import type { Queries } from "../db/tables";
+import type { Queries, Tables } from "../db/tables";
 import type { Link } from "./lists";
 
-import { readUptime } from "../db/uptime";
+import { readUptime, UPTIME } from "../db/uptime";
 import { REQUEST_MEMORY_DAYS } from "../limits";
 
 const MEMORY_MS = REQUEST_MEMORY_DAYS * millisecondsInDay;
 
 /** Keeps a request that ends unaccepted, so that asking again neither lifts a decline nor is news. */
 export async function keepIfRequest(db: Queries, link: Link): Promise<void> {
+  const { blocked_back: _, ...request } = link;
   if (link.status === "pending" || link.status === "declined")
-    await db.insertInto("ended_requests").values(link).execute();
+    await db
+      .insertInto("ended_requests")
+      .values({ ...request, ended_at: UPTIME })
+      .execute();
+}
+
+/** Returns whether there was such a request, still unanswered. */
+export async function declineEndedRequest(
+  db: Queries,
+  id: string,
+  addresseeId: string,
+): Promise<boolean> {
+  const { numUpdatedRows } = await db
+    .updateTable("ended_requests")
+    .set({ status: "declined", responded_at: UPTIME, ended_at: UPTIME })
+    .where((row) => row.and({ id, addressee_id: addresseeId, status: "pending" }))
+    .executeTakeFirstOrThrow();
+  return numUpdatedRows > 0;
 }
 
 export function takeEndedRequest(
   db: Queries,
   requesterId: string,
   addresseeId: string,
-): Promise<Link | undefined> {
+): Promise<Tables["ended_requests"] | undefined> {
   return db
     .deleteFrom("ended_requests")
     .where("requester_id", "=", requesterId)
@@ -46,6 +64,7 @@ export async function nextRequest(
     requester_id: requesterId,
     addressee_id: addresseeId,
     status: declinedAt ? "declined" : "pending",
+    blocked_back: 0,
     created_at,
     responded_at: declinedAt,
   };
@@ -53,9 +72,5 @@ export async function nextRequest(
 
 export async function forgetOldRequests(db: Queries): Promise<void> {
   const since = (await readUptime(db)) - MEMORY_MS;
-  await db
-    .deleteFrom("ended_requests")
-    .where("created_at", "<=", since)
-    .where((row) => row.or([row("responded_at", "is", null), row("responded_at", "<=", since)]))
-    .execute();
+  await db.deleteFrom("ended_requests").where("ended_at", "<=", since).execute();
 }

@@ -1,6 +1,7 @@
 import type { ContactAction } from "../../../core/api/contacts";
 import type { Api } from "../http/api";
 import type { Services } from "../services";
+import type { Outcome } from "./actions";
 
 import { typedUsernameSchema } from "../../../core/api/accounts";
 import {
@@ -9,8 +10,10 @@ import {
   contactListsSchema,
   contactSchema,
 } from "../../../core/api/contacts";
+import { finishShelving } from "../drawings/shelving";
 import { idParams, noContent } from "../http/api";
 import { limitPerMinute } from "../http/rateLimit";
+import { Refusal } from "../http/refusal";
 import { CONTACT_REQUESTS_PER_MINUTE } from "../limits";
 import { actOnContact, blockUser } from "./actions";
 import { listContacts } from "./lists";
@@ -25,9 +28,19 @@ const SUMMARIES: Record<ContactAction, string> = {
   unblock: "Lift your block, which brings back the drawings but not the contact",
 };
 
-export function contactRoutes(api: Api, { store, realtime }: Services): void {
+export function contactRoutes(api: Api, services: Services): void {
+  const { store, realtime } = services;
   const limitRequests = limitPerMinute(CONTACT_REQUESTS_PER_MINUTE);
   const limitBlocks = limitPerMinute(CONTACT_REQUESTS_PER_MINUTE);
+
+  async function conclude(userId: string, { refusal, ...changes }: Outcome): Promise<void> {
+    if (refusal) throw new Refusal(refusal);
+    realtime.announce(changes);
+    // The action holds either way, and upkeep takes the steps that are left.
+    await finishShelving(services, userId).catch((err) =>
+      api.log.warn({ err }, "shelving interrupted"),
+    );
+  }
 
   api.get(
     "/contacts",
@@ -84,7 +97,10 @@ export function contactRoutes(api: Api, { store, realtime }: Services): void {
     },
     async ({ caller, body }, reply) => {
       const otherId = body.userId.toLowerCase();
-      realtime.announce(await store.write((writer) => blockUser(writer, caller.id, otherId)));
+      await conclude(
+        caller.id,
+        await store.write((writer) => blockUser(writer, caller.id, otherId)),
+      );
       reply.code(204);
     },
   );
@@ -101,7 +117,8 @@ export function contactRoutes(api: Api, { store, realtime }: Services): void {
         },
       },
       async ({ caller, params }, reply) => {
-        realtime.announce(
+        await conclude(
+          caller.id,
           await store.write((writer) => actOnContact(writer, caller.id, params.id, action)),
         );
         reply.code(204);

@@ -9,6 +9,7 @@ import { createEndedRequests } from "./migrations/004-ended-requests";
 import { prepareUpkeep } from "./migrations/005-upkeep";
 import { createSlots } from "./migrations/006-slots";
 import { createSealKey } from "./migrations/007-seal-key";
+import { extendBlocks } from "./migrations/008-blocks";
 
 const MIGRATIONS = {
   "001-tables": createTables,
@@ -18,6 +19,7 @@ const MIGRATIONS = {
   "005-upkeep": prepareUpkeep,
   "006-slots": createSlots,
   "007-seal-key": createSealKey,
+  "008-blocks": extendBlocks,
 };
 
 /** Applies the missing migrations. A database from a newer server is refused. */

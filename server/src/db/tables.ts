@@ -3,6 +3,10 @@ import type { Generated, Kysely } from "kysely";
 import type { PushRegistration } from "../../../core/api/accounts";
 import type { Locale } from "../../../core/locale";
 
+/** How one side of a Pixelsend stands: in view, deleted by that person, or put away by a block. */
+export const [SHOWN, HIDDEN, SHELVED] = [0, 1, 2] as const;
+export type Hidden = typeof SHOWN | typeof HIDDEN | typeof SHELVED;
+
 /** Times are milliseconds since 1970 and flags are 0 or 1, so both databases run the same queries. */
 export type Tables = {
   users: {
@@ -34,12 +38,14 @@ export type Tables = {
     requester_id: string;
     addressee_id: string;
     status: "pending" | "accepted" | "declined" | "blocked";
+    /** The addressee has blocked too. That takes over when the requester lifts theirs. */
+    blocked_back: 0 | 1;
     /** Like `responded_at` an uptime, not a time of day. */
     created_at: number;
     responded_at: number | null;
   };
   /** Requests that ended unaccepted. A pair has none in the direction of its standing request. */
-  ended_requests: Tables["contacts"];
+  ended_requests: Omit<Tables["contacts"], "blocked_back"> & { ended_at: number };
   pixelsends: {
     id: string;
     sender_id: string;
@@ -54,13 +60,21 @@ export type Tables = {
     /** Where the like stands in that same order. */
     like_position: number | null;
     client_id: string | null;
-    sender_hidden: 0 | 1;
-    recipient_hidden: 0 | 1;
+    sender_hidden: Hidden;
+    recipient_hidden: Hidden;
     source_design_id: string | null;
   };
   /** A view to read and insert through, which adds a `PackedDrawing` as JSON. */
   drawings: Tables["pixelsends"] & { drawing: string };
-  favourites: { pixelsend_id: string; user_id: string; position: number; created_at: number };
+  favourites: {
+    pixelsend_id: string;
+    user_id: string;
+    position: number;
+    created_at: number;
+    is_shelved: Generated<0 | 1>;
+  };
+  /** Pairs whose drawings are still being shelved after a block, or brought back after one. */
+  unfinished_shelving: { blocker_id: string; blocked_id: string };
   /** Outlives the Pixelsend, to answer repeats and count the hourly limit. Names no recipient. */
   send_records: { sender_id: string; client_id: string; pixelsend_id: string; sent_at: number };
   /** One row; see `UPTIME`. */

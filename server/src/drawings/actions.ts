@@ -3,6 +3,7 @@ import type { Writer } from "../db/store";
 import type { Queries } from "../db/tables";
 
 import { linkBetween } from "../contacts/lists";
+import { HIDDEN } from "../db/tables";
 import { Refusal } from "../http/refusal";
 import { readItem } from "./inbox";
 import { lastPositionOf, takePosition } from "./positions";
@@ -51,10 +52,10 @@ export async function hide(writer: Writer, userId: string, id: string): Promise<
   const { db } = writer;
   const { box } = await lockItem(writer, userId, id);
   await dropFavourite(db, userId, id);
-  await db.updateTable("pixelsends").set(SIDES[box].hidden, 1).where("id", "=", id).execute();
+  await db.updateTable("pixelsends").set(SIDES[box].hidden, HIDDEN).where("id", "=", id).execute();
   await db
     .deleteFrom("pixelsends")
-    .where((row) => row.and({ id, sender_hidden: 1, recipient_hidden: 1 }))
+    .where((row) => row.and({ id, sender_hidden: HIDDEN, recipient_hidden: HIDDEN }))
     .execute();
 }
 

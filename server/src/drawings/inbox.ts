@@ -82,6 +82,7 @@ function rangeOf(db: Queries, box: Box, { userId, before, until, limit }: Range)
       ? visibleTo(db, userId, "received", "sent")
           .innerJoin("favourites", "favourites.pixelsend_id", "pixelsends.id")
           .where("favourites.user_id", "=", userId)
+          .where("is_shelved", "=", sql.lit(0))
       : visibleTo(db, userId, box);
   const position = sql.ref<number>(`${box === "favourites" ? box : "pixelsends"}.position`);
   return (rows as Pixelsends)

@@ -10,6 +10,7 @@ import { MAX_SENDS_PER_HOUR } from "../../../core/limits";
 import { packDrawing } from "../../../core/packedDrawing";
 import { linkBetween } from "../contacts/lists";
 import { precompile } from "../db/precompile";
+import { SHOWN } from "../db/tables";
 import { Refusal } from "../http/refusal";
 import { lastPositionOf, takePosition } from "./positions";
 
@@ -51,8 +52,8 @@ const insertPixelsend = precompile((db, row: Send & Contents) =>
     position: row.position,
     drawing: row.drawing,
     source_design_id: row.source_design_id,
-    sender_hidden: 0,
-    recipient_hidden: 0,
+    sender_hidden: SHOWN,
+    recipient_hidden: SHOWN,
   }),
 );
 

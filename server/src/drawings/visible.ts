@@ -4,6 +4,8 @@ import { sql } from "kysely";
 
 import type { Queries, Tables } from "../db/tables";
 
+import { SHOWN } from "../db/tables";
+
 /** The columns of a Pixelsend, as the owner of each box sees them. */
 export const SIDES = {
   received: { owner: "recipient_id", other: "sender_id", hidden: "recipient_hidden" },
@@ -15,8 +17,11 @@ type WithDrawings = Tables & { pixelsends: Tables["drawings"] };
 export type Pixelsends<Columns = object> = SelectQueryBuilder<WithDrawings, "pixelsends", Columns>;
 type Row = ExpressionBuilder<WithDrawings, "pixelsends">;
 
-export function isKeptBy(row: Row, userId: string, side: Side): Expression<SqlBool> {
-  return row.and([row(SIDES[side].owner, "=", userId), row(SIDES[side].hidden, "=", sql.lit(0))]);
+function isShownTo(row: Row, userId: string, side: Side): Expression<SqlBool> {
+  return row.and([
+    row(SIDES[side].owner, "=", userId),
+    row(SIDES[side].hidden, "=", sql.lit(SHOWN)),
+  ]);
 }
 
 /**
@@ -40,38 +45,13 @@ function isStillThere(row: Row, { owner, other }: (typeof SIDES)[Side]): Express
 
 /**
  * The one rule for what a person sees: their own Pixelsends, not hidden, and not across a block
- * or with an account that is being erased.
+ * or with an account that is being erased. Those two checks cover the moments until the drawings
+ * have been shelved or erased.
  */
 export function visibleTo(db: Queries, userId: string, ...sides: Side[]): Pixelsends {
   return db
     .selectFrom("drawings as pixelsends")
-    .where((row) => row.or(sides.map((side) => isKeptBy(row, userId, side))))
+    .where((row) => row.or(sides.map((side) => isShownTo(row, userId, side))))
     .where((row) => isStillThere(row, SIDES.sent))
     .where((row) => isStillThere(row, SIDES.received));
-}
-
-/** Which of two people has a drawing between them that they have not hidden. */
-export async function whoKeepsDrawingsBetween(
-  db: Queries,
-  a: string,
-  b: string,
-): Promise<string[]> {
-  const keeps = (keeper: string, other: string, side: Side) =>
-    db
-      .selectFrom("drawings as pixelsends")
-      .select("id")
-      .where((row) => isKeptBy(row, keeper, side))
-      .where(SIDES[side].other, "=", other)
-      .limit(1)
-      .executeTakeFirst();
-
-  const keepers = [];
-  for (const [keeper, other] of [
-    [a, b],
-    [b, a],
-  ] as const) {
-    if ((await keeps(keeper, other, "received")) ?? (await keeps(keeper, other, "sent")))
-      keepers.push(keeper);
-  }
-  return keepers;
 }

@@ -17,7 +17,7 @@ import {
   send,
   signIn,
 } from "../../support/people";
-import { seedMembers } from "../../support/seed";
+import { passUptime, seedMembers } from "../../support/seed";
 import { dump, eventsOf, refused, tally, useSite } from "../site";
 
 const site = await useSite();
@@ -32,16 +32,6 @@ async function declineAndCancel(asker: Person, decliner: Person): Promise<string
   await act(decliner, id, "decline");
   await act(asker, id, "cancel");
   return id;
-}
-
-/** Once it is ahead of the server's own count, the uptime moves only through this. */
-async function passUptime(ms: number): Promise<void> {
-  await site.store.write(({ db }) =>
-    db
-      .updateTable("uptime")
-      .set((row) => ({ now: row("now", "+", ms) }))
-      .execute(),
-  );
 }
 
 async function isKept(id: string): Promise<boolean> {
@@ -72,7 +62,6 @@ for (const [who, history] of Object.entries(HISTORIES)) {
     assert.deepEqual(await contactsOf(bob), NOBODY);
     const { username } = ann;
     await refused(call(bob, "POST /contacts/requests", { username }), "user_not_found");
-    await refused(block(bob, ann.id), "user_not_found");
     await refused(call(bob, `POST /contacts/${id}/unblock`), "not_found");
 
     await act(ann, id, "unblock");
@@ -101,7 +90,7 @@ test("an unknown, deleted or nameless person cannot be blocked, nor you yourself
   assert.equal((await block(ann, "bob")).status, 400);
 });
 
-test("of two people who block each other at once, one is the blocker", async () => {
+test("of two people who block each other at once, one is told of success", async () => {
   for (let round = 0; round < 10; round++) {
     const [ann, bob] = await strangers();
     const answers = await Promise.all([block(ann, bob.id), block(bob, ann.id)]);
@@ -120,31 +109,31 @@ test("a block holds against a request made at the same moment", async () => {
 });
 
 test("a decline outlives Cancel for 30 days, unseen by either", async () => {
-  await passUptime(millisecondsInDay);
+  await passUptime(site, millisecondsInDay);
   const [ann, bob] = await strangers();
   const id = await declineAndCancel(ann, bob);
 
-  await passUptime(30 * millisecondsInDay - 1);
+  await passUptime(site, 30 * millisecondsInDay - 1);
   const events = await eventsOf(site, [ann, bob], () => request(ann, bob));
   assert.deepEqual(events, [["contacts:changed"], []]);
   assert.equal((await contactsOf(ann)).outgoing[0]?.id, id);
   assert.deepEqual(await contactsOf(bob), NOBODY);
   await act(ann, id, "cancel");
 
-  await passUptime(1);
+  await passUptime(site, 1);
   const next = await request(ann, bob);
   assert.notEqual(next, id);
   assert.equal((await contactsOf(bob)).incoming[0]?.id, next);
 });
 
 test("the id of a repeated request does not give a decline away", async () => {
-  await passUptime(millisecondsInDay);
+  await passUptime(site, millisecondsInDay);
   const [ann, bob] = await strangers();
   const id = await request(ann, bob);
-  await passUptime(20 * millisecondsInDay);
+  await passUptime(site, 20 * millisecondsInDay);
   await act(bob, id, "decline");
   await act(ann, id, "cancel");
-  await passUptime(20 * millisecondsInDay);
+  await passUptime(site, 20 * millisecondsInDay);
   assert.notEqual(await request(ann, bob), id);
   assert.deepEqual(await contactsOf(bob), NOBODY);
 });
@@ -184,13 +173,13 @@ test("an ended request goes with either account, or after 30 days", async () => 
     await must(people[leaver]!, "DELETE /users/me");
     assert.equal(await isKept(id), false);
   }
-  await passUptime(millisecondsInDay);
+  await passUptime(site, millisecondsInDay);
   const id = await declineAndCancel(...(await strangers()));
   for (const [days, stays] of [
     [29, true],
     [1, false],
   ] as const) {
-    await passUptime(days * millisecondsInDay);
+    await passUptime(site, days * millisecondsInDay);
     await site.store.write(({ db }) => forgetOldRequests(db));
     assert.equal(await isKept(id), stays);
   }

@@ -69,6 +69,8 @@ test("a blocked person learns nothing from any route that takes an id", async ()
     const { ann, bob, contactId, ids } = await history();
     const [blocker, blocked] = blockerAsked ? [ann, bob] : [bob, ann];
     await must(blocker, `POST /contacts/${contactId}/block`);
+    // The one thing that they can change is to block too, and that does not show either.
+    await refused(call(blocked, `POST /contacts/${contactId}/block`), "not_found");
     await assertLearnsNothing(blocked, ids);
   }
 });
@@ -84,6 +86,9 @@ test("to the blocked person, the blocker looks exactly like a deleted account", 
   async function viewAfter(vanish: (contactId: string) => string): Promise<unknown[]> {
     const { ann, bob, contactId } = await history();
     const view: unknown[] = await eventsOf(site, [bob], () => must(ann, vanish(contactId)));
+    const blockBack = async () =>
+      view.push(await observe(bob, "POST /contacts/blocks", { userId: ann.id }));
+    view.push(await eventsOf(site, [bob], blockBack));
     for (const path of [
       "contacts",
       "inbox?box=received",
