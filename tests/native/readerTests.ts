@@ -3,7 +3,6 @@ import { readFileSync } from "node:fs";
 import { join } from "node:path";
 import { test } from "node:test";
 
-import type { Drawing } from "../../core/drawing";
 import type { Platform } from "./deliveries";
 import type { Harness } from "./tools";
 
@@ -17,21 +16,8 @@ import {
   snapshotFrom,
   widgetFile,
 } from "./fixtures";
+import { BACKGROUND_DRAWINGS, expectedArgb } from "./pictures";
 import { newFolder, run, writeAsApp } from "./tools";
-
-const SIDE = 225;
-
-function expectedArgb({ size, palette, cells }: Drawing): Buffer {
-  const cellSide = SIDE / size;
-  const rows = Array.from({ length: size }, (_, row) =>
-    cells
-      .slice(row * size, (row + 1) * size)
-      .map((cell) => `FF${(palette[cell] ?? "#FFFFFF").slice(1)}`.repeat(cellSide))
-      .join("")
-      .repeat(cellSide),
-  );
-  return Buffer.from(rows.join(""), "hex");
-}
 
 const shownIn = (folder: string): Record<string, string> =>
   JSON.parse(readFileSync(join(folder, "shown.json"), "utf8"));
@@ -46,13 +32,14 @@ export function testReader(harness: Harness, platform: Platform): void {
     return folders;
   }
 
-  test("draws every cell as an exact square of its colour, on white", () => {
-    const files = RANDOM_DRAWINGS.map((drawing) =>
+  test("draws every cell as an exact square of its colour, in the preview's margin", () => {
+    const drawings = [...RANDOM_DRAWINGS, ...BACKGROUND_DRAWINGS];
+    const files = drawings.map((drawing) =>
       JSON.stringify(widgetFile({ snapshot: snapshotFrom("pixie", drawing) })),
     );
     show(files).forEach((folder, at) => {
       const drawn = readFileSync(join(folder, "pixels.argb"));
-      assert.ok(drawn.equals(expectedArgb(RANDOM_DRAWINGS[at]!)), `drawing ${at}`);
+      assert.ok(drawn.equals(expectedArgb(drawings[at]!)), `drawing ${at}`);
     });
   });
 

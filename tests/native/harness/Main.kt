@@ -1,4 +1,5 @@
 import com.google.gson.JsonObject
+import expo.modules.pixelswidget.EVEN_SIDE
 import expo.modules.pixelswidget.WidgetFile
 import expo.modules.pixelswidget.WidgetStore
 import java.io.File
@@ -14,7 +15,7 @@ private fun show(folder: File) {
     shown.addProperty("link", file.link(snapshot))
     shown.addProperty("sender", snapshot.senderUsername)
     shown.addProperty("label", file.label(snapshot))
-    val pixels = snapshot.drawing.pixels(225)
+    val pixels = snapshot.drawing.pixels(EVEN_SIDE)
     val argb = ByteBuffer.allocate(pixels.size * 4).apply { asIntBuffer().put(pixels) }
     File(folder, "pixels.argb").writeBytes(argb.array())
   }
