@@ -1,6 +1,6 @@
-import { beforeEach, describe, expect, jest, test } from "@jest/globals";
+import { afterEach, beforeEach, describe, expect, jest, test } from "@jest/globals";
 import { fireEvent, screen } from "@testing-library/react-native";
-import { Platform } from "react-native";
+import { AccessibilityInfo, Platform } from "react-native";
 
 import { bundleId } from "../../app.settings.json";
 import { isSignInReturn } from "../../src/account/signIn/returnLinks";
@@ -15,6 +15,7 @@ const isIos = Platform.OS === "ios";
 const SCHEME_RETURN = `${bundleId}:/oauthredirect`;
 
 const REFUSED = "Signing in didn’t work. Please try again.";
+const NO_PROVIDER = "No connection. Check your internet and try again.";
 const SIGNED_IN = "Add a contact first";
 
 /** Plays the system's browser on the real provider. Android hands the way back over as a link. */
@@ -77,6 +78,37 @@ test("an answer to another request is refused", async () => {
 test("a way back is known whatever the case of its scheme, and nothing else is one", () => {
   expect(isSignInReturn(`${bundleId.toUpperCase()}:/oauthredirect#id_token=1`)).toBe(true);
   expect(isSignInReturn(`${stack.url}/auth/callback/more`)).toBe(false);
+});
+
+describe("when the provider hangs", () => {
+  const realSetTimeout = setTimeout;
+  let hangsAt: RegExp | null;
+  beforeEach(() => {
+    jest.spyOn(globalThis, "fetch").mockImplementation((url, options) => {
+      if (!hangsAt?.test(String(url))) return outside.network.fetch(url, options);
+      // Time flies for a limit of up to 15 s that is set for this request, and for no longer one.
+      const timers = jest.spyOn(globalThis, "setTimeout");
+      timers.mockImplementation((run, ms = 0) => realSetTimeout(run, ms <= 15_000 ? 0 : 2 ** 30));
+      void Promise.resolve().then(() => timers.mockRestore());
+      return new Promise(() => undefined);
+    });
+  });
+  afterEach(() => void jest.mocked(fetch).mockRestore());
+
+  const places: [string, RegExp, string][] = [
+    ["before its page", /openid-configuration/, NO_PROVIDER],
+  ];
+  if (isIos) places.push(["at the exchange of the code", /token/, REFUSED]);
+  test.each(places)("%s, Sign In says so, and the next try works", async (_, place, message) => {
+    browseAs((await people.createMember(stack)).username);
+    hangsAt = place;
+    await pressSignIn();
+    await screen.findByText(message);
+    expect(AccessibilityInfo.announceForAccessibility).toHaveBeenCalledWith(message);
+    hangsAt = null;
+    fireEvent.press(screen.getByText("Sign in with Google"));
+    expect(await screen.findByText(SIGNED_IN)).toBeTruthy();
+  });
 });
 
 if (!isIos)

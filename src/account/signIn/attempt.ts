@@ -10,14 +10,17 @@ import type { Ticket } from "./ticket";
 
 import { failureText } from "../../api/outcome";
 import { fetchSignInConfig, signIn } from "../../delivery/session/accountActions";
+import { withTimeLimit } from "../../device/timeLimit";
 import { signInFlow } from "./flow";
 import { dropTicket, keepTicket, readTicket } from "./ticket";
 
 /** What went wrong, or null when the person signed in, changed their mind or is still at it. */
 type Problem = StringKey | null;
-type Attempt = (destination?: Then) => Promise<Problem>;
+export type Attempt = (destination?: Then) => Promise<Problem>;
 
 const REFUSED = "errors.invalid_token";
+/** expo-auth-session would wait for the provider without limit. */
+const PROVIDER_TIME_LIMIT_MS = 10_000;
 
 /** A code comes in the query, and a token in the fragment. */
 function answerIn(returnUrl: string): URLSearchParams {
@@ -58,7 +61,7 @@ async function prepareRequest(
   const { client, redirectUri, responseType, answersByLink } = signInFlow;
   const clientId = clientIds[client];
   if (!clientId) return "account.notSetUp";
-  const discovery = await fetchDiscoveryAsync(issuer);
+  const discovery = await withTimeLimit(PROVIDER_TIME_LIMIT_MS, fetchDiscoveryAsync(issuer));
   // The token carries only the secret's hash, so a token caught on its way back is useless.
   const nonceSecret = randomUUID();
   const nonce = await digestStringAsync(CryptoDigestAlgorithm.SHA256, nonceSecret);
@@ -77,8 +80,8 @@ async function prepareRequest(
 
   const exchange = async (code: string): Promise<string | undefined> => {
     const extraParams = { code_verifier: request.codeVerifier ?? "" };
-    const tokens = await exchangeCodeAsync({ clientId, redirectUri, code, extraParams }, discovery);
-    return tokens.idToken;
+    const tokens = exchangeCodeAsync({ clientId, redirectUri, code, extraParams }, discovery);
+    return (await withTimeLimit(PROVIDER_TIME_LIMIT_MS, tokens)).idToken;
   };
 
   return async (destination) => {

@@ -2,6 +2,7 @@ import { useEffect, useRef, useState } from "react";
 
 import type { StringKey } from "../../i18n/catalogue";
 import type { Then } from "../nextStep";
+import type { Attempt } from "./attempt";
 
 import { useAppDispatch } from "../../device/thunk";
 import { useLocale } from "../../i18n/useTranslate";
@@ -13,13 +14,17 @@ type SignIn = { start: () => Promise<void>; isBusy: boolean; problem: StringKey 
 export function useSignIn(then?: Then): SignIn {
   const dispatch = useAppDispatch();
   const locale = useLocale();
-  const prepared = useRef<ReturnType<typeof prepareSignIn>>(null);
+  const prepared = useRef<Attempt | null>(null);
+  const isStarted = useRef(false);
   const [isBusy, setBusy] = useState(false);
   const [problem, setProblem] = useState<StringKey | null>(null);
 
   useEffect(() => {
-    prepared.current = prepareSignIn(dispatch, locale);
-  }, [dispatch, locale]);
+    if (isBusy) return;
+    void prepareSignIn(dispatch, locale).then((attempt) => {
+      if (typeof attempt !== "string") prepared.current = attempt;
+    });
+  }, [dispatch, isBusy, locale]);
 
   useEffect(
     () =>
@@ -33,18 +38,16 @@ export function useSignIn(then?: Then): SignIn {
   );
 
   async function start(): Promise<void> {
-    const preparing = prepared.current;
-    // A second tap finds it taken.
-    if (!preparing) return;
-    prepared.current = null;
+    if (isStarted.current) return;
+    isStarted.current = true;
     setBusy(true);
     setProblem(null);
-    const first = await preparing;
-    const attempt = typeof first === "string" ? await prepareSignIn(dispatch, locale) : first;
-    const outcome = typeof attempt === "string" ? attempt : await attempt(then);
-    prepared.current = prepareSignIn(dispatch, locale);
-    setProblem(outcome);
+    // Not the preparation that is still under way: it may hang, and its time is partly spent.
+    const attempt = prepared.current ?? (await prepareSignIn(dispatch, locale));
+    prepared.current = null;
+    setProblem(typeof attempt === "string" ? attempt : await attempt(then));
     setBusy(false);
+    isStarted.current = false;
   }
 
   return { start, isBusy, problem };
