@@ -5,9 +5,17 @@ import type { ListName } from "./contactRows";
 import { MAX_PENDING_REQUESTS } from "../../core/limits";
 import { normaliseUsername } from "../../core/username";
 
-/** The name in the field. A chat app copies a shared message whole, and that ends in "@name". */
+/** What follows the first @ that is not part of an email address. */
+const MENTION = /(?:^|[^\p{L}\p{N}_])[@＠](.*)/su;
+/** Wider than a username, or "@ann.smith" and "@anné" would send a request to ann. */
+const WORD = /^[\p{L}\p{M}\p{N}_]+(?:[.-][\p{L}\p{N}_]+)*/u;
+
+/** The name in the field. A chat app copies a shared message whole: "… Pixels: @name". */
 export function nameIn(typed: string): string {
-  return normaliseUsername(typed.replace(/^.*\s@/s, ""));
+  const mention = MENTION.exec(typed.split("Pixels:").at(-1)!)?.[1];
+  const name = mention && WORD.exec(normaliseUsername(mention))?.[0];
+  // NFKC turns full-width characters into plain ones.
+  return normaliseUsername((name ?? typed).normalize("NFKC"));
 }
 
 /** Whether the reason why a request to this name failed still holds, as far as we can tell. */

@@ -11,6 +11,8 @@ import type { Locale } from "../../core/locale";
 import { translatorFor } from "./translate";
 
 const DATE_LOCALES: Record<Locale, DateLocale> = { en: enGB, nl };
+/** Dutch shortens a weekday to two letters. */
+const DAY_PATTERNS: Record<Locale, string> = { en: "EEE d MMM", nl: "EEEEEE d MMM" };
 
 export function formatDate(date: Date, pattern: string, locale: Locale): string {
   return format(date, pattern, { locale: DATE_LOCALES[locale] });
@@ -22,7 +24,7 @@ function dayLabel(date: Date, now: Date, locale: Locale): string {
   if (daysAgo === 0) return t("common.today");
   if (daysAgo === 1) return t("common.yesterday");
   const isThisYear = date.getFullYear() === now.getFullYear();
-  return formatDate(date, isThisYear ? "EEE d MMM" : "d MMM yyyy", locale);
+  return formatDate(date, isThisYear ? DAY_PATTERNS[locale] : "d MMM yyyy", locale);
 }
 
 /** For a list row: "2 min ago", "09:14", "Yesterday" or "Mon 4 Jan". */
