@@ -2,6 +2,7 @@ import type { FlashListProps } from "@shopify/flash-list";
 import type { ReactElement, ReactNode } from "react";
 
 import { FlashList } from "@shopify/flash-list";
+import { useScrollToTop } from "expo-router";
 import { useState } from "react";
 import { ScrollView, View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
@@ -37,6 +38,7 @@ export function List<Row extends { key: string }>({
   const { firstMoved, onLayout } = useFirstMovedRow(rows, getItemType);
   const data = [TOP as Row, ...rows];
   const { generation, onPlaced, ...steadyProps } = useSteadyRows(data);
+  useScrollToTop(steadyProps.ref);
   const refresh = (): void => {
     setIsRefreshing(true);
     void onRefresh?.().finally(() => setIsRefreshing(false));

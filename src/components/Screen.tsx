@@ -7,9 +7,9 @@ import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { StyleSheet } from "react-native-unistyles";
 
 import { useTranslate } from "../i18n/useTranslate";
-import { GUTTER, TOUCH } from "../styles/metrics";
+import { BAR_TEXT_SCALE, GUTTER, TOUCH } from "../styles/metrics";
 import { IconButton } from "./IconButton";
-import { Label } from "./Label";
+import { BarText, Label } from "./Label";
 import { useToastPlace } from "./toast/toastPlace";
 
 type Props = {
@@ -20,6 +20,8 @@ type Props = {
   action?: ReactNode;
   /** Scrolls the content, with gutters, and keeps a focused field above the keyboard. */
   scroll?: boolean;
+  /** The main button. It stays in view while the content scrolls. */
+  footer?: ReactNode;
   children: ReactNode;
 };
 
@@ -33,6 +35,7 @@ export function Screen({
   tab = false,
   action,
   scroll = false,
+  footer,
   children,
 }: Props): ReactElement {
   const t = useTranslate();
@@ -44,7 +47,11 @@ export function Screen({
         {!tab && <IconButton icon="chevron-left" label={t("common.back")} onPress={goBack} />}
         <View style={styles.fill}>
           {title && (
-            <Label role="heading" kind={tab ? "title" : "heading"} maxFontSizeMultiplier={1.5}>
+            <Label
+              role="heading"
+              kind={tab ? "title" : "heading"}
+              maxFontSizeMultiplier={BAR_TEXT_SCALE}
+            >
               {title}
             </Label>
           )}
@@ -61,6 +68,11 @@ export function Screen({
         </KeyboardAwareScrollView>
       ) : (
         children
+      )}
+      {footer && (
+        <View style={styles.footer}>
+          <BarText>{footer}</BarText>
+        </View>
       )}
     </View>
   );
@@ -83,4 +95,5 @@ const styles = StyleSheet.create((theme) => ({
   },
   fill: { flex: 1 },
   content: { flexGrow: 1, gap: 16, paddingHorizontal: GUTTER, paddingBottom: GUTTER },
+  footer: { paddingHorizontal: GUTTER, paddingBottom: GUTTER },
 }));

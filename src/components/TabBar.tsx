@@ -22,6 +22,14 @@ type Props = BottomTabBarProps & {
 
 export function TabBar({ state, navigation, insets, dots }: Props): ReactElement {
   const t = useTranslate();
+
+  function press(name: string): void {
+    const { key, params } = state.routes.find((route) => route.name === name)!;
+    // On the tab that is already open, its list hears this and returns to the top.
+    navigation.emit({ type: "tabPress", target: key, canPreventDefault: true });
+    navigation.navigate(name, params);
+  }
+
   return (
     <View style={styles.bar(Math.max(insets.bottom, 8))}>
       <Segmented
@@ -36,7 +44,7 @@ export function TabBar({ state, navigation, insets, dots }: Props): ReactElement
           dot: dots[route],
         }))}
         value={state.routes[state.index]!.name}
-        onChange={(route) => navigation.navigate(route)}
+        onChange={press}
       />
     </View>
   );

@@ -20,7 +20,8 @@ export function useGoTo(): (path: string) => void {
   return (path) => {
     // Not `router.canDismiss()`, which misses the screen that a link started the app on.
     const shown = (navigation.isReady() && navigation.getCurrentRoute()?.name) || "index";
-    const leavesStack = Object.values(TAB_PATHS).includes(path) && !(shown in TAB_PATHS);
+    const isTab = Object.values(TAB_PATHS).includes(path.split("?")[0]!);
+    const leavesStack = isTab && !(shown in TAB_PATHS);
     router[leavesStack ? "dismissTo" : "navigate"](path as Href);
   };
 }

@@ -6,6 +6,7 @@ import { StyleSheet } from "react-native-unistyles";
 import { useSelector } from "react-redux";
 
 import type { InboxItem } from "../../core/api/drawings";
+import type { ContactsState } from "../delivery/contacts/contactsSlice";
 
 import { SignInInvitation } from "../account/SignInInvitation";
 import { useShownFailure } from "../account/useShownFailure";
@@ -17,12 +18,13 @@ import { NotLoaded, OutdatedBanner } from "../components/LoadFailure";
 import { Screen } from "../components/Screen";
 import { useContentWidth } from "../components/useContentWidth";
 import { useNow } from "../components/useNow";
+import { selectIsContact } from "../delivery/contacts/contactsSlice";
 import { selectMember } from "../delivery/session/accountSlice";
 import { fullTimeLabel } from "../i18n/time";
 import { useLocale, useTranslate } from "../i18n/useTranslate";
 import { BlockButton } from "./BlockButton";
 import { DeleteItemButton } from "./DeleteItemButton";
-import { DetailActions } from "./DetailActions";
+import { DetailActions, DrawBackButton } from "./DetailActions";
 import { MountedPicture } from "./MountedPicture";
 import { useInboxItem } from "./useInboxItem";
 
@@ -34,6 +36,9 @@ export function DetailScreen({ id }: { id: string }): ReactElement {
   const isMember = useSelector(selectMember) !== null;
   const { item, failure, retry } = useInboxItem(id);
   const connection = useShownFailure(null);
+  const canAnswer = useSelector(
+    (state: ContactsState) => item?.box === "received" && selectIsContact(state, item.otherUser.id),
+  );
 
   if (item)
     return (
@@ -45,10 +50,11 @@ export function DetailScreen({ id }: { id: string }): ReactElement {
             <DeleteItemButton item={item} />
           </>
         }
+        footer={canAnswer && <DrawBackButton item={item} />}
       >
         <OutdatedBanner failure={connection} onRetry={retry} />
         <Exhibit item={item} />
-        <DetailActions item={item} />
+        <DetailActions item={item} canAnswer={canAnswer} />
       </Screen>
     );
   return (

@@ -20,8 +20,12 @@ const SCALE = Platform.OS === "ios" ? 3 : 2;
 /** There are no fonts here, so a letter is taken to be this many ems wide. */
 const LETTER = 0.55;
 
-const WINDOW = { width: PHONE.width, height: PHONE.height, scale: SCALE, fontScale: 1 };
-Dimensions.set({ window: WINDOW, screen: WINDOW });
+/** Chooses the system's text size, where 1 is the usual one. */
+export function setFontScale(fontScale: number): void {
+  const window = { width: PHONE.width, height: PHONE.height, scale: SCALE, fontScale };
+  Dimensions.set({ window, screen: window });
+}
+setFontScale(1);
 
 const { yoga } = outside;
 const config = yoga.Config.create();
@@ -86,11 +90,13 @@ function grow(view: ReactTestInstance, into: Node, parent?: ReactTestInstance): 
     return { view, node, children: viewsIn(view).map((child) => grow(child, node, view)) };
 
   const { fontSize = 14, lineHeight = fontSize * 1.2 } = style as Record<string, number>;
-  const length = textIn(view).length * fontSize * LETTER;
+  const { fontScale } = Dimensions.get("window");
+  const scale = Math.min(fontScale, view.props.maxFontSizeMultiplier ?? Infinity);
+  const length = textIn(view).length * fontSize * scale * LETTER;
   node.setMeasureFunc((room) => {
     const width = room > 0 ? Math.min(room, length) : length;
     const lines = Math.min(Math.ceil(length / width) || 1, view.props.numberOfLines ?? Infinity);
-    return { width, height: lines * lineHeight };
+    return { width, height: lines * lineHeight * scale };
   });
   return { view, node, children: [] };
 }
