@@ -2,14 +2,17 @@ import type { ErrorBoundaryProps } from "expo-router";
 import type { ReactElement } from "react";
 
 import { reloadAppAsync } from "expo";
+import { clearInitialURL } from "expo-linking";
 import { Slot, SplashScreen, Stack } from "expo-router";
-import { StrictMode, use, useEffect } from "react";
+import { use, useEffect } from "react";
+import { AppState } from "react-native";
+import { GestureHandlerRootView } from "react-native-gesture-handler";
 import { Provider } from "react-redux";
 
 import { AppFrame } from "../components/AppFrame";
 import { CrashScreen, StackedCrashScreen } from "../components/CrashScreen";
+import { TapGuard } from "../components/taps/TapGuard";
 import { goLive, restored, store } from "../store/appStore";
-import { scheduleBackgroundSync } from "../store/backgroundSync";
 import { isSidePage } from "../store/page";
 import { useNotificationTaps } from "../store/useNotificationTaps";
 import { useFontsReady } from "../styles/useFontsReady";
@@ -25,25 +28,42 @@ export const unstable_settings = {
 
 /** A start that failed would fail every render, so then the retry is a new start. */
 export function ErrorBoundary({ retry }: ErrorBoundaryProps): ReactElement {
-  return <CrashScreen retry={() => restored.then(retry, () => reloadAppAsync())} />;
+  return (
+    <GestureHandlerRootView>
+      <CrashScreen retry={() => restored.then(retry, () => reloadAppAsync())} />
+      {/* The app's own went down with it, and without one a tapped spot stays shielded. */}
+      <TapGuard />
+    </GestureHandlerRootView>
+  );
+}
+
+/**
+ * iOS may drop a background app's screens and keep its process. The router then starts again from
+ * the last link that Expo saw, however long ago that was opened. Returns the undo.
+ */
+function forgetOpenedLinks(): () => void {
+  const subscription = AppState.addEventListener("change", (state) => {
+    if (state === "background") clearInitialURL();
+  });
+  return () => subscription.remove();
 }
 
 function LiveApp(): ReactElement {
   useEffect(() => goLive(), []);
-  useEffect(() => void scheduleBackgroundSync().catch(console.warn), []);
+  useEffect(() => forgetOpenedLinks(), []);
   useNotificationTaps();
   return <Stack screenOptions={{ headerShown: false }} />;
 }
 
+// No StrictMode: gesture-handler calls findNodeHandle, which a development build then reports as
+// an error at each launch. The phone tests add it.
 export default function RootLayout(): ReactElement | null {
   use(restored);
   useEffect(() => SplashScreen.hide(), []);
   if (!useFontsReady()) return null;
   return (
-    <StrictMode>
-      <Provider store={store}>
-        <AppFrame>{isSidePage ? <Slot /> : <LiveApp />}</AppFrame>
-      </Provider>
-    </StrictMode>
+    <Provider store={store}>
+      <AppFrame>{isSidePage ? <Slot /> : <LiveApp />}</AppFrame>
+    </Provider>
   );
 }

@@ -1,2 +1,2 @@
-/** A page that is closed runs nothing. */
-export async function scheduleBackgroundSync(): Promise<void> {}
+// A page that is closed runs nothing.
+export {};

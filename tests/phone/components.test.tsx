@@ -1,9 +1,12 @@
+import type { ReactElement } from "react";
+
 import { expect, jest, test } from "@jest/globals";
 import { act, render, renderHook, screen } from "@testing-library/react-native";
 import { AccessibilityInfo, Platform, StyleSheet } from "react-native";
 
 import { Label } from "../../src/components/Label";
 import { CellSurface } from "../../src/components/Picture";
+import { TextField } from "../../src/components/TextField";
 import { useMotion } from "../../src/components/useMotion";
 
 test("a picture keeps a size that is whole in device pixels but not in points", () => {
@@ -30,6 +33,18 @@ test("on iOS, text that shrinks to fit has no line height to fit", () => {
     StyleSheet.flatten(screen.getByText(text).props.style).lineHeight;
   expect(lineHeightOf("Plain")).toBe(24);
   expect(lineHeightOf("Shrinking")).toBe(Platform.OS === "ios" ? undefined : 24);
+});
+
+test("a screen reader hears each new error of a field once, and no hint", () => {
+  const field = (error?: string): ReactElement => (
+    <TextField label="Name" hint="Any" error={error} />
+  );
+  render(field());
+  for (const error of ["Too long", "Too long", "Taken", undefined]) screen.rerender(field(error));
+  expect(jest.mocked(AccessibilityInfo.announceForAccessibility).mock.calls).toEqual([
+    ["Too long"],
+    ["Taken"],
+  ]);
 });
 
 test("motion follows Reduce Motion while the app is open", () => {

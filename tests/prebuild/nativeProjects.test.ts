@@ -155,6 +155,11 @@ describe("the Android project", async () => {
       assert.ok(existsSync(join(root, `android/app/src/main/assets/fonts/${name}.ttf`)), name);
   });
 
+  test("lays out from left to right, whatever the phone's language", () => {
+    const strings = readFileSync(join(root, "android/app/src/main/res/values/strings.xml"), "utf8");
+    assert.match(strings, /name="ExpoLocalization_supportsRTL"[^>]*>false</);
+  });
+
   test("needs Android 8, and builds the patched background task from its source", () => {
     const properties = readFileSync(join(root, "android/gradle.properties"), "utf8");
     assert.match(properties, /^android\.minSdkVersion=26$/m);

@@ -2,6 +2,7 @@ import { jest } from "@jest/globals";
 import { renderAsync } from "@testing-library/react-native";
 import { ExpoRoot } from "expo-router";
 import { getMockContext } from "expo-router/build/testing-library/mock-config";
+import { StrictMode } from "react";
 import { Linking } from "react-native";
 
 import { restored, store } from "../../../src/store/appStore";
@@ -9,6 +10,24 @@ import { phone } from "./system";
 
 export { signInAs } from "./signIn";
 export { store };
+
+/** The app's routes in StrictMode. Around the router itself, it would lose the starting link. */
+function strictRoutes(): ReturnType<typeof getMockContext> {
+  const routes = getMockContext("src/app");
+  const { default: Layout, ...rest } = routes("./_layout.tsx");
+  const layout = {
+    ...rest,
+    default: () => (
+      <StrictMode>
+        <Layout />
+      </StrictMode>
+    ),
+  };
+  return Object.assign(
+    (path: string) => (path === "./_layout.tsx" ? layout : routes(path)),
+    routes,
+  );
+}
 
 /** Starts the whole app as a link to `path` would, with real timers. */
 export function openApp(path: string = "/"): Promise<void> {
@@ -21,7 +40,7 @@ export async function startFromLink(link: string): Promise<void> {
   // The real server answers when it likes, which no `act` can wrap.
   Object.assign(globalThis, { IS_REACT_ACT_ENVIRONMENT: false });
   await restored;
-  await renderAsync(<ExpoRoot context={getMockContext("src/app")} />);
+  await renderAsync(<ExpoRoot context={strictRoutes()} />);
 }
 
 /** Hands a link to the running app. */

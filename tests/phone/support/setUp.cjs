@@ -58,6 +58,7 @@ jest.mock("expo-font", () => ({
 jest.mock("expo-linking", () => ({
   ...jest.requireActual("expo-linking"),
   getLinkingURL: () => mockSystem.phone.launchLink,
+  clearInitialURL: () => void (mockSystem.phone.launchLink = "pixels://"),
 }));
 jest.mock("expo-localization", () => mockSystem.localization);
 jest.mock("expo-network", () => mockSystem.network);

@@ -66,6 +66,7 @@ export const taskManager = {
 
 export const backgroundTask = {
   registerTaskAsync: jest.fn(async (_name: string, _options: unknown) => undefined),
+  unregisterTaskAsync: jest.fn(async (_name: string) => undefined),
 };
 
 export const webBrowser = {
