@@ -6,6 +6,7 @@ import { designs } from "./strings/designs";
 import { drafts } from "./strings/drafts";
 import { editor } from "./strings/editor";
 import { errors } from "./strings/errors";
+import { grid } from "./strings/grid";
 import { inbox } from "./strings/inbox";
 import { inspiration } from "./strings/inspiration";
 import { notifications } from "./strings/notifications";
@@ -24,6 +25,7 @@ export const catalogue = {
   drafts,
   editor,
   errors,
+  grid,
   inbox,
   inspiration,
   notifications,

@@ -2,7 +2,7 @@ import type { Drawing } from "../../../core/drawing";
 import type { Area } from "../tools/tool";
 import type { Input } from "./input";
 
-import { floodFrom } from "../tools/edits";
+import { floodFrom } from "../tools/flood";
 import { isFreehand } from "../tools/stroke";
 
 /** How many plain views stand ready to show a stroke. */

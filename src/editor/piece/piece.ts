@@ -1,9 +1,23 @@
 import type { Drawing } from "../../../core/drawing";
+import type { Turn } from "../tools/edits";
+import type { Paint } from "../tools/ground";
 import type { Area, Cell } from "../tools/tool";
 
 import { BLANK, compactDrawing } from "../../../core/drawing";
-import { colourAt, floodFrom, paint } from "../tools/edits";
-import { clamp, isInArea, isOnGrid } from "../tools/tool";
+import { areaAround } from "../tools/area";
+import { cheapest, commonest } from "../tools/choose";
+import { colourAt, turnCell } from "../tools/edits";
+import { clamp, isOnGrid } from "../tools/tool";
+
+/** What is needed to write floating words anew. */
+export type Words = {
+  typed: string;
+  makesRoom: boolean;
+  /** The drawing as it was before room was made. */
+  original: Drawing;
+  /** Whether the person has moved them from where they were first put. */
+  areMoved: boolean;
+};
 
 /** A part of the drawing, or words, that floats above the rest until it is put down. */
 export type Piece = {
@@ -11,14 +25,14 @@ export type Piece = {
   under: Drawing;
   /** Where it lies. That may be partly off the grid. */
   area: Area;
-  /** From the area's top left cell. A colour of null is a blank cell that it carries. */
-  cells: (Cell & { colour: string | null })[];
-  /** As they were typed. Null for a part. */
-  words: string | null;
+  /** From the area's top left cell. A part can carry blank cells, such as eyes. */
+  cells: (Cell & { colour: Paint; isHeart?: boolean })[];
+  /** Null for a part. */
+  words: Words | null;
 };
 
 /** The drawing with the piece where it lies. */
-export function drawPiece({ under, area, cells: carried }: Piece): Drawing {
+export function drawPiece({ under, area, cells: carried }: Omit<Piece, "words">): Drawing {
   const { size } = under;
   const palette = [...under.palette];
   const cells = [...under.cells];
@@ -32,66 +46,43 @@ export function drawPiece({ under, area, cells: carried }: Piece): Drawing {
 
 /** Some of its area always stays on the grid, to take it back by. */
 export function shiftPiece(piece: Piece, by: Cell): Piece {
-  const { area, under } = piece;
+  const { area, under, words } = piece;
   const x = clamp(area.x + by.x, 1 - area.width, under.size - 1);
   const y = clamp(area.y + by.y, 1 - area.height, under.size - 1);
-  return { ...piece, area: { ...area, x, y } };
+  return { ...piece, area: { ...area, x, y }, words: words && { ...words, areMoved: true } };
 }
 
-function grown({ x, y, width, height }: Area, by: number): Area {
-  return { x: x - by, y: y - by, width: width + 2 * by, height: height + 2 * by };
+/** Flips or rotates it about its middle. Four rotations bring it back to the same cells. */
+export function turnPiece(piece: Piece, turn: Turn): Piece {
+  const { area } = piece;
+  const cells = piece.cells.map((cell) => ({ ...cell, ...turnCell(cell, area, turn) }));
+  if (turn !== "rotate") return { ...piece, cells };
+  const by = Math.trunc((area.width - area.height) / 2);
+  const turned = { ...area, width: area.height, height: area.width };
+  return shiftPiece({ ...piece, cells, area: turned }, { x: by, y: -by });
 }
 
-function cellsIn(area: Area, size: number): Cell[] {
-  const all = Array.from({ length: size * size }, (_, index) => ({
-    x: index % size,
-    y: Math.floor(index / size),
-  }));
-  return all.filter((cell) => isInArea(cell, area));
-}
-
-/** The cells just outside the area. If it fills the grid, its own outer ones. */
-function ringAround(area: Area, size: number): Cell[] {
-  const ring = cellsIn(grown(area, 1), size).filter((cell) => !isInArea(cell, area));
-  return ring.length > 0 ? ring : ringAround(grown(area, -1), size);
-}
-
-/** The commonest colour round the area. Null is blank, which wins a tie. */
-function colourAround(drawing: Drawing, area: Area): string | null {
-  const { size } = drawing;
-  const colours = ringAround(area, size).map((cell) => colourAt(drawing, cell));
-  const count = (colour: string | null): number => colours.filter((c) => c === colour).length;
-  const commonest = colours.reduce((best, one) => (count(one) > count(best) ? one : best), null);
-  if (commonest === null || area.width < size || area.height < size) return commonest;
-  // A ball that fills a small grid has most of the edge. What it stands on shows in the corners.
-  const [corner = null, ...others] = new Set(
-    [0, size - 1].flatMap((y) => [0, size - 1].map((x) => colourAt(drawing, { x, y }))),
-  );
-  const showsInCorners = others.length === 0 && (!corner || count(corner) > colours.length / 3);
-  return showsInCorners ? corner : commonest;
-}
-
-/** The colour that the whole drawing stands on. Null is blank. */
-export function backgroundOf(drawing: Drawing): string | null {
-  return colourAround(drawing, { x: 0, y: 0, width: drawing.size, height: drawing.size });
-}
-
-/** Lifts what is in the area. The colour round it stays, and fills the gap. Null if that is all. */
-export function liftPiece(drawing: Drawing, area: Area): Piece | null {
-  const { size } = drawing;
-  const indexOf = ({ x, y }: Cell): number => y * size + x;
-  const surrounding = colourAround(drawing, area);
-  // Blank that reaches in from outside is surroundings too. Blank that is shut in, like an eye, is not.
-  const openBlanks = ringAround(area, size).filter((cell) => !colourAt(drawing, cell));
-  const open = new Set(floodFrom(drawing, openBlanks.map(indexOf)));
-  const lifted = cellsIn(area, size).filter(
-    (cell) => colourAt(drawing, cell) !== surrounding && !open.has(indexOf(cell)),
-  );
-  if (lifted.length === 0) return null;
-  const cells = lifted.map((cell) => ({
-    x: cell.x - area.x,
-    y: cell.y - area.y,
-    colour: colourAt(drawing, cell),
-  }));
-  return { under: paint(drawing, lifted.map(indexOf), surrounding), area, cells, words: null };
+/** A second piece beside the first, which stays where it lies. It goes where it covers least. */
+export function copyPiece(piece: Piece): Piece {
+  const { area, cells } = piece;
+  const under = drawPiece(piece);
+  const { width, height } = areaAround(cells);
+  const steps = [
+    { x: width + 1, y: 0 },
+    { x: -width - 1, y: 0 },
+    { x: 0, y: height + 1 },
+    { x: 0, y: -height - 1 },
+    // For a part that has no room beside it.
+    { x: 1, y: 1 },
+  ];
+  const covered = (by: Cell): Cell[] =>
+    cells.map(({ x, y }) => ({ x: area.x + by.x + x, y: area.y + by.y + y }));
+  const beneath = commonest(covered({ x: 0, y: 0 }).map((cell) => colourAt(piece.under, cell)));
+  const cost = (by: Cell): number =>
+    covered(by).reduce(
+      (sum, cell) =>
+        sum + (isOnGrid(cell, under.size) ? Number(colourAt(under, cell) !== beneath) : 2),
+      0,
+    );
+  return shiftPiece({ ...piece, under }, cheapest(steps, cost));
 }

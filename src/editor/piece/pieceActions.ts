@@ -1,13 +1,16 @@
 import type { Thunk } from "../../device/thunk";
+import type { Turn } from "../tools/edits";
 import type { Area, Cell } from "../tools/tool";
 import type { Piece } from "./piece";
 import type { PieceState } from "./pieceSlice";
 
 import { toastShown } from "../../device/toastSlice";
 import { selectDrawing, undone } from "../../works/canvasSlice";
-import { editCanvas } from "../editActions";
+import { changeCanvas, editCanvas } from "../editActions";
 import { toolChosen } from "../editorSlice";
-import { drawPiece, liftPiece, shiftPiece } from "./piece";
+import { turnDrawing } from "../tools/edits";
+import { liftPiece } from "./lift";
+import { copyPiece, drawPiece, shiftPiece, turnPiece } from "./piece";
 import {
   markingSwitched,
   pieceFloated,
@@ -46,6 +49,25 @@ export function movePiece(by: Cell): Thunk<PieceState> {
   return (dispatch, getState) => {
     const piece = selectPiece(getState());
     if (piece) dispatch(floatPiece(shiftPiece(piece, by)));
+  };
+}
+
+/** Flips or rotates what floats, or else the whole drawing. */
+export function turnCanvas(turn: Turn): Thunk<PieceState> {
+  return (dispatch, getState) => {
+    const piece = selectPiece(getState());
+    if (piece) dispatch(floatPiece(turnPiece(piece, turn)));
+    else dispatch(changeCanvas((drawing) => turnDrawing(drawing, turn)));
+  };
+}
+
+/** Puts the part down and floats a copy. Each copy is a step, so Undo takes back only the last. */
+export function copyPart(): Thunk<PieceState> {
+  return (dispatch, getState) => {
+    const piece = selectPiece(getState());
+    if (!piece || piece.words) return;
+    dispatch(putPieceDown());
+    dispatch(floatPiece(copyPiece(piece)));
   };
 }
 

@@ -72,6 +72,10 @@ export function selectHasPiece(state: PieceState): boolean {
   return selectPiece(state) !== null;
 }
 
+export function selectHasPart(state: PieceState): boolean {
+  return selectPiece(state)?.words === null;
+}
+
 export function selectHasWords(state: PieceState): boolean {
   return Boolean(selectPiece(state)?.words);
 }

@@ -1,49 +1,52 @@
-import type { ReactElement } from "react";
+import type { ReactElement, Ref } from "react";
 import type { TextInput } from "react-native";
 
 import { useRef, useState } from "react";
 import { useWindowDimensions, View } from "react-native";
 import { useSelector } from "react-redux";
 
+import type { Piece } from "../piece/piece";
+import type { PieceState } from "../piece/pieceSlice";
+import type { Message, WordsPlan } from "./plan";
+
 import { Button } from "../../components/Button";
 import { IconButton } from "../../components/IconButton";
+import { Label } from "../../components/Label";
 import { Picture } from "../../components/Picture";
 import { Sheet } from "../../components/Sheet";
+import { SwitchRow } from "../../components/SwitchRow";
 import { TextField } from "../../components/TextField";
+import { useAnnouncement } from "../../components/useAnnouncement";
 import { useAppDispatch } from "../../device/thunk";
 import { useTranslate } from "../../i18n/useTranslate";
-import { selectColour } from "../editorSlice";
-import { drawPiece } from "../piece/piece";
 import { selectPiece } from "../piece/pieceSlice";
 import { HEART } from "./font";
-import { placeWords, selectUnderWords } from "./wordsActions";
-import { planWords } from "./wordsPiece";
+import { placeWords, selectWordsPlan } from "./wordsActions";
 
 /** Below this height the keyboard leaves room only for a small preview. */
 const SHORT_SCREEN = 720;
 
-export function WordsSheet({
-  open,
-  onClose,
-}: {
-  open: boolean;
-  onClose: () => void;
-}): ReactElement {
+type Entry = { typed: string; makesRoom: boolean };
+type EntryProps = { entry: Entry; onPlace: (piece: Piece) => void };
+
+/** Only the sheet's insides ask, so that nothing is laid out while it is closed. */
+function usePlan({ typed, makesRoom }: Entry): WordsPlan {
+  return useSelector((state: PieceState) => selectWordsPlan(state, typed, makesRoom));
+}
+
+type Props = { open: boolean; onClose: () => void };
+
+export function WordsSheet({ open, onClose }: Props): ReactElement {
   const t = useTranslate();
   const dispatch = useAppDispatch();
-  const { height } = useWindowDimensions();
-  const under = useSelector(selectUnderWords);
-  const colour = useSelector(selectColour);
-  const floating = useSelector(selectPiece)?.words;
+  const floating = useSelector((state: PieceState) => selectPiece(state)?.words);
   // What was typed and not placed is still there at the next opening.
-  const [unplaced, setTyped] = useState<string | null>(null);
-  const typed = unplaced ?? floating ?? "";
-  const { piece, problem } = planWords(typed, colour, under);
+  const [unplaced, setUnplaced] = useState<Entry | null>(null);
+  const entry = unplaced ?? floating ?? { typed: "", makesRoom: true };
   const field = useRef<TextInput>(null);
-  const place = (): void => {
-    if (!piece || problem) return;
+  const place = (piece: Piece): void => {
     dispatch(placeWords(piece));
-    setTyped(null);
+    setUnplaced(null);
     onClose();
   };
   return (
@@ -53,39 +56,79 @@ export function WordsSheet({
       onClose={onClose}
       // A browser hides the sheet at first, which undoes `autoFocus`.
       onOpened={() => field.current?.focus()}
-      footer={
-        <Button
-          look="main"
-          label={t("words.place")}
-          disabled={!piece || !!problem}
-          onPress={place}
-        />
-      }
+      footer={<PlaceButton entry={entry} onPlace={place} />}
     >
-      <View style={{ alignSelf: "center" }}>
+      <WordsForm ref={field} entry={entry} onChange={setUnplaced} onPlace={place} />
+    </Sheet>
+  );
+}
+
+function PlaceButton({ entry, onPlace }: EntryProps): ReactElement {
+  const t = useTranslate();
+  const { piece } = usePlan(entry);
+  return (
+    <Button
+      look="main"
+      label={t("words.place")}
+      disabled={!piece}
+      onPress={() => piece && onPlace(piece)}
+    />
+  );
+}
+
+type FormProps = EntryProps & { ref: Ref<TextInput>; onChange: (entry: Entry) => void };
+
+function WordsForm({ ref, entry, onChange, onPlace }: FormProps): ReactElement {
+  const t = useTranslate();
+  const { height } = useWindowDimensions();
+  const { typed, makesRoom } = entry;
+  const { piece, preview, problem, leftOut, changes } = usePlan(entry);
+  const say = ({ text, params }: Message): string => t(text, params);
+  const changeNote = changes.map(say).join(" ");
+  const leftOutNote = leftOut ? say(leftOut) : "";
+  useAnnouncement(changeNote);
+  useAnnouncement(leftOutNote);
+  return (
+    <>
+      <View style={{ flexDirection: "row", gap: 16 }}>
         <Picture
-          drawing={piece ? drawPiece(piece) : under}
-          side={height < SHORT_SCREEN ? 83 : 158}
+          drawing={preview}
+          side={height < SHORT_SCREEN ? 108 : 158}
           padding={4}
           radius={12}
           label={t("editor.preview")}
         />
+        <View style={{ flex: 1 }}>
+          <SwitchRow
+            label={t("words.makeRoom")}
+            value={makesRoom}
+            onChange={(isOn) => onChange({ typed, makesRoom: isOn })}
+          />
+          <Label aria-live="polite" kind="small" tone="mutedText">
+            {changeNote}
+          </Label>
+        </View>
       </View>
       <TextField
-        ref={field}
+        ref={ref}
         label={t("words.field")}
         value={typed}
-        onChangeText={setTyped}
-        onSubmitEditing={place}
+        onChangeText={(text) => onChange({ typed: text, makesRoom })}
+        onSubmitEditing={() => piece && onPlace(piece)}
         submitBehavior="submit"
         returnKeyType="done"
         autoCapitalize="characters"
         autoFocus
-        hint={t("words.hint")}
-        error={problem && t(problem.text, problem.params)}
+        hint={leftOutNote || t("words.hint")}
+        error={problem && say(problem)}
       >
-        <IconButton icon="heart" label={t("words.heart")} onPress={() => setTyped(typed + HEART)} />
+        <IconButton
+          repeatable
+          icon="heart"
+          label={t("words.heart")}
+          onPress={() => onChange({ typed: typed + HEART, makesRoom })}
+        />
       </TextField>
-    </Sheet>
+    </>
   );
 }

@@ -2,7 +2,7 @@ import { FONT, HEART } from "./font";
 
 /** What Unicode does not take apart by itself. */
 const STAND_INS: [RegExp, string][] = [
-  [/<3|[♡❣❤🤍🤎🧡🖤💓💕💖💗💘💙💚💛💜💝💞🩵🩶🩷]/gu, HEART],
+  [/<3|❤\uFE0F?\u200D[🔥🩹]|[♡❣❤💟🫶🤍🤎🧡🖤💓💕💖💗💘💙💚💛💜💝💞🩵🩶🩷]/gu, HEART],
   [/[‘’‚ʼ`´"“”„]/g, "'"],
   [/[‐-―−]/g, "-"],
   [/Æ/g, "AE"],
@@ -14,6 +14,8 @@ const STAND_INS: [RegExp, string][] = [
 ];
 /** Accents, and the unseen marks that come with pasted text and emoji. */
 const MARKS = /[\p{M}\p{Cf}]/gu;
+/** What a person sees as one: also a flag, and an emoji with its skin tone or joined to others. */
+const CHARACTER = /<3|[🇦-🇿]{2}|[^][🏻-🏿]?(?:\uFE0F?\u200D[\u2600-\u{1FAFF}][🏻-🏿]?)*/gu;
 
 export type Folded = {
   /** Only what the font has, with single spaces. */
@@ -33,11 +35,14 @@ export function foldWords(typed: string): Folded {
       .replace(/\s/g, " ");
   const missing = new Set<string>();
   let text = "";
-  // A flag is two characters, and a skin tone follows its emoji.
-  for (const [character] of typed.normalize().matchAll(/<3|[🇦-🇿]{2}|[^][🏻-🏿]?/gu)) {
+  for (const [character] of typed.normalize().matchAll(CHARACTER)) {
     const folded = fold(character);
     if ([...folded].every((part) => part in FONT)) text += folded;
-    else missing.add(character);
+    else {
+      missing.add(character);
+      // An emoji between two words often does the work of a space.
+      if (!/\p{L}/u.test(character)) text += " ";
+    }
   }
   return { text: text.replace(/ +/g, " ").trim(), missing: [...missing] };
 }

@@ -48,6 +48,14 @@ export const FONT: Font = {
      .  ...  .  .#  .  ..  .###.  .
      #  .#.  #  #.  .  ..  ..#..  .`,
   ),
+  ...glyphs(
+    ":;()&+#/=",
+    `.  ..  .#  #.  .#..  ...  .#.#.  ..#  ...
+     #  .#  #.  .#  #.#.  .#.  #####  ..#  ###
+     .  ..  #.  .#  .#..  ###  .#.#.  .#.  ...
+     #  .#  #.  .#  #.##  .#.  #####  #..  ###
+     .  #.  .#  #.  .##.  ...  .#.#.  #..  ...`,
+  ),
 };
 
 const NARROW: Font = {
@@ -62,22 +70,15 @@ const NARROW: Font = {
   ),
 };
 
-const NARROWEST: Font = {
-  ...NARROW,
-  ...glyphs(
-    "NSV",
-    `##.  ##  #.#
-     #.#  #.  #.#
-     #.#  ##  #.#
-     #.#  .#  #.#
-     #.#  ##  .#.`,
-  ),
-};
-
-/** The blank columns between two letters. At a pinch an O rests on the foot of an L. */
-export function gapBetween(pair: string, font: Font): number {
-  return font === NARROWEST && pair === "LO" ? 0 : 1;
-}
+/** A thin S is harder to read, so it only ever saves a word such as THANKS! from breaking. */
+const WITH_THIN_S: Font = { ...NARROW, S: ["##", "#.", "##", ".#", "##"] };
 
 /** The easiest to read comes first. */
-export const FONTS = [FONT, NARROW, NARROWEST];
+export const FONTS = [FONT, NARROW, WITH_THIN_S];
+
+/** Between two letters, and between two lines. */
+export const GAP = 1;
+
+export function widthOf(text: string, font: Font): number {
+  return [...text].reduce((sum, character) => sum + font[character]![0]!.length + GAP, -GAP);
+}

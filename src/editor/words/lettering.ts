@@ -1,82 +1,71 @@
 import type { Cell } from "../tools/tool";
 import type { Font } from "./font";
 
-import { FONTS, gapBetween, LETTER_HEIGHT } from "./font";
-
-/** Between lines. */
-const GAP = 1;
+import { GRID_SIZES } from "../../../core/drawing";
+import { cheapest } from "../tools/choose";
+import { breakWord } from "./breaks";
+import { FONTS, GAP, HEART, LETTER_HEIGHT, widthOf } from "./font";
 
 export type Lettering = {
   lines: string[];
+  /** Whether a word had to be broken. */
+  isBroken: boolean;
   width: number;
   height: number;
-  cells: Cell[];
-  /** The first word that is wider than the grid, if any. */
-  tooWide: string | null;
+  cells: (Cell & { isHeart: boolean })[];
 };
 
-export function mostLines(size: number): number {
-  return Math.floor((size + GAP) / (LETTER_HEIGHT + GAP));
-}
+type Wrapping = Pick<Lettering, "lines" | "isBroken"> & { font: Font };
 
-/** From the left of one character to that of the next, or to its own right if it is the last. */
-function advance(text: string, at: number, font: Font): number {
-  const gap = at < text.length - 1 ? gapBetween(text.slice(at, at + 2), font) : 0;
-  return font[text[at]!]![0]!.length + gap;
-}
-
-function widthOf(text: string, font: Font): number {
-  return [...text].reduce((sum, _, at) => sum + advance(text, at, font), 0);
-}
-
-/** A word that is too wide may break round a heart, after a stop, and in BIRTH|DAY or ZATER|DAG. */
-function atSeams(word: string): string[] {
-  return word
-    .replace(/♥/g, "\n♥\n")
-    .replace(/[.,!?](?=[A-Z])/g, "$&\n")
-    .replace(/DA[YG](?![A-Z])/g, "\n$&")
-    .split("\n");
-}
+/** On the largest grid. */
+export const MOST_LINES = Math.floor((Math.max(...GRID_SIZES) + GAP) / (LETTER_HEIGHT + GAP));
 
 /** A line may end at a space or a hyphen. */
-function unbroken(text: string, size: number, font: Font): string[] {
-  const words = text.match(/ ?([^ -]+-*|-+)/g) ?? [];
-  return words.flatMap((word) => (widthOf(word.trim(), font) > size ? atSeams(word) : word));
-}
-
-function wrap(text: string, size: number, font: Font): string[] {
+function wrap(text: string, room: number, font: Font, isTight: boolean): Wrapping {
+  const words = text.replace(/ (?=[!?,.]+( |$))/g, "").match(/ ?([^ -]+-*|-+)/g) ?? [];
   const lines: string[] = [];
-  for (const word of unbroken(text, size, font)) {
-    const longer = lines.length > 0 ? lines.at(-1) + word : null;
-    if (longer !== null && widthOf(longer, font) <= size) lines[lines.length - 1] = longer;
-    else if (word.trim()) lines.push(word.trim());
+  let isBroken = false;
+  for (const word of words) {
+    const longer = `${lines.at(-1)}${word}`;
+    if (lines.length > 0 && widthOf(longer, font) <= room) lines[lines.length - 1] = longer;
+    else if (widthOf(word.trim(), font) <= room) lines.push(word.trim());
+    else {
+      lines.push(...breakWord(word.trim(), room, font, isTight));
+      isBroken = true;
+    }
   }
-  return lines.map((line) => line.trim());
+  return { lines, isBroken, font };
 }
 
-function letterIn(font: Font, text: string, size: number): Lettering {
-  const lines = wrap(text, size, font);
+/** Narrower letters are used to keep words whole, or to save a line. */
+function bestWrapping(text: string, room: number, isTight: boolean): Wrapping {
+  const [roomy, narrow, thin] = FONTS.map((font) => wrap(text, room, font, isTight));
+  const best = cheapest([roomy!, narrow!], (one) => one.lines.length + Number(one.isBroken) * 1.5);
+  return best.isBroken && !thin!.isBroken ? thin! : best;
+}
+
+/** Folded text in centred lines, none wider than `room`. There may be more lines than fit. */
+export function letter(text: string, room: number): Lettering {
+  const natural = bestWrapping(text, room, false);
+  const { lines, isBroken, font } =
+    natural.lines.length > MOST_LINES ? bestWrapping(text, room, true) : natural;
   const width = Math.max(0, ...lines.map((line) => widthOf(line, font)));
-  const cells: Cell[] = [];
+  const cells: Lettering["cells"] = [];
   for (const [row, line] of lines.entries()) {
     const top = row * (LETTER_HEIGHT + GAP);
     let left = Math.floor((width - widthOf(line, font)) / 2);
-    for (const [at, character] of [...line].entries()) {
+    for (const character of line) {
       for (const [y, marks] of font[character]!.entries())
         for (const [x, mark] of [...marks].entries())
-          if (mark === "#") cells.push({ x: left + x, y: top + y });
-      left += advance(line, at, font);
+          if (mark === "#") cells.push({ x: left + x, y: top + y, isHeart: character === HEART });
+      left += widthOf(character, font) + GAP;
     }
   }
-  const height = lines.length * (LETTER_HEIGHT + GAP) - GAP;
-  const tooWide = lines.find((line) => widthOf(line, font) > size) ?? null;
-  return { lines, width, height, cells, tooWide };
+  return { lines, isBroken, width, height: lines.length * (LETTER_HEIGHT + GAP) - GAP, cells };
 }
 
-/** Folded text in wrapped, centred lines. Narrower letters are used to fit, or to save a line. */
-export function letter(text: string, size: number): Lettering {
-  const cost = ({ tooWide, lines }: Lettering): number => (tooWide ? Infinity : lines.length);
-  const [roomy, narrow, narrowest] = FONTS.map((font) => letterIn(font, text, size));
-  const best = cost(narrow!) < cost(roomy!) ? narrow! : roomy!;
-  return cost(best) > mostLines(size) ? narrowest! : best;
+export function doubled({ width, height, cells, ...rest }: Lettering): Lettering {
+  const fourOf = (cell: Lettering["cells"][number]): Lettering["cells"] =>
+    [0, 1, 2, 3].map((at) => ({ ...cell, x: 2 * cell.x + (at % 2), y: 2 * cell.y + (at >> 1) }));
+  return { ...rest, width: 2 * width, height: 2 * height, cells: cells.flatMap(fourOf) };
 }

@@ -15,6 +15,11 @@ export const piece = {
     nl: "Verplaats het met de pijlen van de cursor en druk op Neerzetten.",
   },
   putDown: { en: "Put down", nl: "Neerzetten" },
+  tools: { en: "Change the part", nl: "Het stuk aanpassen" },
+  copy: { en: "Copy", nl: "Kopiëren" },
+  flipLeftRight: { en: "Flip", nl: "Spiegelen" },
+  flipTopBottom: { en: "Upside down", nl: "Op z’n kop" },
+  rotate: { en: "Rotate", nl: "Draaien" },
   at: {
     en: "Rows {{top}} to {{bottom}}, columns {{left}} to {{right}}",
     nl: "Rij {{top}} tot en met {{bottom}}, kolom {{left}} tot en met {{right}}",

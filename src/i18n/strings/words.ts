@@ -3,31 +3,30 @@ import type { Bilingual } from "../bilingual";
 export const words = {
   title: { en: "Words", nl: "Tekst" },
   field: { en: "Your words", nl: "Je tekst" },
-  hint: { en: "Letters, digits and ! ? . , ' - ♥", nl: "Letters, cijfers en ! ? . , ' - ♥" },
+  hint: { en: "A name or a few words", nl: "Een naam of een paar woorden" },
   heart: { en: "Add a heart", nl: "Hartje toevoegen" },
   place: { en: "Add to drawing", nl: "In de tekening zetten" },
   placeHelp: {
     en: "Drag the words into place, or tap a colour",
     nl: "Versleep de tekst of kies een kleur",
   },
-  missing: {
-    en: "There is no pixel letter for {{characters}}",
-    nl: "Er is geen pixelletter voor {{characters}}",
+  makeRoom: { en: "Make room", nl: "Ruimte maken" },
+  grows: { en: "The grid grows to {{size}}×{{size}}.", nl: "Het raster wordt {{size}}×{{size}}." },
+  squeezed: { en: "The picture gets smaller.", nl: "De tekening wordt kleiner." },
+  covered: {
+    en: "The words hide part of the picture.",
+    nl: "De tekst verbergt een deel van de tekening.",
   },
-  tooWide: {
-    en: "{{word}} is too wide for {{size}}×{{size}}. Shorten it, or split it with a space.",
-    nl: "{{word}} is te breed voor {{size}}×{{size}}. Kort het in, of splits het met een spatie.",
+  faded: {
+    en: "The picture fades behind the words.",
+    nl: "De tekening vervaagt achter de tekst.",
   },
-  needsLarger: {
-    en: "{{word}} is too wide for {{size}}×{{size}}. Shorten it, or draw on {{larger}}×{{larger}}.",
-    nl: "{{word}} is te breed voor {{size}}×{{size}}. Kort het in, of teken op {{larger}}×{{larger}}.",
+  leftOut: {
+    en: "No pixel letter, so left out: {{characters}}",
+    nl: "Geen pixelletter, dus weggelaten: {{characters}}",
   },
-  tooLong_one: {
-    en: "Only one line fits on {{size}}×{{size}}. Use fewer words.",
-    nl: "Op {{size}}×{{size}} past maar één regel. Gebruik minder woorden.",
-  },
-  tooLong_other: {
-    en: "Only {{count}} lines fit on {{size}}×{{size}}. Use fewer words.",
-    nl: "Op {{size}}×{{size}} passen maar {{count}} regels. Gebruik minder woorden.",
+  tooLong: {
+    en: "Only {{most}} lines fit. Use fewer or shorter words.",
+    nl: "Er passen maar {{most}} regels. Gebruik minder of kortere woorden.",
   },
 } satisfies Bilingual;

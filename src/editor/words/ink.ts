@@ -1,0 +1,52 @@
+import { colord, extend } from "colord";
+import a11y from "colord/plugins/a11y";
+
+import type { Drawing } from "../../../core/drawing";
+import type { Piece } from "../piece/piece";
+import type { Paint } from "../tools/ground";
+import type { Cell } from "../tools/tool";
+import type { Lettering } from "./lettering";
+
+import { PRESETS } from "../colour/presets";
+import { cheapest } from "../tools/choose";
+import { colourAt } from "../tools/edits";
+
+extend([a11y]);
+
+/** Contrast ratios. On blank, pink and orange show plainly, and yellow does not. */
+const LEAST_CONTRAST = { onPaint: 3, onBlank: 1.85, heart: 2 };
+
+export function contrast(ink: string, paint: Paint): number {
+  return colord(ink).contrast(paint ?? PRESETS.white);
+}
+
+export function showsOn(ink: string, paint: Paint): boolean {
+  return contrast(ink, paint) >= (paint ? LEAST_CONTRAST.onPaint : LEAST_CONTRAST.onBlank);
+}
+
+/** The chosen colour if it shows on all of these, or else black or white. */
+function inkOn(paints: Paint[], chosen: string): string {
+  const distinct = [...new Set(paints)];
+  if (distinct.every((paint) => showsOn(chosen, paint))) return chosen;
+  return cheapest([PRESETS.black, PRESETS.white], (ink) => {
+    const faintness = new Map(distinct.map((paint) => [paint, 1 / contrast(ink, paint)]));
+    return paints.reduce((sum, paint) => sum + faintness.get(paint)!, 0);
+  });
+}
+
+/** The letters in a colour that can be read where they lie. A heart is red where that shows. */
+export function inked(
+  { cells }: Lettering,
+  at: Cell,
+  under: Drawing,
+  chosen: string,
+): Piece["cells"] {
+  const beneath = ({ x, y }: Cell): Paint => colourAt(under, { x: at.x + x, y: at.y + y });
+  const ink = inkOn(cells.map(beneath), chosen);
+  const isRed = [...new Set(cells.filter((cell) => cell.isHeart).map(beneath))].every(
+    (paint) => contrast(PRESETS.red, paint) >= LEAST_CONTRAST.heart,
+  );
+  return cells.map(({ x, y, isHeart }) =>
+    isHeart && isRed ? { x, y, isHeart, colour: PRESETS.red } : { x, y, colour: ink },
+  );
+}

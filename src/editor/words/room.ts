@@ -1,0 +1,147 @@
+import { colord } from "colord";
+
+import type { Drawing, GridSize } from "../../../core/drawing";
+import type { Paint, Scene } from "../tools/ground";
+import type { Cell } from "../tools/tool";
+import type { Lettering } from "./lettering";
+
+import { compactDrawing, GRID_SIZES } from "../../../core/drawing";
+import { PRESETS } from "../colour/presets";
+import { areaAround, cellsIn } from "../tools/area";
+import { cheapest } from "../tools/choose";
+import { growDrawing } from "../tools/edits";
+import { layOnGround, sceneOf } from "../tools/ground";
+import { GAP, LETTER_HEIGHT } from "./font";
+import { calmestPlace, centred, freePlace } from "./freePlace";
+import { doubled, letter } from "./lettering";
+import { squeezed } from "./squeeze";
+
+const LARGEST = GRID_SIZES.at(-1)!;
+/** A picture is still itself with this share of its rows. */
+const LEAST_SQUEEZE = 0.7;
+/** The rows of grass or water that are kept under a picture. */
+const FLOOR_ROWS = 2;
+/** How much of its colour a picture keeps behind the words. */
+const FADE = 0.4;
+
+/** What making room did to the picture, beyond moving it. */
+export type Sacrifice = "squeezed" | "covered" | "faded";
+
+export type Layout = { under: Drawing; lettering: Lettering; at: Cell; sacrifice?: Sacrifice };
+
+/** The scene without the ground round its picture. Null if it is all one ground. */
+function trimmed({ rows, ground }: Scene): Scene | null {
+  const size = rows.length;
+  const drawn = cellsIn({ x: 0, y: 0, width: size, height: size }).filter(
+    ({ x, y }) => rows[y]![x] !== ground[y],
+  );
+  const floor = ground.findIndex((paint) => paint !== ground[0]);
+  const middle = (size - 1) / 2;
+  if (floor > 0) drawn.push({ x: middle, y: floor - 1 }, { x: middle, y: floor + FLOOR_ROWS - 1 });
+  if (drawn.length === 0) return null;
+  const { x, y, width, height } = areaAround(drawn);
+  const cut = (from: number, to: number): Paint[][] =>
+    rows.slice(y, y + height).map((row) => row.slice(from, to));
+  // A face with a tail beside it keeps the grid's middle for its own.
+  const margin = Math.min(x, size - x - width);
+  const lopsidedness = (picture: Paint[][]): number =>
+    picture.flatMap((row) => row.filter((paint, at) => paint !== row.at(-1 - at))).length;
+  return {
+    rows: cheapest([cut(x, x + width), cut(margin, size - margin)], lopsidedness),
+    ground: ground.slice(y, y + height),
+  };
+}
+
+function twice<Item>(items: Item[]): Item[] {
+  return items.flatMap((item) => [item, item]);
+}
+
+function topOf({ rows, ground }: Scene, height: number): Scene {
+  return { rows: rows.slice(0, height), ground: ground.slice(0, height) };
+}
+
+/** The rows that the words leave. White ones stay off the edge, where they would leak out. */
+function rowsLeft({ ground }: Scene, { height }: Lettering, size: number): number {
+  return size - height - GAP - (ground[0] && colord(ground[0]).isDark() ? 1 : 0);
+}
+
+/** The picture with the words under it, or over it if it stands on grass or water. */
+function stacked(picture: Scene, lettering: Lettering, size: GridSize): Layout {
+  const { rows, ground } = picture;
+  const spare = rowsLeft(picture, lettering, size) - rows.length;
+  const gap = GAP + (spare >= 3 ? 1 : 0);
+  const margin = size - lettering.height - gap - rows.length;
+  const isStanding = ground.at(-1) !== ground[0];
+  const top = isStanding ? Math.ceil(margin / 2) : Math.floor(margin / 2);
+  const pictureAt = {
+    x: centred(rows[0]!.length, size),
+    y: isStanding ? top + lettering.height + gap : top,
+  };
+  const at = { x: centred(lettering.width, size), y: isStanding ? top : top + rows.length + gap };
+  return { under: layOnGround(picture, size, pictureAt), lettering, at };
+}
+
+/** The whole picture, pale, behind words that leave it no rows of its own. */
+function fadedBehind(picture: Scene, lettering: Lettering): Layout {
+  const { rows, ground } = picture;
+  const middle = { x: centred(rows[0]!.length, LARGEST), y: centred(rows.length, LARGEST) };
+  const whole = layOnGround(picture, LARGEST, middle);
+  const towards = colord(ground[0] ?? PRESETS.white).toRgb();
+  const palette = whole.palette.map((colour) => {
+    const own = colord(colour).toRgb();
+    const mixed = (part: "r" | "g" | "b"): number => FADE * own[part] + (1 - FADE) * towards[part];
+    return colord({ r: mixed("r"), g: mixed("g"), b: mixed("b") }).toHex();
+  });
+  const at = { x: centred(lettering.width, LARGEST), y: centred(lettering.height, LARGEST) };
+  return { under: compactDrawing({ ...whole, palette }), lettering, at, sacrifice: "faded" };
+}
+
+/** On the largest grid, a small picture doubles and a tall one gives way. */
+function onLargest(picture: Scene, lettering: Lettering, wasSmallest: boolean): Layout {
+  const room = rowsLeft(picture, lettering, LARGEST);
+  const height = picture.rows.length;
+  const larger = wasSmallest && {
+    rows: twice(picture.rows.map(twice)),
+    ground: twice(picture.ground),
+  };
+  if (room < LETTER_HEIGHT) return fadedBehind(larger || picture, lettering);
+  if (larger && 2 * height <= room) return stacked(larger, lettering, LARGEST);
+  if (height <= room) return stacked(picture, lettering, LARGEST);
+  if (room >= height * LEAST_SQUEEZE)
+    return { ...stacked(squeezed(picture, room), lettering, LARGEST), sacrifice: "squeezed" };
+  // The top of a picture tells most, so the words lie on a band across the rest.
+  const smaller = squeezed(picture, Math.min(height, Math.max(room + 4, Math.ceil(height / 2))));
+  return { ...stacked(topOf(smaller, room), lettering, LARGEST), sacrifice: "covered" };
+}
+
+/**
+ * Where folded text goes, and what becomes of the drawing. Without `makesRoom` it lies on the
+ * picture, and the grid grows only if the words are too large for it. Null if no grid holds them.
+ */
+export function layOut(text: string, drawing: Drawing, makesRoom: boolean): Layout | null {
+  const fits = GRID_SIZES.filter((size) => size >= drawing.size)
+    .map((size) => ({ size, lettering: letter(text, size) }))
+    .filter(({ size, lettering }) => lettering.height <= size)
+    .filter(({ size, lettering }) => size === LARGEST || !lettering.isBroken);
+  if (!fits[0]) return null;
+  const { size, lettering } = fits[0];
+  const picture = trimmed(sceneOf(drawing));
+  const under = size === drawing.size ? drawing : growDrawing(drawing, size);
+  if (!picture) {
+    const isShort = size === LARGEST && 2 * Math.max(lettering.width, lettering.height) <= size;
+    const shown = isShort ? doubled(lettering) : lettering;
+    const at = { x: centred(shown.width, size), y: centred(shown.height, size) };
+    return { under, lettering: shown, at };
+  }
+  const free = under === drawing ? freePlace(lettering, under) : null;
+  if (free || !makesRoom) return { under, lettering, at: free ?? calmestPlace(lettering, under) };
+
+  const snug = fits.find(
+    (one) =>
+      one.size < LARGEST &&
+      one.lettering.width <= one.size - 2 &&
+      picture.rows.length <= rowsLeft(picture, one.lettering, one.size),
+  );
+  if (snug) return stacked(picture, snug.lettering, snug.size);
+  return onLargest(picture, fits.at(-1)!.lettering, drawing.size === GRID_SIZES[0]);
+}
