@@ -12,6 +12,7 @@ import { sha256 } from "./sessions";
 
 export type Identity = { issuer: string; subject: string };
 
+/** A sign-in makes two calls at most, and the app waits 15 s for its answer. */
 const FETCH_TIMEOUT_MS = 5000;
 /** jose ages its keys by the time of day, and would keep those fetched under a wrong clock. */
 const KEYS_LIFETIME_MS = 600_000;
@@ -29,7 +30,8 @@ export function spellingsOf(issuer: string): string[] {
 
 async function discoverKeys(issuer: string): Promise<JWTVerifyGetKey> {
   const response = await fetch(`${issuer.replace(/\/$/, "")}/.well-known/openid-configuration`, {
-    redirect: "error",
+    // With "error", Node 20 can lose the signal, and wait for good on a body that stalls.
+    redirect: "manual",
     signal: AbortSignal.timeout(FETCH_TIMEOUT_MS),
   });
   if (!response.ok) throw new Error(`The discovery document answered ${response.status}.`);
@@ -76,7 +78,8 @@ export function createIdTokenVerifier({
         clockTolerance: CLOCK_TOLERANCE_SECONDS,
       });
       const { sub, nonce } = claimsSchema.parse(payload);
-      if (nonce !== undefined && (!nonceSecret || nonce !== sha256(nonceSecret))) {
+      // A secret without a nonce is refused too: that token was not made for this sign-in.
+      if (nonce !== (nonceSecret && sha256(nonceSecret))) {
         throw new Refusal("invalid_token", { message: "nonceSecret does not match the token." });
       }
       return { issuer, subject: sub };

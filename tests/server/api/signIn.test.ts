@@ -3,6 +3,8 @@ import { generateKeyPairSync, sign } from "node:crypto";
 import { once } from "node:events";
 import { createServer } from "node:http";
 import { after, test } from "node:test";
+import { setFlagsFromString } from "node:v8";
+import { runInNewContext } from "node:vm";
 
 import { spellingsOf } from "../../../server/src/auth/idTokens";
 import { sha256 } from "../../../server/src/auth/sessions";
@@ -16,11 +18,14 @@ const newKey = () => generateKeyPairSync("rsa", { modulusLength: 2048 });
 const { privateKey, publicKey } = newKey();
 const port = await freePort();
 const issuer = `http://127.0.0.1:${port}`;
+const PATHS = ["/.well-known/openid-configuration", "/keys"];
+const keys = { keys: [{ ...publicKey.export({ format: "jwk" }), kid: "one" }] };
+const documentAt = (path: string, iss: string) =>
+  JSON.stringify(path === "/keys" ? keys : { issuer: iss, jwks_uri: `${iss}/keys` });
 let brokenPath = "";
 const keyServer = createServer(({ url }, response) => {
-  const keys = { keys: [{ ...publicKey.export({ format: "jwk" }), kid: "one" }] };
   response.statusCode = url === brokenPath ? 500 : 200;
-  response.end(JSON.stringify(url === "/keys" ? keys : { issuer, jwks_uri: `${issuer}/keys` }));
+  response.end(documentAt(url!, issuer));
 }).listen(port, "127.0.0.1");
 await once(keyServer, "listening");
 after(() => keyServer.close().closeAllConnections());
@@ -102,6 +107,11 @@ test("a token with a nonce is useless without the secret behind it", async () =>
   assert.equal((await exchange(token({ nonce }), "secret")).status, 200);
 });
 
+test("a secret is refused with a token that has no nonce", async () => {
+  for (const nonce of [undefined, "", null])
+    await refused(exchange(token({ nonce }), "secret"), "invalid_token");
+});
+
 test("a server that trusts another issuer refuses the local provider's tokens", async () => {
   await refused(
     call(site, "POST /auth/google", await getIdToken(local.issuer, "ann")),
@@ -120,8 +130,35 @@ test("only Google's issuer is also accepted without its scheme", () => {
 test("keys that cannot be fetched are a 503, and the next sign-in tries again", async () => {
   const fresh = await useSite(trustOurIssuer);
   const attempt = () => call(fresh, "POST /auth/google", { idToken: token() });
-  for (brokenPath of ["/.well-known/openid-configuration", "/keys"])
-    await refused(attempt(), "unavailable");
+  for (brokenPath of PATHS) await refused(attempt(), "unavailable");
   brokenPath = "";
   assert.equal((await attempt()).status, 200);
 });
+
+test(
+  "a provider that hangs is a 503, and the next sign-in works",
+  { timeout: 60_000 },
+  async (t) => {
+    async function hangAt(path: string, sendsHeaders: boolean): Promise<void> {
+      const ownPort = await freePort();
+      const iss = `http://127.0.0.1:${ownPort}`;
+      let isHanging = true;
+      const provider = createServer(({ url }, response) => {
+        if (!isHanging || url !== path) response.end(documentAt(url!, iss));
+        else if (sendsHeaders) response.write("{");
+      }).listen(ownPort, "127.0.0.1");
+      t.after(() => provider.close().closeAllConnections());
+
+      const own = await useSite({ ...trustOurIssuer, OIDC_ISSUER: iss });
+      const attempt = () => call(own, "POST /auth/google", { idToken: token({ iss }) });
+      await refused(attempt(), "unavailable", /provider/);
+      isHanging = false;
+      assert.equal((await attempt()).status, 200);
+    }
+    // Node's fetch can lose its abort signal to the garbage collector.
+    setFlagsFromString("--expose-gc");
+    const collecting = setInterval(runInNewContext("gc"), 1000);
+    t.after(() => clearInterval(collecting));
+    await Promise.all(PATHS.flatMap((path) => [hangAt(path, false), hangAt(path, true)]));
+  },
+);
