@@ -34,7 +34,10 @@ export const accountProofSchema = z.object({
 });
 export type AccountProof = z.infer<typeof accountProofSchema>;
 /** Both are false for a wrong proof, and for an account that the server does not know. */
-export const existenceSchema = z.object({ exists: z.boolean(), deleted: z.boolean() });
+export const existenceSchema = z.object({
+  exists: z.boolean(),
+  deleted: z.boolean().default(false),
+});
 export type Existence = z.infer<typeof existenceSchema>;
 
 export const typedUsernameSchema = z.object({ username: z.string().max(200) });

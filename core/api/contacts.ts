@@ -7,7 +7,8 @@ export const contactSchema = z.object({ id: z.uuid(), user: memberSchema });
 export type Contact = z.infer<typeof contactSchema>;
 
 export const contactListsSchema = z.object({
-  accepted: z.array(contactSchema),
+  /** `requestedByMe` says that you asked and they accepted, not the other way round. */
+  accepted: z.array(contactSchema.extend({ requestedByMe: z.boolean().optional() })),
   incoming: z.array(contactSchema),
   outgoing: z.array(contactSchema),
   blocked: z.array(contactSchema),

@@ -77,15 +77,6 @@ export const newsSchema = z.object({
 });
 export type News = z.infer<typeof newsSchema>;
 
-export const likesQuerySchema = z.object({ since: timeSchema.optional() });
-
-/** `id` is the liked Pixelsend's, and `user` is who liked it. */
-export const likeSchema = z.object({ id: z.uuid(), user: memberSchema, likedAt: timeSchema });
-export type Like = z.infer<typeof likeSchema>;
-
-/** The newest `MAX_PAGE_SIZE` likes at or after `since`, newest first. */
-export const likesSchema = z.object({ likes: z.array(likeSchema) });
-
 export const activityQuerySchema = z.object({ timeZone: z.string().max(64).default("UTC") });
 
 export const activitySchema = z.object({

@@ -7,6 +7,8 @@ export const widgetSnapshotSchema = z.object({
   senderUsername: z.string(),
   drawing: drawingSchema,
   sentAt: z.iso.datetime(),
+  /** The order of storing, which tells a newer drawing from one that a deletion brought forward. */
+  position: z.int().min(0).optional(),
 });
 export type WidgetSnapshot = z.infer<typeof widgetSnapshotSchema>;
 

@@ -53,8 +53,10 @@ export async function listContacts(db: Queries, userId: string): Promise<Contact
   const links = await linksOf(db, userId);
   for (const link of links.sort((a, b) => (a.username! < b.username! ? -1 : 1))) {
     const list = listOf(link, userId);
-    if (list)
-      lists[list].push({ id: link.id, user: { id: link.otherId, username: link.username! } });
+    const contact = { id: link.id, user: { id: link.otherId, username: link.username! } };
+    if (list === "accepted")
+      lists.accepted.push({ requestedByMe: link.requester_id === userId, ...contact });
+    else if (list) lists[list].push(contact);
   }
   return lists;
 }

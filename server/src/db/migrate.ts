@@ -11,7 +11,7 @@ import { createSlots } from "./migrations/006-slots";
 import { createSealKey } from "./migrations/007-seal-key";
 import { extendBlocks } from "./migrations/008-blocks";
 
-const MIGRATIONS = {
+export const MIGRATIONS: Record<string, (db: Queries, engine: Engine) => Promise<void>> = {
   "001-tables": createTables,
   "002-events": createEventTable,
   "003-positions": addPositions,

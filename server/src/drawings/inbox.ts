@@ -1,17 +1,10 @@
 import { sql } from "kysely";
 
-import type {
-  Box,
-  InboxItem,
-  InboxPage,
-  ItemStatus,
-  Like,
-  BoxIndex,
-} from "../../../core/api/drawings";
+import type { Box, InboxItem, InboxPage, ItemStatus, BoxIndex } from "../../../core/api/drawings";
 import type { Queries, Tables } from "../db/tables";
 import type { Pixelsends } from "./visible";
 
-import { MAX_PAGE_SIZE, INDEX_PAGE_SIZE } from "../../../core/limits";
+import { INDEX_PAGE_SIZE } from "../../../core/limits";
 import { unpackDrawing } from "../../../core/packedDrawing";
 import { precompile } from "../db/precompile";
 import { Refusal } from "../http/refusal";
@@ -144,21 +137,4 @@ export async function readItem(db: Queries, userId: string, id: string): Promise
   const [row] = await findItem(db, { userId, id });
   if (!row) throw new Refusal("not_found");
   return toItem(row);
-}
-
-const findLikes = precompile((db, { userId, since }: { userId: string; since: number }) =>
-  visibleTo(db, userId, "sent")
-    .innerJoin("users", "users.id", "recipient_id")
-    .select(["pixelsends.id", "recipient_id", "username", "liked_at"])
-    .where("liked_at", ">=", since)
-    .orderBy("liked_at", "desc")
-    .limit(MAX_PAGE_SIZE),
-);
-
-export async function readLikes(db: Queries, userId: string, since: number): Promise<Like[]> {
-  return (await findLikes(db, { userId, since })).map((row) => ({
-    id: row.id,
-    user: { id: row.recipient_id, username: row.username! },
-    likedAt: new Date(row.liked_at!).toISOString(),
-  }));
 }

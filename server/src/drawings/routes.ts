@@ -5,8 +5,6 @@ import {
   inboxItemSchema,
   inboxPageSchema,
   inboxQuerySchema,
-  likesQuerySchema,
-  likesSchema,
   newsQuerySchema,
   newsSchema,
   boxIndexQuerySchema,
@@ -16,7 +14,7 @@ import {
 } from "../../../core/api/drawings";
 import { idParams, noContent } from "../http/api";
 import { hide, like, setFavourite } from "./actions";
-import { readItem, readLikes, readBoxIndex, readPage } from "./inbox";
+import { readItem, readBoxIndex, readPage } from "./inbox";
 import { readNews } from "./news";
 import { storeSend } from "./send";
 
@@ -84,21 +82,6 @@ export function drawingRoutes(api: Api, { store, realtime, push }: Services): vo
       },
     },
     ({ caller, query }) => readNews(store.db, caller.id, query.after),
-  );
-
-  api.get(
-    "/likes",
-    {
-      schema: {
-        operationId: "listLikes",
-        summary: "The newest likes of your drawings",
-        querystring: likesQuerySchema,
-        response: { 200: likesSchema },
-      },
-    },
-    async ({ caller, query: { since } }) => ({
-      likes: await readLikes(store.db, caller.id, since ? Date.parse(since) : 0),
-    }),
   );
 
   api.get(

@@ -33,8 +33,8 @@ export function widgetRoutes(api: Api, { store }: Services): void {
     async ({ caller }, reply) => {
       const [item] = (await readPage(store.db, caller.id, { box: "received", limit: 1 })).items;
       if (!item) return void reply.code(204);
-      const { id, otherUser, drawing, sentAt } = item;
-      return { pixelsendId: id, senderUsername: otherUser.username, drawing, sentAt };
+      const { id, otherUser, drawing, sentAt, position } = item;
+      return { pixelsendId: id, senderUsername: otherUser.username, drawing, sentAt, position };
     },
   );
 }

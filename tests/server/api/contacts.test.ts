@@ -24,6 +24,9 @@ const strangers = async () => (await seedMembers(site, 2)) as [Person, Person];
 const entry = (id: string, person: Person) => [
   { id, user: { id: person.id, username: person.username } },
 ];
+const accepted = (id: string, person: Person, requestedByMe: boolean) => [
+  { ...entry(id, person)[0], requestedByMe },
+];
 const ask = (from: Person, username: string) => call(from, "POST /contacts/requests", { username });
 
 test("a request shows on both sides, and accepting it connects them", async () => {
@@ -35,8 +38,8 @@ test("a request shows on both sides, and accepting it connects them", async () =
 
   await refused(call(ann, `POST /contacts/${body.id}/accept`), "not_found");
   await must(bob, `POST /contacts/${body.id}/accept`);
-  assert.deepEqual(await contactsOf(ann), { ...NOBODY, accepted: entry(body.id, bob) });
-  assert.deepEqual(await contactsOf(bob), { ...NOBODY, accepted: entry(body.id, ann) });
+  assert.deepEqual(await contactsOf(ann), { ...NOBODY, accepted: accepted(body.id, bob, true) });
+  assert.deepEqual(await contactsOf(bob), { ...NOBODY, accepted: accepted(body.id, ann, false) });
 });
 
 test("a request to yourself, to nobody, to a contact or for a second time is refused", async () => {
@@ -56,7 +59,11 @@ test("two people who request each other at the same moment are connected, once",
     const [ann, bob] = await strangers();
     const [id, sameId] = await Promise.all([request(ann, bob), request(bob, ann)]);
     assert.equal(sameId, id);
-    assert.deepEqual(await contactsOf(ann), { ...NOBODY, accepted: entry(id, bob) });
+    const annWasFirst = !(await contactsOf(bob)).accepted[0]!.requestedByMe;
+    assert.deepEqual(await contactsOf(ann), {
+      ...NOBODY,
+      accepted: accepted(id, bob, annWasFirst),
+    });
   }
 });
 
@@ -74,7 +81,7 @@ test("a decline is silent, and the decliner's own request later connects them", 
   await refused(ask(ann, bob.username), "already_requested");
 
   await request(bob, ann);
-  assert.deepEqual(await contactsOf(ann), { ...NOBODY, accepted: entry(id, bob) });
+  assert.deepEqual(await contactsOf(ann), { ...NOBODY, accepted: accepted(id, bob, true) });
 });
 
 test("at most 20 requests are open, declined ones too, and cancelling frees a place", async () => {

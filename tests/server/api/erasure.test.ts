@@ -37,7 +37,7 @@ test("a long history is out of view at once, and an interrupted erasure is picke
   assert.ok(!JSON.stringify(rest.users).includes(ann.username));
   for (const box of ["received", "sent", "favourites"] as const)
     assert.deepEqual(await inboxOf(bob, box), []);
-  assert.deepEqual(await must(bob, "GET /likes"), { likes: [] });
+  assert.deepEqual((await must(bob, "GET /inbox/news?after=0")).news, []);
   assert.deepEqual((await contactsOf(bob)).accepted, []);
   assert.equal((await must(bob, "GET /activity")).received, 0);
   assert.equal(await must(bob, "GET /widget"), null);

@@ -94,7 +94,6 @@ test("to the blocked person, the blocker looks exactly like a deleted account", 
       "inbox?box=received",
       "inbox?box=sent",
       "inbox?box=favourites",
-      "likes",
       "activity",
       "widget",
     ]) {

@@ -69,6 +69,7 @@ test("a send reaches the recipient's inbox, widget and socket, and nobody else",
   ]);
   assert.deepEqual(await must(ann, "GET /widget"), {
     pixelsendId: receipt.id,
+    position,
     senderUsername: bob.username,
     drawing,
     sentAt: receipt.sentAt,

@@ -17,7 +17,7 @@ import { getIdToken } from "../../support/idTokens";
 import { inboxOf, must, sampleDrawing, signIn } from "../../support/people";
 import { ageSends, seedContacts, seedMembers } from "../../support/seed";
 import { until } from "../../support/sockets";
-import { assertOpensWhole } from "../released";
+import { assertOpensWhole, RELEASES } from "../released";
 import { useFolder, useSite } from "../site";
 
 type Sent = { id: string; from: Person; to: Person; drawing: Drawing };
@@ -146,7 +146,7 @@ test("Google's identifier never reaches the files", async () => {
 test("an upgrade removes what the released server left of deleted rows", async () => {
   const DATA_DIR = useFolder();
   const path = sqlitePath(DATA_DIR);
-  copyFileSync(new URL("../../fixtures/released/pixels.sqlite", import.meta.url), path);
+  copyFileSync(RELEASES.first.database, path);
   const released = openPrivateFile(path);
   released.exec(`
     with recursive serial (n) as (select 1 union all select n + 1 from serial where n < 500)
@@ -160,5 +160,5 @@ test("an upgrade removes what the released server left of deleted rows", async (
   const site = await useSite({ DATA_DIR });
   await site.store.scrub();
   assert.deepEqual(findInFiles(DATA_DIR, "left_behind"), []);
-  await assertOpensWhole(site);
+  await assertOpensWhole(site, RELEASES.first);
 });
