@@ -1,4 +1,3 @@
-import { colord } from "colord";
 import fc from "fast-check";
 import assert from "node:assert/strict";
 import { test } from "node:test";
@@ -9,15 +8,19 @@ import type { WordsPlan } from "../../src/editor/words/plan";
 
 import { BLANK, blankDrawing, GRID_SIZES } from "../../core/drawing";
 import { drawn } from "../../src/components/art/drawn";
+import { contrast } from "../../src/editor/colour/contrast";
 import { PRESET_COLOURS, PRESETS } from "../../src/editor/colour/presets";
 import { colourChosen, selectColour } from "../../src/editor/editorSlice";
+import { drawPiece, shiftPiece } from "../../src/editor/piece/piece";
 import { cancelPiece, movePiece } from "../../src/editor/piece/pieceActions";
 import { putPieceDown, selectPiece } from "../../src/editor/piece/pieceSlice";
 import { cellsIn, widened } from "../../src/editor/tools/area";
 import { colourAt, paint } from "../../src/editor/tools/edits";
+import { sceneOf } from "../../src/editor/tools/ground";
 import { withBackground } from "../../src/editor/tools/surround";
 import { isOnGrid } from "../../src/editor/tools/tool";
 import { planWords } from "../../src/editor/words/plan";
+import { squeezed } from "../../src/editor/words/squeeze";
 import { placeWords, selectWordsPlan } from "../../src/editor/words/wordsActions";
 import { DESIGNS } from "../../src/inspiration/designs";
 import { selectDrawing, selectWork, undone } from "../../src/works/canvasSlice";
@@ -80,7 +83,7 @@ test("on every design the words lie whole on one ground, with air round them, an
       const around = cellsIn(widened(area, 1)).filter((cell) => isOnGrid(cell, under.size));
       const [ground, ...others] = new Set(around.map((cell) => colourAt(under, cell)));
       assert.deepEqual(others, [], `${id}: ${typed}`);
-      assert.ok(colord(cells[0]!.colour!).contrast(ground ?? white) >= (ground ? 3 : 1.8), id);
+      assert.ok(contrast(cells[0]!.colour!, ground ?? null) >= (ground ? 3 : 1.8), id);
     }
 });
 
@@ -123,6 +126,28 @@ test("with the switch off, words lie on the picture, which grows only if they ar
     [wide.preview.size, countOf(wide.piece!.under, blue)],
     [25, countOf(BALL, blue)],
   );
+});
+
+test("on the picture itself, its dark lines recede beside dark letters, wherever those are dragged", () => {
+  const placed = plan("hi", design("cat"), black, false).piece!;
+  for (const y of [0, -3, -6]) {
+    const piece = shiftPiece(placed, { x: 0, y });
+    const shown = drawPiece(piece);
+    const letters = piece.cells.map((cell) => [cell.x, cell.y].join());
+    const beside = piece.cells
+      .flatMap((cell) => cellsIn(widened({ ...cell, width: 1, height: 1 }, 1)))
+      .filter((cell) => !letters.includes([cell.x, cell.y].join()))
+      .map((cell) => colourAt(shown, { x: piece.area.x + cell.x, y: piece.area.y + cell.y }));
+    assert.ok(beside.every((colour) => contrast(black, colour) >= 3));
+  }
+  assert.deepEqual(placed.under, design("cat"));
+});
+
+test("a squeezed picture keeps its symmetry, its proportions and its face", () => {
+  const { rows } = squeezed(sceneOf(BALL), 7);
+  assert.deepEqual([rows.length, rows[0]!.length], [7, 7]);
+  for (const row of rows) assert.deepEqual(row, row.toReversed());
+  assert.ok(rows.filter((row) => row.includes(black)).length === 3);
 });
 
 test("very short words alone on 25×25 are twice the size", () => {

@@ -35,7 +35,12 @@ export function liftPiece(drawing: Drawing, area: Area): Piece | null {
     const carrying = (colourOf: (cell: Cell) => Paint): Piece["cells"] =>
       lifted.map((cell) => ({ x: cell.x - area.x, y: cell.y - area.y, colour: colourOf(cell) }));
     if (lifted.length === 0) return null;
-    const under = drawPiece({ under: drawing, area, cells: carrying(({ y }) => left(y)) });
+    const under = drawPiece({
+      under: drawing,
+      area,
+      cells: carrying(({ y }) => left(y)),
+      words: null,
+    });
     return { under, area, cells: carrying((cell) => colourAt(drawing, cell)), words: null };
   };
   const { ground } = sceneOf(drawing);

@@ -4,10 +4,16 @@ import type { Paint } from "../tools/ground";
 import type { Area, Cell } from "../tools/tool";
 
 import { BLANK, compactDrawing } from "../../../core/drawing";
-import { areaAround } from "../tools/area";
+import { contrast, mixed } from "../colour/contrast";
+import { PRESETS } from "../colour/presets";
+import { areaAround, cellsIn, widened } from "../tools/area";
 import { cheapest, commonest } from "../tools/choose";
 import { colourAt, turnCell } from "../tools/edits";
 import { clamp, isOnGrid } from "../tools/tool";
+
+/** A colour with less contrast than this runs into a letter. It keeps this share of itself. */
+const CLASH = 3;
+const TONED = 0.4;
 
 /** What is needed to write floating words anew. */
 export type Words = {
@@ -31,8 +37,25 @@ export type Piece = {
   words: Words | null;
 };
 
+/** Letters on the picture would run into lines of their own shade, so those recede beside them. */
+function toneDown({ under, area, cells }: Piece): Piece["cells"] {
+  const ink = cells.find((cell) => !cell.isHeart)?.colour;
+  if (!ink) return [];
+  const opposite = cheapest([PRESETS.white, PRESETS.black], (other) => -contrast(ink, other));
+  const clashing = under.palette.filter((colour) => contrast(ink, colour) < CLASH);
+  const toned = new Map(clashing.map((colour) => [colour, mixed(colour, opposite, TONED)]));
+  return cells
+    .flatMap((cell) => cellsIn(widened({ ...cell, width: 1, height: 1 }, 1)))
+    .flatMap(({ x, y }) => {
+      const colour = toned.get(colourAt(under, { x: area.x + x, y: area.y + y }) ?? "");
+      return colour ? [{ x, y, colour }] : [];
+    });
+}
+
 /** The drawing with the piece where it lies. */
-export function drawPiece({ under, area, cells: carried }: Omit<Piece, "words">): Drawing {
+export function drawPiece(piece: Piece): Drawing {
+  const { under, area, words } = piece;
+  const carried = words?.makesRoom === false ? [...toneDown(piece), ...piece.cells] : piece.cells;
   const { size } = under;
   const palette = [...under.palette];
   const cells = [...under.cells];

@@ -2,13 +2,13 @@ import type { Drawing } from "../../../core/drawing";
 import type { Area, Cell } from "../tools/tool";
 import type { Lettering } from "./lettering";
 
+import { contrast } from "../colour/contrast";
 import { PRESETS } from "../colour/presets";
 import { borderOf, cellsIn, widened } from "../tools/area";
 import { cheapest } from "../tools/choose";
 import { colourAt } from "../tools/edits";
 import { openGround, sceneOf } from "../tools/ground";
 import { isOnGrid } from "../tools/tool";
-import { contrast } from "./ink";
 
 /** Tells whether an area lies on open ground of one colour, with a cell of it all round. */
 export function freeTest(drawing: Drawing): (area: Area) => boolean {

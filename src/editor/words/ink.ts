@@ -1,26 +1,18 @@
-import { colord, extend } from "colord";
-import a11y from "colord/plugins/a11y";
-
 import type { Drawing } from "../../../core/drawing";
 import type { Piece } from "../piece/piece";
 import type { Paint } from "../tools/ground";
 import type { Cell } from "../tools/tool";
 import type { Lettering } from "./lettering";
 
+import { contrast } from "../colour/contrast";
 import { PRESETS } from "../colour/presets";
 import { cheapest } from "../tools/choose";
 import { colourAt } from "../tools/edits";
 
-extend([a11y]);
-
 /** Contrast ratios. On blank, pink and orange show plainly, and yellow does not. */
 const LEAST_CONTRAST = { onPaint: 3, onBlank: 1.85, heart: 2 };
 
-export function contrast(ink: string, paint: Paint): number {
-  return colord(ink).contrast(paint ?? PRESETS.white);
-}
-
-export function showsOn(ink: string, paint: Paint): boolean {
+function showsOn(ink: string, paint: Paint): boolean {
   return contrast(ink, paint) >= (paint ? LEAST_CONTRAST.onPaint : LEAST_CONTRAST.onBlank);
 }
 

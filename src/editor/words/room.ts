@@ -6,7 +6,7 @@ import type { Cell } from "../tools/tool";
 import type { Lettering } from "./lettering";
 
 import { compactDrawing, GRID_SIZES } from "../../../core/drawing";
-import { PRESETS } from "../colour/presets";
+import { mixed } from "../colour/contrast";
 import { areaAround, cellsIn } from "../tools/area";
 import { cheapest } from "../tools/choose";
 import { growDrawing } from "../tools/edits";
@@ -19,10 +19,12 @@ import { squeezed } from "./squeeze";
 const LARGEST = GRID_SIZES.at(-1)!;
 /** A picture is still itself with this share of its rows. */
 const LEAST_SQUEEZE = 0.7;
+/** The share of a picture that shows above a band. */
+const SHOWN_ABOVE_BAND = 0.75;
 /** The rows of grass or water that are kept under a picture. */
 const FLOOR_ROWS = 2;
 /** How much of its colour a picture keeps behind the words. */
-const FADE = 0.4;
+const FADE = 0.35;
 
 /** What making room did to the picture, beyond moving it. */
 export type Sacrifice = "squeezed" | "covered" | "faded";
@@ -52,8 +54,9 @@ function trimmed({ rows, ground }: Scene): Scene | null {
   };
 }
 
-function twice<Item>(items: Item[]): Item[] {
-  return items.flatMap((item) => [item, item]);
+function twiceAsLarge({ rows, ground }: Scene): Scene {
+  const twice = <Item>(items: Item[]): Item[] => items.flatMap((item) => [item, item]);
+  return { rows: twice(rows.map(twice)), ground: twice(ground) };
 }
 
 function topOf({ rows, ground }: Scene, height: number): Scene {
@@ -81,36 +84,41 @@ function stacked(picture: Scene, lettering: Lettering, size: GridSize): Layout {
   return { under: layOnGround(picture, size, pictureAt), lettering, at };
 }
 
-/** The whole picture, pale, behind words that leave it no rows of its own. */
+/** The whole picture, large and pale, behind words that leave it no rows of its own. */
 function fadedBehind(picture: Scene, lettering: Lettering): Layout {
-  const { rows, ground } = picture;
-  const middle = { x: centred(rows[0]!.length, LARGEST), y: centred(rows.length, LARGEST) };
-  const whole = layOnGround(picture, LARGEST, middle);
-  const towards = colord(ground[0] ?? PRESETS.white).toRgb();
-  const palette = whole.palette.map((colour) => {
-    const own = colord(colour).toRgb();
-    const mixed = (part: "r" | "g" | "b"): number => FADE * own[part] + (1 - FADE) * towards[part];
-    return colord({ r: mixed("r"), g: mixed("g"), b: mixed("b") }).toHex();
+  const side = Math.max(picture.rows.length, picture.rows[0]!.length);
+  const large =
+    side > GRID_SIZES[1]
+      ? picture
+      : squeezed(
+          twiceAsLarge(picture),
+          Math.floor(picture.rows.length * Math.min(2, LARGEST / side)),
+        );
+  const middle = ({ width, height }: { width: number; height: number }): Cell => ({
+    x: centred(width, LARGEST),
+    y: centred(height, LARGEST),
   });
-  const at = { x: centred(lettering.width, LARGEST), y: centred(lettering.height, LARGEST) };
-  return { under: compactDrawing({ ...whole, palette }), lettering, at, sacrifice: "faded" };
+  const whole = layOnGround(
+    large,
+    LARGEST,
+    middle({ width: large.rows[0]!.length, height: large.rows.length }),
+  );
+  const palette = whole.palette.map((colour) => mixed(colour, picture.ground[0] ?? null, FADE));
+  const under = compactDrawing({ ...whole, palette });
+  return { under, lettering, at: middle(lettering), sacrifice: "faded" };
 }
 
 /** On the largest grid, a small picture doubles and a tall one gives way. */
 function onLargest(picture: Scene, lettering: Lettering, wasSmallest: boolean): Layout {
   const room = rowsLeft(picture, lettering, LARGEST);
   const height = picture.rows.length;
-  const larger = wasSmallest && {
-    rows: twice(picture.rows.map(twice)),
-    ground: twice(picture.ground),
-  };
-  if (room < LETTER_HEIGHT) return fadedBehind(larger || picture, lettering);
-  if (larger && 2 * height <= room) return stacked(larger, lettering, LARGEST);
+  if (room < LETTER_HEIGHT) return fadedBehind(picture, lettering);
+  if (wasSmallest && 2 * height <= room) return stacked(twiceAsLarge(picture), lettering, LARGEST);
   if (height <= room) return stacked(picture, lettering, LARGEST);
   if (room >= height * LEAST_SQUEEZE)
     return { ...stacked(squeezed(picture, room), lettering, LARGEST), sacrifice: "squeezed" };
   // The top of a picture tells most, so the words lie on a band across the rest.
-  const smaller = squeezed(picture, Math.min(height, Math.max(room + 4, Math.ceil(height / 2))));
+  const smaller = squeezed(picture, Math.floor(Math.max(room / SHOWN_ABOVE_BAND, height / 2)));
   return { ...stacked(topOf(smaller, room), lettering, LARGEST), sacrifice: "covered" };
 }
 
