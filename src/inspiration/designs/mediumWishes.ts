@@ -181,18 +181,18 @@ export const MEDIUM_WISHES: InspirationDesign[] = [
     ...............`,
   design("newYear", ["winter", "congratulations"])`
     nnnnnnnnnnnnnnn
-    nnPnnnnYnnnnCnn
-    nPWPnYnnnYnCWCn
-    nnPnnnnnnnnnCnn
-    nnnncccncccnnnn
-    nnnncccncccnnnn
-    nnnnYYYnYYYnnnn
-    nnnYyYYnYyYYnnn
-    nnnYYYnnnYYYnnn
-    nnnYYYnnnYYYnnn
-    nnnncnnnnncnnnn
-    nnncnnnnnnncnnn
-    nnncnnnnnnncnnn
-    nncccnnnnncccnn
+    nnnnYnnnnnnnnnn
+    nnPnYnPnnnnCnnn
+    nnnPnPnnnnCWCnn
+    nYYnWnYYnnnCnnn
+    nnnPnPnnnnnnnnn
+    nnPnYnPnnnnnnnn
+    nnnnYnnnnnCnnnn
+    nnnnnnnnLnCnLnn
+    nnnnnnnnnLnLnnn
+    nnnPnnnCCnWnCCn
+    nnPWPnnnnLnLnnn
+    nnnPnnnnLnCnLnn
+    nnnnnnnnnnCnnnn
     nnnnnnnnnnnnnnn`,
 ];
