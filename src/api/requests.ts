@@ -2,6 +2,7 @@ import type { z } from "zod";
 
 import type {
   AccountProof,
+  Existence,
   PushRegistration,
   Session,
   SignInConfig,
@@ -65,7 +66,7 @@ export const api = {
   me: (): Request<User> => request("GET /users/me", userSchema),
   setLocale: (locale: Locale): Request<User> => request("PATCH /users/me", userSchema, { locale }),
   accountProof: (): Request<AccountProof> => request("GET /users/me/proof", accountProofSchema),
-  accountExists: (proof: AccountProof): Request<{ exists: boolean }> =>
+  accountExists: (proof: AccountProof): Request<Existence> =>
     request("POST /users/exists", existenceSchema, proof),
   deleteAccount: (): Request => request("DELETE /users/me"),
   availability: (username: string): Request<{ available: boolean }> =>

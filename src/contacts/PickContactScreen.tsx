@@ -7,8 +7,10 @@ import { StyleSheet } from "react-native-unistyles";
 import { useSelector } from "react-redux";
 
 import type { Member } from "../../core/api/accounts";
-import type { Drawing } from "../../core/drawing";
+import type { DeliveryState } from "../delivery/state";
+import type { Work } from "../works/work";
 
+import { Banner } from "../components/Banner";
 import { Button } from "../components/Button";
 import { EmptyState } from "../components/EmptyState";
 import { Icon } from "../components/Icon";
@@ -18,32 +20,39 @@ import { NotLoaded, OutdatedBanner } from "../components/LoadFailure";
 import { Picture } from "../components/Picture";
 import { Screen } from "../components/Screen";
 import { Touchable } from "../components/Touchable";
-import { selectAddressee } from "../device/addressSlice";
+import { selectQueuedSends } from "../delivery/outbox/outboxSlice";
 import { useTranslate } from "../i18n/useTranslate";
 import { GUTTER } from "../styles/metrics";
 import { ContactLine } from "./ContactLine";
+import { notesOn, suggestedRecipient } from "./recipients";
 import { useContacts } from "./useContacts";
 import { useWaitingRequest } from "./useWaitingRequest";
 
 type Props = {
-  drawing: Drawing;
+  work: Work;
   /** Resolves to whether the drawing was taken. It tells the user either way. */
   onSend: (recipient: Member) => Promise<boolean>;
 };
 
-export function PickContactScreen({ drawing, onSend }: Props): ReactElement {
+export function PickContactScreen({ work, onSend }: Props): ReactElement {
+  // Sending drops the addressee, which must not change the screen as it slides away.
+  const [{ drawing, addressee }] = useState(work);
   const t = useTranslate();
   const { lists, failure, refresh } = useContacts();
   const waiting = useWaitingRequest();
-  const people = (lists?.accepted ?? []).map(({ user }) => ({ key: user.id, user }));
-  const suggestedId = useSelector(selectAddressee)?.id ?? (people.length === 1 && people[0]!.key);
+  const contacts = (lists?.accepted ?? []).map(({ user }) => user);
+  const suggested = suggestedRecipient(addressee, contacts);
+  const items = useSelector((state: DeliveryState) => state.inbox.items);
+  const notes = notesOn(drawing, items, useSelector(selectQueuedSends));
   // Taken once, so that nobody else becomes the recipient under a finger.
-  const [firstId, setFirstId] = useState<string | false>();
-  if (people.length > 0 && firstId === undefined) setFirstId(suggestedId);
+  const [firstId, setFirstId] = useState<string | null>();
+  if (contacts.length > 0 && firstId === undefined) setFirstId(suggested?.id ?? null);
   const [tappedId, setTappedId] = useState<string>();
   const [isBusy, setIsBusy] = useState(false);
   const chosenId = tappedId ?? firstId;
-  const rows = [...people].sort((a, b) => Number(b.key === firstId) - Number(a.key === firstId));
+  const rows = contacts
+    .map((user) => ({ key: user.id, user, note: notes.get(user.id) }))
+    .sort((a, b) => Number(b.key === firstId) - Number(a.key === firstId));
   const toContacts = (
     <Button
       look={rows.length > 0 ? "plain" : "main"}
@@ -64,6 +73,12 @@ export function PickContactScreen({ drawing, onSend }: Props): ReactElement {
     <Screen title={t("contacts.pickTitle")}>
       <AboveList>
         {lists && <OutdatedBanner failure={failure} onRetry={refresh} />}
+        {lists && addressee && !suggested && (
+          <Banner
+            icon="circle-alert"
+            text={t("contacts.addresseeGone", { username: addressee.username })}
+          />
+        )}
         <View style={styles.preview}>
           <Picture
             drawing={drawing}
@@ -76,9 +91,10 @@ export function PickContactScreen({ drawing, onSend }: Props): ReactElement {
       </AboveList>
       <List
         rows={rows}
-        renderItem={({ item: { user } }) => (
+        renderItem={({ item: { user, note } }) => (
           <Recipient
             username={user.username}
+            note={note && t(note)}
             isChosen={user.id === chosenId}
             onPress={() => setTappedId(user.id)}
           />
@@ -126,18 +142,18 @@ export function PickContactScreen({ drawing, onSend }: Props): ReactElement {
   );
 }
 
-type RecipientProps = { username: string; isChosen: boolean; onPress: () => void };
+type RecipientProps = { username: string; note?: string; isChosen: boolean; onPress: () => void };
 
-function Recipient({ username, isChosen, onPress }: RecipientProps): ReactElement {
+function Recipient({ username, note, isChosen, onPress }: RecipientProps): ReactElement {
   return (
     <Touchable
       role="radio"
-      aria-label={username}
+      aria-label={note ? `${username}, ${note}` : username}
       aria-checked={isChosen}
       onPress={onPress}
       style={styles.recipient}
     >
-      <ContactLine username={username}>
+      <ContactLine username={username} note={note}>
         <View style={styles.mark(isChosen)}>
           {isChosen && <Icon name="check" size={16} tone="onAction" />}
         </View>

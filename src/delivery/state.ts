@@ -3,7 +3,6 @@ import { combineSlices } from "@reduxjs/toolkit";
 import type { SettingsState } from "../device/settingsSlice";
 import type { Thunk } from "../device/thunk";
 
-import { addressSlice } from "../device/addressSlice";
 import { contactsSlice } from "./contacts/contactsSlice";
 import { inboxSlice } from "./inbox/inboxSlice";
 import { readStatusSlice } from "./notices/readStatusSlice";
@@ -14,7 +13,6 @@ import { syncSlice } from "./syncSlice";
 /** All that a session holds. The store drops these slices whole when it ends. */
 export const sessionSlices = [
   accountSlice,
-  addressSlice,
   contactsSlice,
   inboxSlice,
   readStatusSlice,

@@ -113,8 +113,8 @@ export function syncEverything(): Action {
 
 /** Takes what an ended session left off the device, once its last sync can add no more. */
 export function eraseLeftovers(): Action<unknown> {
-  return (_, __, { lanes, notifier, storage }) =>
-    lanes.run(LANE, () => Promise.allSettled([eraseAccountCaches(storage), notifier.dismissAll()]));
+  return (_, __, { lanes, notifier, stores }) =>
+    lanes.run(LANE, () => Promise.allSettled([eraseAccountCaches(stores), notifier.dismissAll()]));
 }
 
 /** Whether something failed, and should be tried again soon. */

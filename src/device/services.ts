@@ -3,6 +3,7 @@ import type { Server } from "../api/client";
 import type { Lanes } from "./lanes";
 import type { Notifier } from "./notice";
 import type { KeyValueStorage, SecretStorage } from "./storage";
+import type { ValueStores } from "./valueStores";
 
 /** The world outside: a phone, a browser or a test. */
 export type Device = {
@@ -22,6 +23,7 @@ export type Device = {
 /** What thunks and listeners are handed. */
 export type Services = Device & {
   lanes: Lanes;
+  stores: ValueStores;
   /** `life` is aborted, and replaced, when a session ends. */
   session: { life: AbortController };
 };

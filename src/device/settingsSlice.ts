@@ -72,23 +72,25 @@ export function pickLocale(languageTags: string[]): Locale {
 
 /** Reads the stored settings and the system's language. Resolves false if they cannot be read. */
 export function loadSettings(): Thunk<unknown, Promise<boolean>> {
-  return (dispatch, _, { lanes, storage, systemLanguages }) =>
+  return (dispatch, _, { lanes, stores, systemLanguages }) =>
     lanes.run(SETTINGS_KEY, async () => {
-      const text = await storage.getItem(SETTINGS_KEY).catch(() => "");
-      const stored = format.decode(text ?? "");
+      const stored = await stores
+        .of(null)
+        .read(SETTINGS_KEY, format)
+        .catch(() => undefined);
       if (stored) dispatch(settingsSet(stored));
       dispatch(systemLocaleSeen(pickLocale(systemLanguages())));
-      return text === null || stored !== null;
+      return stored !== undefined;
     });
 }
 
 /** A setting changes once it is stored. A failure is shown as a toast. */
 export function changeSettings(change: Partial<Settings>): Thunk<SettingsState, Promise<void>> {
-  return (dispatch, getState, { lanes }) =>
+  return (dispatch, getState, { lanes, stores }) =>
     lanes.run(SETTINGS_KEY, async () => {
       const settings = settingsSchema.parse({ ...selectSettings(getState()), ...change });
       const isStored = await dispatch(
-        tryWrite((storage) => storage.setItem(SETTINGS_KEY, format.encode(settings))),
+        tryWrite(() => stores.of(null).write(SETTINGS_KEY, format, settings)),
       );
       if (isStored) dispatch(settingsSet(settings));
     });

@@ -1,7 +1,5 @@
 import { z } from "zod";
 
-import type { KeyValueStorage } from "./storage";
-
 /** How one kind of value is kept on the device: as `{ version, data }`. */
 export type StoredFormat<Value, Data = Value> = {
   encode(data: Data): string;
@@ -32,24 +30,4 @@ export function storedFormat<Value, Data>(
       }
     },
   };
-}
-
-const ASIDE_PREFIX = "unreadable/";
-
-/** Copies text that cannot be read to where the next write to its key will not reach it. */
-export function setAside(storage: KeyValueStorage, key: string, text: string): Promise<void> {
-  return storage.setItem(ASIDE_PREFIX + key, text);
-}
-
-/** Erases the values under `prefix` that contain `mark`: whole, damaged or set aside. */
-export async function eraseMarked(
-  storage: KeyValueStorage,
-  prefix: string,
-  mark: string,
-): Promise<void> {
-  for (const key of await storage.getAllKeys()) {
-    if (!key.startsWith(prefix) && !key.startsWith(ASIDE_PREFIX + prefix)) continue;
-    if ((await storage.getItem(key).catch(() => null))?.includes(mark))
-      await storage.removeItem(key);
-  }
 }

@@ -26,7 +26,7 @@ export function DraftRow({ draft, now, onOpen }: Props): ReactElement {
   const t = useTranslate();
   const locale = useLocale();
   const dispatch = useAppDispatch();
-  const remove = (): Promise<void> => dispatch(deleteDraftWithUndo(draft));
+  const remove = (): void => void dispatch(deleteDraftWithUndo(draft));
   const work = workOfDraft(draft);
   const { size } = work.drawing;
   return (
@@ -39,7 +39,7 @@ export function DraftRow({ draft, now, onOpen }: Props): ReactElement {
     >
       <DrawingRow
         drawing={work.drawing}
-        title={t(draftTitle(draft))}
+        title={draftTitle(draft, t)}
         detail={`${size} × ${size}\n${shortTimeLabel(new Date(draft.updatedAt), now, locale)}`}
         onPress={() => onOpen(work)}
       >

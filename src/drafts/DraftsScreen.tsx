@@ -14,14 +14,14 @@ import { goBack, Screen } from "../components/Screen";
 import { useNow } from "../components/useNow";
 import { useTranslate } from "../i18n/useTranslate";
 import { GUTTER } from "../styles/metrics";
-import { selectAreDraftsRead, selectDamagedDraftIds, selectDrafts } from "../works/draftsSlice";
+import { selectAreDraftsRead, selectDamagedDraftCount, selectDrafts } from "../works/draftsSlice";
 import { DraftRow } from "./DraftRow";
 
 export function DraftsScreen({ onOpen }: { onOpen: (work: Work) => void }): ReactElement {
   const t = useTranslate();
   const now = useNow();
   const drafts = useSelector(selectDrafts);
-  const damagedCount = useSelector(selectDamagedDraftIds).length;
+  const damagedCount = useSelector(selectDamagedDraftCount);
   const areRead = useSelector(selectAreDraftsRead);
   return (
     <Screen title={t("drafts.title")}>

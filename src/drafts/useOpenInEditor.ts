@@ -1,14 +1,12 @@
-import type { Opening } from "../works/workActions";
-
 import { useGoTo } from "../components/useGoTo";
 import { useAppDispatch } from "../device/thunk";
 import { openInEditor } from "../works/workActions";
 
 /** Puts a drawing on the canvas, and goes to Draw. */
-export function useOpenInEditor(): (opening: Opening) => Promise<void> {
+export function useOpenInEditor(): (...opening: Parameters<typeof openInEditor>) => Promise<void> {
   const dispatch = useAppDispatch();
   const goTo = useGoTo();
-  return async (opening) => {
-    if (await dispatch(openInEditor(opening))) goTo("/");
+  return async (...opening) => {
+    if (await dispatch(openInEditor(...opening))) goTo("/");
   };
 }

@@ -27,7 +27,7 @@ import { useAppDispatch } from "../device/thunk";
 import { useTranslate } from "../i18n/useTranslate";
 import { selectDrafts } from "../works/draftsSlice";
 import { selectLocalFavourites } from "../works/localFavourites";
-import { returnToDrafts } from "../works/workActions";
+import { returnToDrafts } from "../works/sentWorks";
 import { EmptyBox } from "./EmptyBox";
 import { inboxRows } from "./inboxRows";
 import { ItemRow } from "./ItemRow";
@@ -50,7 +50,7 @@ export function BoxList({ box }: { box: Box }): ReactElement {
   const rows = inboxRows(box, contents.items, { sends, favourites, drafts });
   const refresh = (): Promise<void> => dispatch(sync("news", box));
   const withdraw = ({ clientId }: QueuedSend): void =>
-    void dispatch(withdrawSend(clientId, (...send) => dispatch(returnToDrafts(...send))));
+    void dispatch(withdrawSend(clientId, (work) => dispatch(returnToDrafts(work))));
 
   // The list reports its end only once, so the wish for a page has to outlast a failure.
   const [countAtEnd, setCountAtEnd] = useState<number | null>(null);

@@ -12,10 +12,12 @@ import { Icon } from "../components/Icon";
 import { IconButton } from "../components/IconButton";
 import { Label } from "../components/Label";
 import { retrySend } from "../delivery/outbox/outboxActions";
+import { addressedWork } from "../delivery/outbox/queuedSend";
 import { useAppDispatch } from "../device/thunk";
 import { useOpenInEditor } from "../drafts/useOpenInEditor";
 import { useTranslate } from "../i18n/useTranslate";
 import { GUTTER } from "../styles/metrics";
+import { workOfSend } from "../works/sentWorks";
 
 type Props = {
   send: QueuedSend;
@@ -23,7 +25,7 @@ type Props = {
   onDiscard: (send: QueuedSend) => void;
 };
 
-/** A drawing that waits, or was not sent. Like a draft it opens in the editor, but as a copy. */
+/** A drawing that waits, or was not sent. Like a draft, it opens in the editor. */
 export function QueuedRow({ send, onCancel, onDiscard }: Props): ReactElement {
   const t = useTranslate();
   const dispatch = useAppDispatch();
@@ -38,7 +40,7 @@ export function QueuedRow({ send, onCancel, onDiscard }: Props): ReactElement {
         detail={state}
         spokenLabel={`${t("inbox.to", { username: recipient.username })}, ${state}`}
         hasDot={failure !== null}
-        onPress={() => openInEditor({ ...work, id: undefined, ownerId: send.sender.id })}
+        onPress={() => openInEditor(dispatch(workOfSend(addressedWork(send))))}
         marks={failure && <Icon name="circle-alert" size={20} tone="danger" />}
       >
         {!failure && (

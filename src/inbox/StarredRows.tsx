@@ -19,7 +19,7 @@ export function StarredDraftRow({ draft }: { draft: Draft }): ReactElement {
   return (
     <DrawingRow
       drawing={work.drawing}
-      title={t(draftTitle(draft))}
+      title={draftTitle(draft, t)}
       detail={`${t("inbox.draft")} · ${size} × ${size}`}
       onPress={() => openInEditor(work)}
     >

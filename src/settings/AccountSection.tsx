@@ -29,13 +29,13 @@ export function AccountSection(): ReactElement {
           onPress={() => router.push(stepFor(user ? "unnamed" : "guest"))}
         />
       )}
-      {user && <SignOutButton />}
+      {user && <SignOutButton isMember={user.username !== null} />}
       {user && <DeleteAccountButton key={user.id} username={user.username} />}
     </Section>
   );
 }
 
-function SignOutButton(): ReactElement {
+function SignOutButton({ isMember }: { isMember: boolean }): ReactElement {
   const t = useTranslate();
   const dispatch = useAppDispatch();
   const unsent = useSelector(selectQueuedSends).length;
@@ -46,7 +46,7 @@ function SignOutButton(): ReactElement {
       <ConfirmSheet
         open={isAsking}
         title={t("settings.signOutTitle")}
-        body={t("settings.signOutBody")}
+        body={t(isMember ? "settings.signOutBody" : "settings.signOutUnnamedBody")}
         confirmLabel={t("account.signOut")}
         onConfirm={() => dispatch(signOut())}
         onClose={() => setIsAsking(false)}

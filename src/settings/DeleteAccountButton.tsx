@@ -1,6 +1,7 @@
 import type { ReactElement } from "react";
 
 import { useState } from "react";
+import { useSelector } from "react-redux";
 
 import type { Failure } from "../api/outcome";
 
@@ -8,16 +9,19 @@ import { normaliseUsername } from "../../core/username";
 import { failureText } from "../api/outcome";
 import { Button } from "../components/Button";
 import { ConfirmSheet } from "../components/ConfirmSheet";
+import { ErrorText } from "../components/ErrorText";
 import { Label } from "../components/Label";
 import { TextField } from "../components/TextField";
 import { deleteAccount } from "../delivery/session/accountActions";
 import { useAppDispatch } from "../device/thunk";
 import { useTranslate } from "../i18n/useTranslate";
+import { selectOwnDraftCount } from "../works/draftsSlice";
 
 /** Typing the username confirms. Someone who has not chosen one only confirms. */
 export function DeleteAccountButton({ username }: { username: string | null }): ReactElement {
   const t = useTranslate();
   const dispatch = useAppDispatch();
+  const draftCount = useSelector(selectOwnDraftCount);
   const [isAsking, setIsAsking] = useState(false);
   const [typed, setTyped] = useState("");
   const [isBusy, setIsBusy] = useState(false);
@@ -54,6 +58,7 @@ export function DeleteAccountButton({ username }: { username: string | null }): 
         onConfirm={remove}
         onClose={() => setIsAsking(false)}
       >
+        {draftCount > 0 && <Label>{t("settings.deleteDrafts", { count: draftCount })}</Label>}
         {username && (
           <TextField
             label={t("settings.typeToConfirm", { username })}
@@ -61,11 +66,7 @@ export function DeleteAccountButton({ username }: { username: string | null }): 
             onChangeText={setTyped}
           />
         )}
-        {failure && (
-          <Label role="alert" kind="small" tone="danger">
-            {t(failureText(failure))}
-          </Label>
-        )}
+        {failure && <ErrorText>{t(failureText(failure))}</ErrorText>}
       </ConfirmSheet>
     </>
   );

@@ -11,11 +11,13 @@ import { createLanes } from "../device/lanes";
 import { permissionSlice } from "../device/permission";
 import { settingsSlice } from "../device/settingsSlice";
 import { toastSlice } from "../device/toastSlice";
+import { createValueStores } from "../device/valueStores";
 import { editorSlice } from "../editor/editorSlice";
 import { pieceSlice } from "../editor/piece/pieceSlice";
 import { canvasSlice } from "../works/canvasSlice";
 import { draftsSlice } from "../works/draftsSlice";
 import { localFavouritesSlice } from "../works/localFavourites";
+import { questionSlice } from "../works/questionSlice";
 
 const slices = combineSlices(
   toastSlice,
@@ -23,6 +25,7 @@ const slices = combineSlices(
   editorSlice,
   pieceSlice,
   draftsSlice,
+  questionSlice,
   localFavouritesSlice,
   settingsSlice,
   ...sessionSlices,
@@ -46,6 +49,7 @@ export function createStore(device: Device): AppStore {
   const services: Services = {
     ...device,
     lanes: createLanes(),
+    stores: createValueStores(device.storage),
     session: { life: new AbortController() },
   };
   const listeners = createListenerMiddleware({ extra: services });

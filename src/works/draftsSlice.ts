@@ -1,19 +1,17 @@
 import type { PayloadAction } from "@reduxjs/toolkit";
 
-import { createSelector, createSlice } from "@reduxjs/toolkit";
+import { createSlice } from "@reduxjs/toolkit";
 
 import type { Draft } from "./draft";
 
-import { isShownTo, viewerChanged } from "./work";
-
 type Found = {
-  /** Everybody's, newest first. */
+  /** The device's, and those of the member who is signed in. Newest first. */
   items: Draft[];
-  /** Stored drafts that cannot be read. They are left as they are. */
-  damagedIds: string[];
+  /** Stored drafts that cannot be read. */
+  damagedCount: number;
 };
 
-type Drafts = Found & { isRead: boolean; viewerId: string | null };
+type Drafts = Found & { isRead: boolean };
 
 export type DraftsState = { drafts: Drafts };
 
@@ -21,41 +19,39 @@ export type DraftsState = { drafts: Drafts };
 const newestFirst = (drafts: Draft[]): Draft[] =>
   [...drafts].sort((a, b) => Number(a.updatedAt < b.updatedAt) - Number(a.updatedAt > b.updatedAt));
 
-const initialState: Drafts = { items: [], damagedIds: [], isRead: false, viewerId: null };
+const initialState: Drafts = { items: [], damagedCount: 0, isRead: false };
 
 export const draftsSlice = createSlice({
   name: "drafts",
   initialState,
   reducers: {
-    draftsRead(state, { payload }: PayloadAction<Found>) {
-      state.items = newestFirst(payload.items);
-      state.damagedIds = payload.damagedIds;
-      state.isRead = true;
-    },
+    draftsRead: (_, { payload }: PayloadAction<Found>) => ({
+      ...payload,
+      items: newestFirst(payload.items),
+      isRead: true,
+    }),
+    draftsForgotten: () => initialState,
     draftStored(state, { payload }: PayloadAction<Draft>) {
       state.items = newestFirst([payload, ...state.items.filter(({ id }) => id !== payload.id)]);
     },
     draftRemoved(state, { payload: removedId }: PayloadAction<string>) {
       state.items = state.items.filter(({ id }) => id !== removedId);
-      state.damagedIds = state.damagedIds.filter((id) => id !== removedId);
     },
   },
-  extraReducers: (builder) =>
-    builder.addCase(viewerChanged, (state, { payload }) => {
-      state.viewerId = payload;
-    }),
   selectors: {
-    /** The device's, and those of the account that is signed in. */
-    selectDrafts: createSelector(
-      [(state: Drafts) => state.items, (state: Drafts) => state.viewerId],
-      (items, viewerId) => items.filter((draft) => isShownTo(viewerId, draft)),
-    ),
+    selectDrafts: (state) => state.items,
     selectDraft: (state, draftId: string) => state.items.find(({ id }) => id === draftId),
-    selectDamagedDraftIds: (state) => state.damagedIds,
+    selectOwnDraftCount: (state) => state.items.filter(({ owner }) => owner !== null).length,
+    selectDamagedDraftCount: (state) => state.damagedCount,
     selectAreDraftsRead: (state) => state.isRead,
   },
 });
 
-export const { draftsRead, draftStored, draftRemoved } = draftsSlice.actions;
-export const { selectDrafts, selectDraft, selectDamagedDraftIds, selectAreDraftsRead } =
-  draftsSlice.selectors;
+export const { draftsRead, draftsForgotten, draftStored, draftRemoved } = draftsSlice.actions;
+export const {
+  selectDrafts,
+  selectDraft,
+  selectOwnDraftCount,
+  selectDamagedDraftCount,
+  selectAreDraftsRead,
+} = draftsSlice.selectors;

@@ -5,7 +5,7 @@ import { z } from "zod";
 
 import type { Thunk } from "../device/thunk";
 
-import { setAside, storedFormat } from "../device/storedFormat";
+import { storedFormat } from "../device/storedFormat";
 import { toastShown } from "../device/toastSlice";
 import { tryWrite } from "../device/tryWrite";
 
@@ -42,10 +42,12 @@ export const { selectLocalFavourites, selectIsLocalFavourite } = localFavourites
 const { replaced } = localFavouritesSlice.actions;
 
 export function readLocalFavourites(): Thunk<unknown, Promise<void>> {
-  return async (dispatch, _, { storage }) => {
-    const text = await storage.getItem(KEY).catch(() => "");
-    const favourites = text === null ? [] : format.decode(text);
-    dispatch(favourites ? replaced(favourites) : toastShown({ text: "errors.favouritesUnread" }));
+  return async (dispatch, _, { stores }) => {
+    try {
+      dispatch(replaced((await stores.of(null).read(KEY, format)) ?? []));
+    } catch {
+      dispatch(toastShown({ text: "errors.favouritesUnread" }));
+    }
   };
 }
 
@@ -53,20 +55,21 @@ export function readLocalFavourites(): Thunk<unknown, Promise<void>> {
 export function toggleLocalFavourite(
   target: FavouriteTarget,
 ): Thunk<LocalFavouritesState, Promise<unknown>> {
-  return (dispatch, getState, { lanes }) =>
+  return (dispatch, getState, { lanes, stores }) =>
     lanes.run(KEY, () =>
       dispatch(
-        tryWrite(async (storage) => {
-          const text = await storage.getItem(KEY).catch(() => null);
-          const stored = format.decode(text ?? "");
-          if (text && !stored) await setAside(storage, KEY, text);
+        tryWrite(async () => {
+          const stored = await stores
+            .of(null)
+            .read(KEY, format)
+            .catch(() => null);
           const others = (stored ?? selectLocalFavourites(getState())).filter(
             (favourite) => !matches(favourite, target),
           );
           const favourites = selectIsLocalFavourite(getState(), target)
             ? others
             : [{ ...target, createdAt: new Date().toISOString() }, ...others];
-          await storage.setItem(KEY, format.encode(favourites));
+          await stores.of(null).write(KEY, format, favourites);
           dispatch(replaced(favourites));
         }),
       ),

@@ -36,9 +36,9 @@ const sessionOf = (app: App): { url: string; token: string } => ({
   token: selectCredentials(app.getState())!.token,
 });
 
-/** Looks through the state, the widget, the notifications, and the storage but for waiting sends. */
+/** Looks through the state, the widget, the notifications, and the storage but for what waits for a member. */
 function assertNoTraceOf({ getState, phone }: App, ...traces: string[]): void {
-  const stored = [...phone.stored].filter(([key]) => !key.startsWith("outbox/"));
+  const stored = [...phone.stored].filter(([key]) => !/^member\/\w+\/(?!cache)/.test(key));
   const all = JSON.stringify([getState(), stored, phone.widgetFile, phone.tray]);
   for (const trace of traces) assert.ok(!all.includes(trace), `${trace} is left in ${all}`);
 }
@@ -211,8 +211,8 @@ test("deleting the account needs a connection, and then erases its queue too", a
   const id = await receive(app, friend, me);
   await app.dispatch(queueSend(workOf(6), await createMember(stack)));
   await app.settled();
-  const [key, text] = [...app.phone.stored].find(([name]) => name.startsWith("outbox/"))!;
-  app.phone.stored.set(`unreadable/${key}`, text.slice(0, -20));
+  const [key, text] = [...app.phone.stored].find(([name]) => name.includes("outbox/"))!;
+  app.phone.stored.set(key.replace("outbox/", "unreadable/outbox/"), text.slice(0, -20));
   network.decide = () => "dropRequest";
   assert.equal(await app.dispatch(deleteAccount()), "offline");
   assert.equal(statusOf(app), "member");
@@ -226,7 +226,7 @@ test("deleting the account needs a connection, and then erases its queue too", a
   await app.settled();
   assertNoTraceOf(app, id, friend.username, me.username);
   assert.deepEqual(
-    [draftsOf(app), [...app.phone.stored.keys()].filter((name) => name.includes("outbox/"))],
+    [draftsOf(app), [...app.phone.stored.keys()].filter((name) => name.startsWith("member/"))],
     [[], []],
   );
   assert.equal(app.getState().toast?.text, "account.deleted");

@@ -6,15 +6,14 @@ import { selectMember } from "../../src/delivery/session/accountSlice";
 import { syncEverything } from "../../src/delivery/sync";
 import { changeSettings } from "../../src/device/settingsSlice";
 import { toastHidden } from "../../src/device/toastSlice";
-import { saveDraft } from "../../src/works/draftActions";
 import { send } from "../support/people";
-import { eventually, snapshotOn, workOf } from "./support/app";
+import { eventually, saveDraft, snapshotOn, workOf } from "./support/app";
 import { openWithFriend } from "./support/world";
 
 const TOLD = {
   settings: "errors.settingsUnread",
   outbox: "errors.sendUnread",
-  editor: "errors.canvasUnread",
+  canvas: "errors.canvasUnread",
 };
 
 for (const fault of ["cannot be read", "is damaged while storage is full"]) {
@@ -22,7 +21,7 @@ for (const fault of ["cannot be read", "is damaged while storage is full"]) {
     const { app, phone, network, friend, relaunch } = await openWithFriend(t);
     network.setOnline(false);
     await app.dispatch(changeSettings({ notifyLikes: false }));
-    await app.dispatch(saveDraft(workOf(1)));
+    await saveDraft(app, workOf(1));
     await app.dispatch(queueSend(workOf(2), friend));
     await app.settled();
     app.kill();
@@ -35,7 +34,7 @@ for (const fault of ["cannot be read", "is damaged while storage is full"]) {
       else phone.unreadableKeys = [key];
       const keychain = new Map(phone.keychain);
       const again = await relaunch();
-      const told = TOLD[key.split("/")[0] as keyof typeof TOLD];
+      const told = TOLD[key.replace(/^member\/\w+\//, "").split("/")[0] as keyof typeof TOLD];
       if (told) assert.equal(again.getState().toast?.text, told, key);
       if (key !== "account") assert.ok(selectMember(again.getState()), key);
       else assert.match(again.getState().toast!.text, /accountUnread|unauthorized/);
@@ -61,9 +60,9 @@ test("an account that cannot be read is not signed out, and keeps its widget", a
 });
 
 test("a send that stays unreadable is reported once, not at every sync", async (t) => {
-  const { app, phone } = await openWithFriend(t);
-  phone.stored.set("outbox/stuck", "{");
-  phone.unreadableKeys = ["outbox/stuck"];
+  const { app, phone, me } = await openWithFriend(t);
+  phone.unreadableKeys = [`member/${me.username}/outbox/stuck`];
+  phone.stored.set(phone.unreadableKeys[0]!, "{");
   await app.dispatch(syncEverything());
   const { id, text } = app.getState().toast!;
   assert.equal(text, "errors.sendUnread");

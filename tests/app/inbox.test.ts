@@ -184,7 +184,8 @@ test("a damaged cache is an empty one", async (t) => {
   const { app, phone, me, friend, relaunch } = await openWithFriend(t);
   app.kill();
   const { id } = await send(friend, me);
-  for (const key of ["inbox/received", "contacts", "settings"]) phone.stored.set(key, "[1,");
+  for (const key of [...phone.stored.keys(), "settings"])
+    if (/received|contacts|settings/.test(key)) phone.stored.set(key, "[1,");
   const again = await relaunch();
   await eventually(() => assert.deepEqual(idsIn(again, "received"), [id]));
 });

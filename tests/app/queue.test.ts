@@ -8,11 +8,18 @@ import { queueSend, retrySend } from "../../src/delivery/outbox/outboxActions";
 import { selectQueuedSends } from "../../src/delivery/outbox/outboxSlice";
 import { selectIsOffline } from "../../src/delivery/session/accountSlice";
 import { sync, syncEverything } from "../../src/delivery/sync";
-import { saveDraft } from "../../src/works/draftActions";
 import { toggleLocalFavourite } from "../../src/works/localFavourites";
 import { connect, createMember, inboxOf } from "../support/people";
 import { ageSends, spendSends } from "../support/seed";
-import { draftsOf, itemsIn, eventually, variantOf, withdraw, workOf } from "./support/app";
+import {
+  draftsOf,
+  itemsIn,
+  eventually,
+  variantOf,
+  withdraw,
+  saveDraft,
+  workOf,
+} from "./support/app";
 import { arrivalsOf, holdReplies, openWithFriend, stack } from "./support/world";
 
 const queueOf = (app: App): [number, string | null][] =>
@@ -93,7 +100,7 @@ test("the 21st send is refused, and its draft is kept", async (t) => {
   const { app, network, friend } = await openWithFriend(t);
   network.setOnline(false);
   const works = Array.from({ length: 21 }, (_, at) => workOf(at));
-  await app.dispatch(saveDraft(works[20]!));
+  await saveDraft(app, works[20]!);
   const accepted = await Promise.all(works.map((work) => app.dispatch(queueSend(work, friend))));
   assert.deepEqual(accepted, [...Array(20).fill(true), false]);
   await app.settled();
@@ -220,7 +227,7 @@ test("a queued draft leaves Drafts unless it is a favourite", async (t) => {
   const [plain, starred] = [workOf(1), workOf(2)];
   await app.dispatch(toggleLocalFavourite({ kind: "draft", id: starred.id }));
   for (const work of [plain, starred]) {
-    await app.dispatch(saveDraft(work));
+    await saveDraft(app, work);
     await app.dispatch(queueSend(work, friend));
   }
   await app.settled();
@@ -243,12 +250,15 @@ test("only the colours in use are sent, with the design that it came from", asyn
 });
 
 test("a damaged entry is reported and set aside, and holds up nothing", async (t) => {
-  const { app, phone, friend } = await openWithFriend(t);
-  phone.stored.set("outbox/broken", '{"version":1,"data":');
+  const { app, phone, me, friend } = await openWithFriend(t);
+  phone.stored.set(`member/${me.username}/outbox/broken`, '{"version":1,"data":');
   await app.dispatch(syncEverything());
   assert.equal(app.getState().toast?.text, "errors.sendUnread");
   await app.dispatch(queueSend(workOf(1), friend));
   await app.settled();
   assert.deepEqual(await arrivalsOf(friend), [1]);
-  assert.equal(phone.stored.get("unreadable/outbox/broken"), '{"version":1,"data":');
+  assert.equal(
+    phone.stored.get(`member/${me.username}/unreadable/outbox/broken`),
+    '{"version":1,"data":',
+  );
 });

@@ -1,6 +1,7 @@
 import type { Page } from "@playwright/test";
 
 import { createMember, createPair, must, send } from "../support/people";
+import { cachesStored } from "./support/caches";
 import { button, confirm, goTo, openWidget, rows, text } from "./support/screens";
 import { signInAs } from "./support/signIn";
 import { expect, test } from "./support/test";
@@ -28,7 +29,7 @@ test("acceptance 6: with the socket down, the drawing still reaches the widget",
   const page = await openPhone({ as: me, path: null });
   await page.routeWebSocket(/socket\.io/, (socket) => socket.close());
   await page.goto("/app/");
-  await page.waitForFunction(() => localStorage.getItem("inbox/received"));
+  await cachesStored(page, "inbox/received");
   const widget = await openWidget(page);
   await send(friend, me);
   await expect(widget).toHaveAccessibleName(`Drawing from ${friend.username}`, { timeout: 60_000 });
@@ -44,7 +45,7 @@ test("acceptance 7: a like notifies the sender, shows in Sent, and cannot be rep
   await recordNotifications(sender);
   await sender.goto("/app/");
   await goTo(sender, "Inbox", "Sent");
-  await sender.waitForFunction(() => localStorage.getItem("announced"));
+  await cachesStored(sender, "announced");
   // As when another tab is in front.
   await sender.evaluate("Object.defineProperty(document, 'visibilityState', { value: 'hidden' })");
 
@@ -110,7 +111,7 @@ test("signing out empties the widget, and the next account sees nothing", async 
   await page.context().setOffline(false);
   await page.goto("/app/sign-in");
   await signInAs(page, (await createMember(stack)).username);
-  await page.waitForFunction(() => localStorage.getItem("announced"));
+  await cachesStored(page, "announced");
   await page.goto(`/app/drawing/${id}`);
   await expect(text(page, "This drawing isn’t here")).toBeVisible();
 });

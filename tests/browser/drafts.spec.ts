@@ -10,7 +10,7 @@ const rows = ({ page }: EditorPage): Locator => page.getByRole("button", { name:
 
 async function saveDraft(editor: EditorPage): Promise<void> {
   await editor.press("Save draft");
-  await expect(editor.page.getByText("Draft saved")).toBeVisible();
+  await expect(editor.control("Saved")).toBeVisible();
 }
 
 test("acceptance 1: a guest drafts on 15×15 offline, and sees the thumbnail", async ({
@@ -92,7 +92,7 @@ test("a draft that is cut short is neither shown nor overwritten, and the others
   await saveDraft(editor);
   // The damaged one is the draft on the canvas, whose id the next save would use.
   const damaged = await editor.page.evaluate(() => {
-    const key = `draft/${JSON.parse(localStorage.editor).data.history.present.id}`;
+    const key = `drafts/${JSON.parse(localStorage.canvas).data.history.present.id}`;
     return (localStorage[key] = localStorage[key].slice(0, 300) as string);
   });
   await editor.page.reload();

@@ -1,4 +1,5 @@
 import { createPair, inboxOf, send } from "../support/people";
+import { cachesStored } from "./support/caches";
 import { tapCell } from "./support/delivery";
 import { button, goTo, rows, sendCanvas, text, toast } from "./support/screens";
 import { expect, test } from "./support/test";
@@ -9,7 +10,7 @@ test("acceptance 11: a send made offline is queued, then delivered within 30 s",
 }) => {
   const [me, friend] = await createPair(stack);
   const page = await openPhone({ as: me });
-  await page.waitForFunction(() => localStorage.getItem("contacts"));
+  await cachesStored(page, "contacts");
   await page.context().setOffline(true);
   await tapCell(page, 15, 3, 3);
   await sendCanvas(page, friend.username);
@@ -33,9 +34,7 @@ test("with a server that never answers, the app opens on its cache and keeps its
   const [me, friend] = await createPair(stack);
   await send(friend, me);
   const page = await openPhone({ as: me });
-  await page.waitForFunction(() =>
-    ["contacts", "inbox/received"].every((key) => key in localStorage),
-  );
+  await cachesStored(page, "contacts", "inbox/received");
   const isApi = (url: URL): boolean => !url.pathname.startsWith("/app/");
   await page.route(isApi, () => undefined);
   await tapCell(page, 15, 3, 3);

@@ -10,7 +10,7 @@ const NOTICE = "Pixels is open in another tab";
 /** How many cells of the stored canvas have a colour. */
 const painted = (page: Page): Promise<number> =>
   page.evaluate(() => {
-    const { cells } = JSON.parse(localStorage.getItem("editor")!).data.history.present.drawing;
+    const { cells } = JSON.parse(localStorage.getItem("canvas")!).data.history.present.drawing;
     return cells.replaceAll("0", "").length;
   });
 

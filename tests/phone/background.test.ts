@@ -9,6 +9,7 @@ import type { Person } from "../support/people";
 import { writeSend } from "../../src/delivery/outbox/queuedSend";
 import { writeSession } from "../../src/delivery/session/sessionStorage";
 import { secrets } from "../../src/device/secrets";
+import { createValueStores } from "../../src/device/valueStores";
 import { nativeWidget, notifications, phone } from "./support/system";
 
 const { people, stack } = outside;
@@ -31,9 +32,8 @@ afterEach(() => void jest.useRealTimers());
 
 test("a run flushes the queue and fills the widget, and is silent about history", async () => {
   const { id } = await people.send(friend, me);
-  await writeSend(AsyncStorage, {
+  await writeSend(createValueStores(AsyncStorage).of(me.username), {
     clientId: crypto.randomUUID(),
-    sender: me,
     recipient: friend,
     work: { id: "work", drawing: people.sampleDrawing(), origin: "blank", sourceDesignId: null },
     queuedAt: new Date().toISOString(),

@@ -28,7 +28,7 @@ test("words that were typed and not placed go with the session", async () => {
 test("the question about a refused send, which names its recipient, goes with the session", async () => {
   const stranger = await people.createMember(stack);
   const drawing = { size: 9 as const, palette: ["#E5383B"], cells: Array<number>(81).fill(0) };
-  const work = { id: "red", drawing, sourceDesignId: null, ownerId: null };
+  const work = { id: "red", drawing, sourceDesignId: null, addressee: null };
   await store.dispatch(queueSend({ ...work, origin: "blank" }, stranger));
   await store.settled();
   await openApp("/inbox");

@@ -24,7 +24,8 @@ import { paint, TURNS } from "../../src/editor/tools/edits";
 import { beginStroke, extendStroke } from "../../src/editor/tools/stroke";
 import { placeWords, selectWordsPlan } from "../../src/editor/words/wordsActions";
 import { redone, selectDrawing, undone } from "../../src/works/canvasSlice";
-import { clearCanvas, openInEditor, saveCanvasAsDraft } from "../../src/works/workActions";
+import { saveCanvasAsDraft } from "../../src/works/draftActions";
+import { clearCanvas, openInEditor } from "../../src/works/workActions";
 import { draftPictures, openEditor } from "./support/editorOnPhone";
 
 const COLOURS: Record<string, string> = { r: "#FF0000", b: "#0000FF", g: "#00FF00" };

@@ -18,14 +18,14 @@ const boxSchema = z.object({
 });
 
 /** Version 1 had no positions. The time is close enough until the next index. */
-function addPositions(cache: { value: { sentAt: string }[] }): object {
-  const items = cache.value.map((it) => ({
+function addPositions(cached: { sentAt: string }[]): object {
+  const items = cached.map((it) => ({
     ...it,
     position: Date.parse(it.sentAt),
     clientId: null,
   }));
   const oldest = items.length < DEFAULT_PAGE_SIZE ? 0 : items.at(-1)!.position;
-  return { ...cache, value: { items, oldest } };
+  return { items, oldest };
 }
 
 const cacheOf = (box: Box) => accountCache(`inbox/${box}`, 2, boxSchema, { 1: addPositions });

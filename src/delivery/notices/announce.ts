@@ -15,20 +15,9 @@ import { tell } from "./tell";
 
 const announced = accountCache("announced", 1, z.number());
 
-/** The first release kept a ledger of the server's times for each kind, and positions follow those. */
-const ledgerSchema = z
-  .object({ floor: z.number(), recent: z.array(z.object({ at: z.number() })) })
-  .transform(({ floor, recent }) => Math.max(floor, ...recent.map(({ at }) => at)));
-const ledgers = (["drawings", "likes"] as const).map((kind) =>
-  accountCache(`announced/${kind}`, 1, ledgerSchema),
-);
-
 /** Undefined at the first look after signing in, when all that is there is history. */
 async function readAnnounced(scope: Scope): Promise<number | undefined> {
-  const position = scope.getState().sync.announced ?? (await announced.read(scope));
-  if (position !== null) return position;
-  const times = await Promise.all(ledgers.map((ledger) => ledger.read(scope)));
-  return Math.max(...times.map((time) => time ?? 0)) || undefined;
+  return scope.getState().sync.announced ?? (await announced.read(scope)) ?? undefined;
 }
 
 async function noteAnnounced(scope: Scope, position: number): Promise<void> {

@@ -8,10 +8,11 @@ import { toastShown } from "../../device/toastSlice";
 import { tryWrite } from "../../device/tryWrite";
 import { i18n } from "../../i18n/translate";
 import { itemsSeen } from "../inbox/inboxSlice";
-import { inSession } from "../session/scope";
+import { selectIsOffline } from "../session/accountSlice";
+import { inSession, ownStore } from "../session/scope";
 import { partsFellDue } from "../syncSlice";
 import { outboxRead, selectQueuedSends, selectSend, sendAmended, sendLeft } from "./outboxSlice";
-import { eraseSend, OUTBOX_LANE, readSends, setAsideSends, writeSend } from "./queuedSend";
+import { eraseSend, OUTBOX_LANE, readSends, writeSend } from "./queuedSend";
 
 /** How long our server may answer 500 before a send is "Not sent". */
 const PATIENCE_MS = 120_000;
@@ -19,44 +20,44 @@ const PATIENCE_MS = 120_000;
 export const inOutbox: typeof inSession = (job) =>
   inSession((scope) => scope.lanes.run(OUTBOX_LANE, () => job(scope)));
 
-/** Reads the stored sends of whoever is signed in. */
+/** Reads the sends of whoever is signed in. For a guest, it counts those that wait for others. */
 export function loadOutbox(): Action<unknown> {
-  return inOutbox(async ({ dispatch, getState, storage }) => {
-    const { sends, unreadKeys } = await readSends(storage);
-    const { user } = getState().account;
-    const own = sends.filter(({ sender }) => sender.id === user?.id);
-    const unreadCount = unreadKeys.length;
+  return inOutbox(async (scope) => {
+    const { dispatch, getState, stores } = scope;
+    const { sends, damagedKeys } = await readSends(ownStore(scope));
+    const absent = getState().account.user ? [] : await stores.members();
+    const theirs = await Promise.all(absent.map((member) => readSends(stores.of(member))));
+    const strandedCount = theirs.flatMap((queue) => queue.sends).length;
+    const unreadCount = damagedKeys.length;
     if (unreadCount > getState().outbox.unreadCount)
       dispatch(toastShown({ text: "errors.sendUnread" }));
-    dispatch(outboxRead({ sends: own, strandedCount: user ? 0 : sends.length, unreadCount }));
-    await setAsideSends(storage, unreadKeys);
+    dispatch(outboxRead({ sends, strandedCount, unreadCount }));
+    for (const key of damagedKeys) await ownStore(scope).remove(key);
   });
-}
-
-export function readEveryonesSends(): Action<QueuedSend[]> {
-  return async (_, __, { storage }) => (await readSends(storage).catch(() => null))?.sends ?? [];
 }
 
 /** Does nothing if the send has left the queue meanwhile. */
 export function amendSend(
-  { dispatch, getState, lanes }: Scope,
+  scope: Scope,
   clientId: string,
   change: Partial<QueuedSend>,
 ): Promise<void> {
+  const { dispatch, getState, lanes } = scope;
   return lanes.run(OUTBOX_LANE, async () => {
     const send = selectSend(getState(), clientId);
     if (!send) return;
     dispatch(sendAmended({ ...send, ...change }));
-    await dispatch(tryWrite((storage) => writeSend(storage, { ...send, ...change })));
+    await dispatch(tryWrite(() => writeSend(ownStore(scope), { ...send, ...change })));
   });
 }
 
 /** A send leaves the queue once Sent has it, whichever reply told us. Returns the next to post. */
-async function dropDelivered({ dispatch, getState }: Scope): Promise<QueuedSend | undefined> {
+async function dropDelivered(scope: Scope): Promise<QueuedSend | undefined> {
+  const { dispatch, getState } = scope;
   const queued = selectQueuedSends(getState());
   const delivered = getState().outbox.sends.filter((send) => !queued.includes(send));
   for (const { clientId, recipient } of delivered) {
-    await dispatch(tryWrite((storage) => eraseSend(storage, clientId)));
+    await dispatch(tryWrite(() => eraseSend(ownStore(scope), clientId)));
     dispatch(sendLeft(clientId));
     dispatch(toastShown({ text: "outbox.sent", params: { username: recipient.username } }));
   }
@@ -102,7 +103,15 @@ export async function flushOutbox(scope: Scope): Promise<void> {
   for (;;) {
     const send = await scope.lanes.run(OUTBOX_LANE, () => dropDelivered(scope));
     if (!send) return;
-    if (send.mayHaveArrived) await post(scope, send);
-    else await amendSend(scope, send.clientId, { mayHaveArrived: true });
+    if (send.mayHaveArrived) {
+      // A repeat gets the first answer, also if the drawing has gone since. Sent has to be asked.
+      scope.dispatch(partsFellDue(["sent"]));
+    } else {
+      // While nothing answers, the send does not leave, so that Cancel can be sure of that.
+      if (selectIsOffline(scope.getState())) await scope.call(api.me());
+      await amendSend(scope, send.clientId, { mayHaveArrived: true });
+    }
+    const stillQueued = selectSend(scope.getState(), send.clientId);
+    if (stillQueued) await post(scope, stillQueued);
   }
 }

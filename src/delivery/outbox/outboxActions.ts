@@ -9,11 +9,18 @@ import { attempt } from "../../api/outcome";
 import { toastShown } from "../../device/toastSlice";
 import { tryWrite } from "../../device/tryWrite";
 import { selectIsOffline, selectMember } from "../session/accountSlice";
-import { inSession } from "../session/scope";
+import { inSession, ownStore } from "../session/scope";
 import { sync } from "../sync";
-import { amendSend, inOutbox } from "./flush";
+import { amendSend, inOutbox, loadOutbox } from "./flush";
 import { selectQueuedSends, selectSend, sendLeft, sendQueued, workQueued } from "./outboxSlice";
-import { eraseSend, lastPlace, MAX_QUEUED_SENDS, writeSend } from "./queuedSend";
+import {
+  addressedWork,
+  eraseSend,
+  lastPlace,
+  MAX_QUEUED_SENDS,
+  readSends,
+  writeSend,
+} from "./queuedSend";
 
 const DOUBLE_TAP_MS = 500;
 
@@ -47,9 +54,9 @@ async function flushAloud({ dispatch, getState }: Scope, send: QueuedSend): Prom
 /** Resolves true once the send is stored, without waiting for the server. It shows the toasts. */
 export function queueSend(work: Work, recipient: Member): Action<boolean> {
   return async (dispatch, getState, { newId }) => {
-    const sender = selectMember(getState());
-    if (!sender || isBlank(work.drawing)) {
-      dispatch(toastShown({ text: sender ? "editor.drawFirst" : "errors.unauthorized" }));
+    const isMember = selectMember(getState()) !== null;
+    if (!isMember || isBlank(work.drawing)) {
+      dispatch(toastShown({ text: isMember ? "editor.drawFirst" : "errors.unauthorized" }));
       return false;
     }
     const queuedAt = new Date().toISOString();
@@ -57,7 +64,6 @@ export function queueSend(work: Work, recipient: Member): Action<boolean> {
       const { sends, lastQueued } = scope.getState().outbox;
       const send: QueuedSend = {
         clientId: newId(),
-        sender: sender!,
         recipient,
         work: { ...work, drawing: compactDrawing(work.drawing) },
         queuedAt,
@@ -67,10 +73,9 @@ export function queueSend(work: Work, recipient: Member): Action<boolean> {
         failure: null,
       };
       if (isDoubleTap(lastQueued, send)) return true;
-      if (!hasRoom(scope) || !(await dispatch(tryWrite((storage) => writeSend(storage, send)))))
-        return false;
-      // Past the scope: once stored, the work is its sender's, also if they have just left.
-      dispatch(workQueued({ work, senderId: send.sender.id }));
+      const write = (): Promise<void> => writeSend(ownStore(scope), send);
+      if (!hasRoom(scope) || !(await dispatch(tryWrite(write)))) return false;
+      scope.dispatch(workQueued(work));
       scope.dispatch(sendQueued(send));
       void attempt(() => flushAloud(scope, send));
       return true;
@@ -94,14 +99,33 @@ export function retrySend(clientId: string): Action<unknown> {
 /** Cancels or discards a send. It leaves the queue only once `keep` has stored it elsewhere. */
 export function withdrawSend(
   clientId: string,
-  keep: (work: Work, senderId: string) => Promise<boolean>,
+  keep: (work: Work) => Promise<boolean>,
 ): Action<unknown> {
-  return inOutbox(async ({ dispatch, getState }) => {
+  return inOutbox(async (scope) => {
+    const { dispatch, getState } = scope;
+    const store = ownStore(scope);
     const send = selectQueuedSends(getState()).find((one) => one.clientId === clientId);
-    if (!send || !(await keep(send.work, send.sender.id))) return;
-    if (!(await dispatch(tryWrite((storage) => eraseSend(storage, clientId))))) return;
+    if (!send || !(await keep(addressedWork(send)))) return;
+    if (!(await dispatch(tryWrite(() => eraseSend(store, clientId))))) return;
     dispatch(sendLeft(clientId));
     const text = send.mayHaveArrived ? "outbox.withdrawnLate" : "outbox.withdrawn";
     dispatch(toastShown({ text, params: { username: send.recipient.username } }));
   });
+}
+
+/** Likewise for the sends that wait for members who are signed out. */
+export function withdrawStrandedSends(
+  keep: (member: string, work: Work) => Promise<boolean>,
+): Action {
+  return async (dispatch) => {
+    await dispatch(
+      inOutbox(async ({ stores }) => {
+        for (const member of await stores.members())
+          for (const send of (await readSends(stores.of(member))).sends)
+            if (await keep(member, addressedWork(send)))
+              await dispatch(tryWrite(() => eraseSend(stores.of(member), send.clientId)));
+      }),
+    );
+    await dispatch(loadOutbox());
+  };
 }

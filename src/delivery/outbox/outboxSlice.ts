@@ -18,7 +18,7 @@ type Outbox = {
 };
 export type OutboxState = { outbox: Outbox };
 
-export const workQueued = createAction<{ work: Work; senderId: string }>("outbox/workQueued");
+export const workQueued = createAction<Work>("outbox/workQueued");
 
 const initialState: Outbox = { sends: [], strandedCount: 0, unreadCount: 0 };
 

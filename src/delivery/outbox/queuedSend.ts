@@ -2,23 +2,23 @@ import { z } from "zod";
 
 import type { Member } from "../../../core/api/accounts";
 import type { ErrorCode } from "../../../core/errors";
-import type { KeyValueStorage } from "../../device/storage";
+import type { ValueStore } from "../../device/valueStores";
 import type { Work } from "../../works/work";
 
 import { memberSchema } from "../../../core/api/accounts";
 import { errorBodySchema } from "../../../core/errors";
 import { packDrawing } from "../../../core/packedDrawing";
-import { eraseMarked, setAside, storedFormat } from "../../device/storedFormat";
+import { storedFormat } from "../../device/storedFormat";
 import { storedWorkSchema } from "../../works/work";
 
 export const MAX_QUEUED_SENDS = 20;
 /** Changes to the queue take turns. */
 export const OUTBOX_LANE = "outbox";
 
+/** It lies in its sender's store. */
 export type QueuedSend = {
   /** Goes with every try, so that the server stores the drawing once. */
   clientId: string;
-  sender: Member;
   recipient: Member;
   work: Work;
   queuedAt: string;
@@ -39,7 +39,6 @@ const format = storedFormat(
   1,
   z.object({
     clientId: z.uuid(),
-    sender: memberSchema,
     recipient: memberSchema,
     work: storedWorkSchema,
     queuedAt: z.iso.datetime(),
@@ -50,43 +49,26 @@ const format = storedFormat(
   }),
 );
 
-/** Everyone's, in sending order. */
+/** In sending order. */
 export async function readSends(
-  storage: KeyValueStorage,
-): Promise<{ sends: QueuedSend[]; unreadKeys: string[] }> {
-  const keys = (await storage.getAllKeys()).filter((key) => key.startsWith(SEND_KEY_PREFIX));
-  const texts = await Promise.all(keys.map((key) => storage.getItem(key).catch(() => null)));
-  const sends = texts.map((text) => format.decode(text ?? ""));
-  return {
-    sends: sends.filter((send) => send !== null).sort((a, b) => a.place - b.place),
-    unreadKeys: keys.filter((_, at) => !sends[at]),
-  };
+  store: ValueStore,
+): Promise<{ sends: QueuedSend[]; damagedKeys: string[] }> {
+  const { values, damagedKeys } = await store.readAll(SEND_KEY_PREFIX, format);
+  return { sends: values.sort((a, b) => a.place - b.place), damagedKeys };
 }
 
-/** Moves damaged sends out of the queue. One that cannot be copied stays. */
-export async function setAsideSends(storage: KeyValueStorage, keys: string[]): Promise<void> {
-  for (const key of keys) {
-    const text = (await storage.getItem(key)) ?? "";
-    if (format.decode(text)) continue;
-    await setAside(storage, key, text);
-    await storage.removeItem(key);
-  }
-}
-
-/** The damaged ones too. What someone else on this device queued for them stays. */
-export function eraseSendsOf(storage: KeyValueStorage, userId: string): Promise<void> {
-  return eraseMarked(storage, SEND_KEY_PREFIX, `"sender":{"id":"${userId}"`);
-}
-
-export function writeSend(storage: KeyValueStorage, send: QueuedSend): Promise<void> {
+export function writeSend(store: ValueStore, send: QueuedSend): Promise<void> {
   const work = { ...send.work, drawing: packDrawing(send.work.drawing) };
-  // In the order that `eraseSendsOf` looks for.
-  const sender = { id: send.sender.id, username: send.sender.username };
-  return storage.setItem(SEND_KEY_PREFIX + send.clientId, format.encode({ ...send, sender, work }));
+  return store.write(SEND_KEY_PREFIX + send.clientId, format, { ...send, work });
 }
 
-export function eraseSend(storage: KeyValueStorage, clientId: string): Promise<void> {
-  return storage.removeItem(SEND_KEY_PREFIX + clientId);
+export function eraseSend(store: ValueStore, clientId: string): Promise<void> {
+  return store.remove(SEND_KEY_PREFIX + clientId);
+}
+
+/** Opened or taken back, a send is still for its recipient. */
+export function addressedWork({ work, recipient }: QueuedSend): Work {
+  return { ...work, addressee: recipient };
 }
 
 /** Behind all the others, also if the clock was set back. */

@@ -7,10 +7,9 @@ import type { Scope } from "./scope";
 import { ask } from "../../api/client";
 import { attempt, Failed } from "../../api/outcome";
 import { api } from "../../api/requests";
-import { partsFellDue } from "../syncSlice";
 import { inSession } from "./scope";
 import { amendSession, endSession, startSession } from "./session";
-import { checkUser, DELETION_LANE } from "./syncSteps";
+import { checkUser, obtainProof } from "./syncSteps";
 
 export function fetchSignInConfig(): Action<Outcome<SignInConfig>> {
   return (_, __, { server }) => ask(server, api.signInConfig());
@@ -26,7 +25,7 @@ export function signIn(proof: SignInRequest): Action<Outcome> {
 }
 
 /** A name may have been chosen on another device, or by a request whose reply was lost. */
-function callUnnamed<Value>(scope: Scope, request: Request<Value>): Promise<Value> {
+function callAboutUsername<Value>(scope: Scope, request: Request<Value>): Promise<Value> {
   return scope.call(request).catch(async (error: Failed) => {
     if (error.failure === "username_already_set") await checkUser(scope);
     throw error;
@@ -34,12 +33,12 @@ function callUnnamed<Value>(scope: Scope, request: Request<Value>): Promise<Valu
 }
 
 export function checkUsername(username: string): Action<Outcome<{ available: boolean }>> {
-  return inSession((scope) => callUnnamed(scope, api.availability(username)));
+  return inSession((scope) => callAboutUsername(scope, api.availability(username)));
 }
 
 export function chooseUsername(username: string): Action<Outcome<unknown>> {
   return inSession(async (scope) => {
-    const user = await callUnnamed(scope, api.setUsername(username));
+    const user = await callAboutUsername(scope, api.setUsername(username));
     await scope.dispatch(amendSession({ user }));
   });
 }
@@ -56,14 +55,11 @@ export function deleteAccount(): Action<Failure | null> {
   return async (dispatch) => {
     const outcome = await dispatch(
       inSession(async (scope) => {
-        const reply = await scope.lanes.run(DELETION_LANE, async () => {
-          const deletionProof = await scope.call(api.accountProof());
-          await scope.dispatch(amendSession({ deletionProof }));
-          return attempt(() => scope.call(api.deleteAccount()));
-        });
+        await obtainProof(scope);
+        const reply = await attempt(() => scope.call(api.deleteAccount()));
         if (reply.ok) return scope.dispatch(endSession("deleted"));
-        scope.dispatch(partsFellDue(["user"]));
-        await checkUser(scope);
+        // If only the reply was lost, this call meets the 401 that ends the session.
+        await scope.call(api.me());
         throw new Failed(reply.failure);
       }),
     );

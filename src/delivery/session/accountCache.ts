@@ -1,47 +1,41 @@
-import { z } from "zod";
+import type { z } from "zod";
 
-import type { KeyValueStorage } from "../../device/storage";
+import type { ValueStores } from "../../device/valueStores";
 import type { Scope } from "./scope";
 
 import { storedFormat } from "../../device/storedFormat";
+import { ownStore } from "./scope";
 
-/** A stored value that only the account which wrote it can read back. Losing it costs a refetch. */
+/** What the server told a member. Losing it costs a refetch, so a failure is silent. */
 export type AccountCache<Value, Data> = {
   read(scope: Scope): Promise<Value | null>;
+  /** If this fails, the last good value stays. */
   write(scope: Scope, data: Data): Promise<void>;
 };
 
-/** Every cache's key starts with one of these, so that none outlives its session. */
-const PREFIXES = ["inbox/", "contacts", "announced"] as const;
+export const CACHE_PREFIX = "cache/";
 
 export function accountCache<Value, Data>(
-  key: `${(typeof PREFIXES)[number]}${string}`,
+  name: string,
   version: number,
   schema: z.ZodType<Value, Data>,
   migrations?: Parameters<typeof storedFormat>[2],
 ): AccountCache<Value, Data> {
-  type Owned<Inner> = { ownerId?: string; value: Inner };
-  const ownedSchema = z.object({ ownerId: z.string(), value: schema });
-  const format = storedFormat(
-    version,
-    ownedSchema as z.ZodType<Owned<Value>, Owned<Data>>,
-    migrations,
-  );
+  const key = CACHE_PREFIX + name;
+  const format = storedFormat(version, schema, migrations);
   return {
-    async read({ getState, storage }) {
-      const stored = format.decode((await storage.getItem(key).catch(() => null)) ?? "");
-      return stored && stored.ownerId === getState().account.user?.id ? stored.value : null;
-    },
-    write: ({ getState, storage }, value) =>
-      storage
-        .setItem(key, format.encode({ ownerId: getState().account.user?.id, value }))
-        // An outdated cache could bring back what has been deleted.
-        .catch(() => storage.removeItem(key))
+    read: (scope) =>
+      ownStore(scope)
+        .read(key, format)
+        .catch(() => null),
+    write: (scope, data) =>
+      ownStore(scope)
+        .write(key, format, data)
         .catch(() => undefined),
   };
 }
 
-export async function eraseAccountCaches(storage: KeyValueStorage): Promise<void> {
-  for (const key of await storage.getAllKeys())
-    if (PREFIXES.some((prefix) => key.startsWith(prefix))) await storage.removeItem(key);
+/** No cache outlives its session. */
+export async function eraseAccountCaches(stores: ValueStores): Promise<void> {
+  for (const member of await stores.members()) await stores.of(member).erase(CACHE_PREFIX);
 }

@@ -10,7 +10,7 @@ export type SignedIn = {
   user: User;
   /** Null while the keychain is locked. */
   credentials: Credentials | null;
-  /** Held while a deletion has had no answer, to ask the server how that ended. */
+  /** Lets us ask the server, without a session, whether the account was deleted. */
   deletionProof?: AccountProof;
 };
 

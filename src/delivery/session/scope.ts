@@ -4,12 +4,14 @@ import type { Outcome } from "../../api/outcome";
 import type { Request } from "../../api/requests";
 import type { Services } from "../../device/services";
 import type { AppDispatch, Thunk } from "../../device/thunk";
+import type { ValueStore } from "../../device/valueStores";
 import type { Action, DeliveryState } from "../state";
 import type { EndReason } from "./accountSlice";
 
 import { ask } from "../../api/client";
 import { attempt, Failed, failureText } from "../../api/outcome";
 import { api } from "../../api/requests";
+import { selectOwner } from "../../device/owner";
 import { toastShown } from "../../device/toastSlice";
 import { sessionSet } from "./accountSlice";
 import { endSession } from "./session";
@@ -24,6 +26,11 @@ export type Scope = Services & {
   /** Calls the server as this session, and throws its failure. A 401 ends the session. */
   call: <Value>(request: Request<Value>) => Promise<Value>;
 };
+
+/** The store of the member whose session it is. */
+export function ownStore({ getState, stores }: Scope): ValueStore {
+  return stores.of(selectOwner(getState()));
+}
 
 export function openScope(): Thunk<DeliveryState, Scope> {
   return (storeDispatch, getStoreState, services) => {
@@ -42,7 +49,7 @@ export function openScope(): Thunk<DeliveryState, Scope> {
       const outcome = await ask(services.server, api.accountExists(deletionProof), { signal });
       dispatch(sessionSet({ isOffline: !outcome.ok }));
       if (!outcome.ok) throw new Failed("offline");
-      return outcome.value.exists ? "expired" : "deleted";
+      return outcome.value.deleted ? "deleted" : "expired";
     }
 
     async function call<Value>(request: Request<Value>): Promise<Value> {

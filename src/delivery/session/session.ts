@@ -4,8 +4,9 @@ import type { EndReason, SignedIn } from "./accountSlice";
 
 import { privateToastsDropped, toastShown } from "../../device/toastSlice";
 import { tryWrite } from "../../device/tryWrite";
-import { eraseSendsOf, OUTBOX_LANE } from "../outbox/queuedSend";
+import { OUTBOX_LANE } from "../outbox/queuedSend";
 import { sessionEnded, sessionSet } from "./accountSlice";
+import { eraseMember, leaveProof } from "./deletions";
 import { eraseAccount, readSession, retireStoredToken, writeSession } from "./sessionStorage";
 
 export const SESSION_LANE = "session";
@@ -63,16 +64,18 @@ export function amendSession(change: Partial<SignedIn>): Action<boolean> {
 /** Ends the session on this device at once, with or without a connection, and says so. */
 export function endSession(reason: EndReason): Action {
   return async (dispatch, getState, services) => {
-    const { user } = getState().account;
+    const { user, deletionProof } = getState().account;
     if (!user) return;
+    const { username } = user;
     services.session.life.abort();
     services.session.life = new AbortController();
     const erased = services.lanes.run(SESSION_LANE, async () => {
       // Before the account, so that after a kill the next start learns of the deletion again.
-      if (reason === "deleted")
-        await services.lanes.run(OUTBOX_LANE, () =>
-          dispatch(tryWrite((storage) => eraseSendsOf(storage, user.id))),
-        );
+      if (username && reason === "deleted")
+        await services.lanes.run(OUTBOX_LANE, () => dispatch(eraseMember(username)));
+      // A full storage must not stand in the way of signing out.
+      else if (username && deletionProof)
+        await leaveProof(services.stores, username, deletionProof).catch(() => undefined);
       await dispatch(tryWrite(eraseAccount));
       // If the keychain is locked, a later sync retires the token.
       await retireStoredToken(services).catch(() => undefined);

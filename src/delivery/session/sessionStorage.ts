@@ -1,5 +1,6 @@
 import { z } from "zod";
 
+import type { User } from "../../../core/api/accounts";
 import type { Device } from "../../device/services";
 import type { Credentials, SignedIn } from "./accountSlice";
 
@@ -27,6 +28,10 @@ const tokensFormat = storedFormat(
 const endedFormat = storedFormat(1, z.array(z.string()));
 
 type Stores = Pick<Device, "storage" | "secrets">;
+
+export async function readUser(storage: Stores["storage"]): Promise<User | null> {
+  return accountFormat.decode((await storage.getItem(ACCOUNT_KEY)) ?? "");
+}
 
 /** "damaged": an account is stored, but no session can be made of it. */
 export async function readSession(stores: Stores): Promise<SignedIn | "damaged" | null> {

@@ -7,23 +7,25 @@ import { Failed } from "../../api/outcome";
 import { api } from "../../api/requests";
 import { selectLocale } from "../../device/settingsSlice";
 import { storedFormat } from "../../device/storedFormat";
+import { selectAccountStatus, selectMember } from "./accountSlice";
 import { amendSession, SESSION_LANE } from "./session";
 import { readEndedTokens, retireOrphanedToken, writeEndedTokens } from "./sessionStorage";
-
-export const DELETION_LANE = "deletion";
 
 const DEVICE_KEY = "device";
 const deviceFormat = storedFormat(1, z.string());
 
-/** Settles what a lost reply left open: a username that was chosen, or a deletion. */
-export function checkUser({ call, dispatch, getState, lanes }: Scope): Promise<void> {
-  return lanes.run(DELETION_LANE, async () => {
-    const { user, deletionProof } = getState().account;
-    if (!user || (user.username && !deletionProof)) return;
-    const found = await call(api.me());
-    if (found.username) await dispatch(amendSession({ user: found }));
-    if (deletionProof) await dispatch(amendSession({ deletionProof: undefined }));
-  });
+/** Finds a username whose reply was lost, and gets a member's proof for `deletions.ts`. */
+export async function checkUser(scope: Scope): Promise<void> {
+  const { call, dispatch, getState } = scope;
+  if (selectAccountStatus(getState()) === "unnamed") {
+    const user = await call(api.me());
+    if (user.username) await dispatch(amendSession({ user }));
+  }
+  if (selectMember(getState()) && !getState().account.deletionProof?.seal) await obtainProof(scope);
+}
+
+export async function obtainProof({ call, dispatch }: Scope): Promise<void> {
+  await dispatch(amendSession({ deletionProof: await call(api.accountProof()) }));
 }
 
 export async function tellLocale({ call, getState }: Scope): Promise<void> {
@@ -32,11 +34,14 @@ export async function tellLocale({ call, getState }: Scope): Promise<void> {
 
 /** With no vendor to hand out push tokens, a phone's is a random id of this installation. */
 export async function registerInstallation(scope: Scope): Promise<void> {
-  const { call, newId, platform, storage } = scope;
+  const { call, newId, platform, stores } = scope;
   if (platform === "web") return;
-  const stored = deviceFormat.decode((await storage.getItem(DEVICE_KEY)) ?? "");
+  const stored = await stores
+    .of(null)
+    .read(DEVICE_KEY, deviceFormat)
+    .catch(() => null);
   const token = stored ?? newId();
-  if (!stored) await storage.setItem(DEVICE_KEY, deviceFormat.encode(token));
+  if (!stored) await stores.of(null).write(DEVICE_KEY, deviceFormat, token);
   await call(api.registerDevice({ token, platform }));
 }
 

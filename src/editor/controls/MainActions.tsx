@@ -1,17 +1,19 @@
 import type { ReactElement } from "react";
 
 import { router } from "expo-router";
+import { AccessibilityInfo } from "react-native";
 import { useSelector } from "react-redux";
 
 import type { IconName } from "../../components/Icon";
 
 import { Button } from "../../components/Button";
 import { IconButton } from "../../components/IconButton";
-import { selectAddressee } from "../../device/addressSlice";
 import { useAppDispatch } from "../../device/thunk";
 import { useTranslate } from "../../i18n/useTranslate";
-import { selectIsSent } from "../../works/canvasSlice";
-import { requireDrawing, saveCanvasAsDraft, startNewDrawing } from "../../works/workActions";
+import { selectAddressee, selectIsSent } from "../../works/canvasSlice";
+import { requireDrawing, saveCanvasAsDraft } from "../../works/draftActions";
+import { selectIsSaved } from "../../works/state";
+import { startNewDrawing } from "../../works/workActions";
 import { cancelPiece } from "../piece/pieceActions";
 import { putPieceDown, selectHasPiece } from "../piece/pieceSlice";
 
@@ -28,13 +30,22 @@ export function MainActions({ worded }: Props): ReactElement {
   const t = useTranslate();
   const dispatch = useAppDispatch();
   const username = useSelector(selectAddressee)?.username;
+  const isSaved = useSelector(selectIsSaved);
+  async function save(): Promise<void> {
+    const isDone = await dispatch(saveCanvasAsDraft());
+    if (isDone) AccessibilityInfo.announceForAccessibility(t("drafts.saved"));
+  }
   const keep: Action = useSelector(selectIsSent)
     ? {
         icon: "file-plus",
         label: t("editor.newDrawing"),
         onPress: () => dispatch(startNewDrawing()),
       }
-    : { icon: "save", label: t("editor.saveDraft"), onPress: () => dispatch(saveCanvasAsDraft()) };
+    : {
+        icon: isSaved ? "check" : "save",
+        label: t(isSaved ? "drafts.saved" : "editor.saveDraft"),
+        onPress: save,
+      };
   const send: Action = {
     icon: "send",
     label: username && worded === "both" ? t("editor.to", { username }) : t("editor.send"),
@@ -50,7 +61,7 @@ export function MainActions({ worded }: Props): ReactElement {
   return (
     <>
       {worded === "both" ? (
-        <Button stretch {...other} icon={undefined} />
+        <Button stretch {...other} icon={other === keep && isSaved ? other.icon : undefined} />
       ) : (
         <IconButton {...other} />
       )}

@@ -3,9 +3,9 @@ import type { ReactElement } from "react";
 import { useSelector } from "react-redux";
 
 import { Sheet } from "../../components/Sheet";
+import { selectOwner } from "../../device/owner";
 import { useAppDispatch } from "../../device/thunk";
 import { useTranslate } from "../../i18n/useTranslate";
-import { selectViewerId } from "../../works/canvasSlice";
 import { ColourSheet } from "../colour/ColourSheet";
 import { ReplaceSheet } from "../colour/ReplaceSheet";
 import { colourAdded, selectColour } from "../editorSlice";
@@ -22,7 +22,7 @@ export function EditorSheets({ shown, onShow }: Props): ReactElement {
   const t = useTranslate();
   const dispatch = useAppDispatch();
   const colour = useSelector(selectColour);
-  const viewerId = useSelector(selectViewerId);
+  const owner = useSelector(selectOwner);
   const close = (): void => onShow(null);
   const sheet = (name: Exclude<SheetName, "words">, content: ReactElement): ReactElement => (
     <Sheet open={shown === name} title={t(`editor.${name}`)} onClose={close}>
@@ -52,7 +52,7 @@ export function EditorSheets({ shown, onShow }: Props): ReactElement {
       />
       <ReplaceSheet open={shown === "replaceColour"} onClose={close} />
       {/* What one person typed is not kept for the next. */}
-      <WordsSheet key={viewerId} open={shown === "words"} onClose={close} />
+      <WordsSheet key={owner} open={shown === "words"} onClose={close} />
     </>
   );
 }

@@ -26,6 +26,10 @@ export const account = {
     en: "The sign-in page didn’t open. Check that a browser is installed.",
     nl: "De inlogpagina ging niet open. Controleer of er een browser is geïnstalleerd.",
   },
+  noProvider: {
+    en: "Google isn’t answering. Check your internet and try again.",
+    nl: "Google reageert niet. Controleer je internet en probeer het opnieuw.",
+  },
   notSetUp: {
     en: "This server has no sign-in for this kind of phone yet.",
     nl: "Op deze server kun je nog niet inloggen met dit soort telefoon.",

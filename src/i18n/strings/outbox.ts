@@ -23,6 +23,22 @@ export const outbox = {
     en: "{{count}} drawings are waiting. They are sent when their sender signs in again.",
     nl: "Er wachten nog {{count}} tekeningen. Die worden verstuurd als de afzender weer inlogt.",
   },
+  discardStrandedTitle_one: {
+    en: "Discard the waiting drawing?",
+    nl: "Wachtende tekening weggooien?",
+  },
+  discardStrandedTitle_other: {
+    en: "Discard {{count}} waiting drawings?",
+    nl: "{{count}} wachtende tekeningen weggooien?",
+  },
+  discardStrandedBody_one: {
+    en: "It won’t be sent. If its sender signs in here again, they find it in their Drafts.",
+    nl: "De tekening wordt niet verstuurd. Logt de afzender hier weer in, dan staat ze bij diens Concepten.",
+  },
+  discardStrandedBody_other: {
+    en: "They won’t be sent. If their sender signs in here again, they are in that person’s Drafts.",
+    nl: "De tekeningen worden niet verstuurd. Logt de afzender hier weer in, dan staan ze bij diens Concepten.",
+  },
   withdrawn: { en: "Moved to Drafts", nl: "Verplaatst naar Concepten" },
   withdrawnLate: {
     en: "Moved to Drafts. If it had already reached {{username}}, it will show in Sent.",

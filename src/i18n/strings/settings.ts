@@ -86,8 +86,12 @@ export const settings = {
   signedInAs: { en: "Signed in as {{username}}", nl: "Ingelogd als {{username}}" },
   signOutTitle: { en: "Sign out?", nl: "Uitloggen?" },
   signOutBody: {
-    en: "Your inbox, your widget and the drawings that you sent or remixed leave this device until you sign in again. Your other drafts stay.",
-    nl: "Je inbox, je widget en de tekeningen die je verstuurde of bewerkte verdwijnen van dit apparaat tot je weer inlogt. Je andere concepten blijven staan.",
+    en: "Your canvas, your drafts, your inbox and your widget are hidden until you sign in here again. Drafts that were first saved without signing in stay in view for everyone.",
+    nl: "Je canvas, je concepten, je inbox en je widget blijven verborgen tot je hier weer inlogt. Concepten die zijn gemaakt zonder in te loggen, blijven voor iedereen zichtbaar.",
+  },
+  signOutUnnamedBody: {
+    en: "Your drawing and your drafts stay on this device.",
+    nl: "Je tekening en je concepten blijven op dit apparaat staan.",
   },
   unsent_one: {
     en: "One drawing hasn’t been sent. It waits until you sign in again.",
@@ -100,8 +104,13 @@ export const settings = {
   deleteAccount: { en: "Delete account", nl: "Account verwijderen" },
   deleteTitle: { en: "Delete your account?", nl: "Je account verwijderen?" },
   deleteBody: {
-    en: "Your contacts and every drawing that you sent or received are deleted, for the other person too. Nobody can use your username again. This can’t be undone.",
-    nl: "Je contacten en alle tekeningen die je verstuurde of kreeg worden gewist, ook bij de ander. Niemand kan je gebruikersnaam nog gebruiken. Dit kun je niet ongedaan maken.",
+    en: "Your contacts and every drawing that you sent or received are deleted, for the other person too. Your canvas on this device is erased. Nobody can use your username again. This can’t be undone.",
+    nl: "Je contacten en alle tekeningen die je verstuurde of kreeg worden gewist, ook bij de ander. Je canvas op dit apparaat wordt leeggemaakt. Niemand kan je gebruikersnaam nog gebruiken. Dit kun je niet ongedaan maken.",
+  },
+  deleteDrafts_one: { en: "Your one draft is erased too.", nl: "Ook je ene concept wordt gewist." },
+  deleteDrafts_other: {
+    en: "Your {{count}} drafts are erased too.",
+    nl: "Ook je {{count}} concepten worden gewist.",
   },
   deleteUnnamedBody: {
     en: "Your sign-in is removed from the server. Your drafts stay on this device.",

@@ -16,8 +16,10 @@ import { createSocketGateway } from "../../../src/delivery/socketGateway";
 import { createStore } from "../../../src/store/createStore";
 import { restoreApp } from "../../../src/store/restoreApp";
 import { startLiveSync } from "../../../src/store/startLiveSync";
+import { saveCanvasAsDraft } from "../../../src/works/draftActions";
 import { selectDrafts } from "../../../src/works/draftsSlice";
-import { returnToDrafts } from "../../../src/works/workActions";
+import { returnToDrafts } from "../../../src/works/sentWorks";
+import { openInEditor } from "../../../src/works/workActions";
 import { sampleDrawing } from "../../support/people";
 import { memoryDevice } from "./device";
 
@@ -71,7 +73,7 @@ export function workOf(drawing: Drawing | number): Work {
     drawing: typeof drawing === "number" ? sampleDrawing(9, drawing) : drawing,
     origin: "blank",
     sourceDesignId: null,
-    ownerId: null,
+    addressee: null,
   };
 }
 
@@ -87,9 +89,14 @@ export function draftsOf(app: App): number[] {
     .sort((a, b) => a - b);
 }
 
+export async function saveDraft({ dispatch }: App, work: Work): Promise<void> {
+  await dispatch(openInEditor(work));
+  await dispatch(saveCanvasAsDraft());
+}
+
 /** Cancel or Discard. */
-export function withdraw({ dispatch }: App, clientId: string): Promise<unknown> {
-  return dispatch(withdrawSend(clientId, (...send) => dispatch(returnToDrafts(...send))));
+export function withdraw({ dispatch }: AppStore, clientId: string): Promise<unknown> {
+  return dispatch(withdrawSend(clientId, (work) => dispatch(returnToDrafts(work))));
 }
 
 export function itemsIn(app: App, box: Box): InboxItem[] {

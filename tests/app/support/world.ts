@@ -57,7 +57,7 @@ export async function signInAndSync(app: App, { username }: Person): Promise<voi
   let isConnected = false;
   app.gateway.onMessage(({ event }) => (isConnected ||= event === "connected"));
   await signInAs(app, username);
-  await eventually(() => isConnected && app.phone.stored.has("announced"));
+  await eventually(() => isConnected && app.phone.stored.has(`member/${username}/cache/announced`));
   await app.settled();
 }
 

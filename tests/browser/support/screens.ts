@@ -2,6 +2,8 @@ import type { Locator, Page } from "@playwright/test";
 
 import { expect } from "@playwright/test";
 
+import { cachesStored } from "./caches";
+
 type Scope = Page | Locator;
 
 export function button(scope: Scope, name: string | RegExp): Locator {
@@ -60,7 +62,7 @@ export async function sendCanvas(page: Page, username: string): Promise<void> {
 
 /** Waits for the first sync. Whatever comes after it is news. */
 export async function caughtUp(page: Page): Promise<void> {
-  await page.waitForFunction(() => localStorage.announced && localStorage["announced/contacts"]);
+  await cachesStored(page, "announced", "announced/contacts");
 }
 
 /** The stand-in for the home screen, in a second window of the same profile. */
