@@ -1,6 +1,6 @@
 import { createPair, must, send } from "../support/people";
 import { seedDrawings, seedMembers } from "../support/seed";
-import { button, rows, tab } from "./support/screens";
+import { button, rows, tab, text } from "./support/screens";
 import { expect, test } from "./support/test";
 
 const NARROW_AND_DUTCH = { size: { width: 320, height: 568 }, locale: "nl-NL" };
@@ -14,6 +14,11 @@ test("Detail keeps Draw back in view, and offers it and Like for a contact's dra
   const page = await openPhone({ ...NARROW_AND_DUTCH, as: me, path: `/drawing/${id}` });
   for (const name of ["Terugtekenen", "Liken", "Kopie bewerken"])
     await expect(button(page, name)).toBeInViewport({ ratio: 1 });
+
+  await page.context().setOffline(true);
+  await expect(text(page, "Offline")).toBeVisible();
+  await expect(button(page, "Terugtekenen")).toBeInViewport({ ratio: 1 });
+  await page.context().setOffline(false);
 
   await must(friend, `POST /contacts/${contactId}/remove`);
   await expect(button(page, /^(Terugtekenen|Liken)$/)).toHaveCount(0);
