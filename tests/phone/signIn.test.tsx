@@ -15,7 +15,7 @@ const isIos = Platform.OS === "ios";
 const SCHEME_RETURN = `${bundleId}:/oauthredirect`;
 
 const REFUSED = "Signing in didn’t work. Please try again.";
-const NO_PROVIDER = "No connection. Check your internet and try again.";
+const NO_PROVIDER = "Google isn’t answering. Check your internet and try again.";
 const SIGNED_IN = "Add a contact first";
 
 /** Plays the system's browser on the real provider. Android hands the way back over as a link. */

@@ -108,5 +108,5 @@ export async function prepareSignIn(
 ): Promise<Attempt | StringKey> {
   const config = await dispatch(fetchSignInConfig());
   if (!config.ok) return failureText(config.failure);
-  return prepareRequest(dispatch, config.value, locale).catch(() => "errors.offline");
+  return prepareRequest(dispatch, config.value, locale).catch(() => "account.noProvider");
 }
