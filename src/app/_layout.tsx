@@ -12,6 +12,7 @@ import { Provider } from "react-redux";
 import { AppFrame } from "../components/AppFrame";
 import { CrashScreen, StackedCrashScreen } from "../components/CrashScreen";
 import { TapGuard } from "../components/taps/TapGuard";
+import { ChangesSheet } from "../drafts/ChangesSheet";
 import { goLive, restored, store } from "../store/appStore";
 import { isSidePage } from "../store/page";
 import { useNotificationTaps } from "../store/useNotificationTaps";
@@ -52,7 +53,12 @@ function LiveApp(): ReactElement {
   useEffect(() => goLive(), []);
   useEffect(() => forgetOpenedLinks(), []);
   useNotificationTaps();
-  return <Stack screenOptions={{ headerShown: false }} />;
+  return (
+    <>
+      <Stack screenOptions={{ headerShown: false }} />
+      <ChangesSheet />
+    </>
+  );
 }
 
 // No StrictMode: gesture-handler calls findNodeHandle, which a development build then reports as
