@@ -13,7 +13,7 @@ import { AppFrame } from "../components/AppFrame";
 import { CrashScreen, StackedCrashScreen } from "../components/CrashScreen";
 import { TapGuard } from "../components/taps/TapGuard";
 import { ChangesSheet } from "../drafts/ChangesSheet";
-import { goLive, restored, store } from "../store/appStore";
+import { goLive, restoreScreens, store } from "../store/appStore";
 import { isSidePage } from "../store/page";
 import { useNotificationTaps } from "../store/useNotificationTaps";
 import { useFontsReady } from "../styles/useFontsReady";
@@ -31,7 +31,7 @@ export const unstable_settings = {
 export function ErrorBoundary({ retry }: ErrorBoundaryProps): ReactElement {
   return (
     <GestureHandlerRootView>
-      <CrashScreen retry={() => restored.then(retry, () => reloadAppAsync())} />
+      <CrashScreen retry={() => restoreScreens().then(retry, () => reloadAppAsync())} />
       {/* The app's own went down with it, and without one a tapped spot stays shielded. */}
       <TapGuard />
     </GestureHandlerRootView>
@@ -64,7 +64,7 @@ function LiveApp(): ReactElement {
 // No StrictMode: gesture-handler calls findNodeHandle, which a development build then reports as
 // an error at each launch. The phone tests add it.
 export default function RootLayout(): ReactElement | null {
-  use(restored);
+  use(restoreScreens());
   useEffect(() => SplashScreen.hide(), []);
   if (!useFontsReady()) return null;
   return (

@@ -57,12 +57,8 @@ export function QueuedRow({ send, onCancel, onDiscard }: Props): ReactElement {
             {t(failureText(failure))}
           </Label>
           <View style={styles.buttons}>
-            <Button
-              stretch
-              label={t("common.retry")}
-              onPress={() => dispatch(retrySend(send.clientId))}
-            />
-            <Button stretch label={t("outbox.discard")} onPress={() => onDiscard(send)} />
+            <Button label={t("common.retry")} onPress={() => dispatch(retrySend(send.clientId))} />
+            <Button label={t("outbox.discard")} onPress={() => onDiscard(send)} />
           </View>
         </View>
       )}
@@ -72,5 +68,5 @@ export function QueuedRow({ send, onCancel, onDiscard }: Props): ReactElement {
 
 const styles = StyleSheet.create({
   refusal: { gap: 8, paddingHorizontal: GUTTER, paddingBottom: 12 },
-  buttons: { flexDirection: "row", gap: 8 },
+  buttons: { flexDirection: "row", flexWrap: "wrap", gap: 8 },
 });

@@ -1,6 +1,6 @@
 import type { ReactElement, ReactNode } from "react";
 
-import { Platform, View } from "react-native";
+import { Linking, Platform, View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 
 import { Button } from "../components/Button";
@@ -31,6 +31,12 @@ export function WidgetHelp(): ReactElement {
             <Button look="main" icon="plus" label={t("settings.addWidget")} onPress={addWidget} />
           )}
         </WidgetSteps>
+        {PLATFORM === "android" && (
+          <>
+            <Label kind="small">{t("settings.batteryLimit")}</Label>
+            <Button label={t("settings.openAppSettings")} onPress={() => Linking.openSettings()} />
+          </>
+        )}
       </Card>
     </Section>
   );

@@ -17,6 +17,7 @@ import { becomeActiveTab, isSidePage } from "./page";
 import { restoreApp } from "./restoreApp";
 import { startLanguage } from "./startLanguage";
 import { startLiveSync } from "./startLiveSync";
+import { startWorks } from "./startWorks";
 
 export const store: AppStore = createStore({
   platform: Platform.OS as Device["platform"],
@@ -30,10 +31,17 @@ export const store: AppStore = createStore({
   newId: randomUUID,
 });
 
-/** Settles once what is stored on the device has been read. */
+/** Settles once what a sync needs has been read from the device. */
 export const restored: Promise<void> = isSidePage
   ? startLanguage(store)
   : becomeActiveTab().then(() => restoreApp(store));
+
+let screensRestored: Promise<void> | undefined;
+
+/** Settles once the canvas and the drafts have been read too, which a background run never needs. */
+export function restoreScreens(): Promise<void> {
+  return (screensRestored ??= isSidePage ? restored : restored.then(() => startWorks(store)));
+}
 
 /** Starts the socket and the retries, for as long as a screen is mounted. Returns the undo. */
 export function goLive(): () => void {

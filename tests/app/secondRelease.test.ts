@@ -14,6 +14,7 @@ import { startSession } from "../../src/delivery/session/session";
 import { selectSettings } from "../../src/device/settingsSlice";
 import { createStore } from "../../src/store/createStore";
 import { restoreApp } from "../../src/store/restoreApp";
+import { startWorks } from "../../src/store/startWorks";
 import { selectAddressee, selectIsBlank } from "../../src/works/canvasSlice";
 import { selectLocalFavourites } from "../../src/works/localFavourites";
 import { fieldsLike, startReleasedStack } from "../fixtures/released";
@@ -105,7 +106,8 @@ test("it does so too if the upgrade was killed at any point, or met a full stora
     const phone = secondPhone();
     phone.isStorageFull = turns > 80;
     const life = new AbortController();
-    void restoreApp(createStore(memoryDevice(phone, undefined, life.signal)));
+    const store = createStore(memoryDevice(phone, undefined, life.signal));
+    void restoreApp(store).then(() => startWorks(store));
     for (let turn = 0; turn < turns; turn++) await nextTurn();
     life.abort();
     phone.isStorageFull = false;

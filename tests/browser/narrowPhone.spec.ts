@@ -1,6 +1,7 @@
 import { createPair, must, send } from "../support/people";
-import { seedDrawings, seedMembers } from "../support/seed";
-import { button, rows, tab, text } from "./support/screens";
+import { seedDrawings, seedMembers, spendSends } from "../support/seed";
+import { EditorPage } from "./support/canvas";
+import { button, goTo, rows, tab, text } from "./support/screens";
 import { expect, test } from "./support/test";
 
 const NARROW_AND_DUTCH = { size: { width: 320, height: 568 }, locale: "nl-NL" };
@@ -53,4 +54,17 @@ test("coming back to Inbox keeps its place, and a second tap returns to the top"
   await expect(top).not.toBeInViewport();
   await tab(page, "Inbox").tap();
   await expect(top).toBeInViewport({ ratio: 1 });
+});
+
+test("a refused send shows the whole of Retry", async ({ openPhone, stack }) => {
+  const [me, friend] = await createPair(stack);
+  await spendSends(stack, me);
+  const page = await openPhone({ ...NARROW_AND_DUTCH, as: me });
+  await (await EditorPage.on(page, 9)).stroke([4, 4]);
+  await button(page, "Versturen").tap();
+  await button(page, new RegExp(`naar ${friend.username}`)).tap();
+  await goTo(page, "Inbox", "Verstuurd");
+  const retry = text(page, "Opnieuw proberen");
+  await expect(retry).toBeInViewport({ ratio: 1 });
+  expect(await retry.evaluate((label) => label.scrollWidth - label.clientWidth)).toBe(0);
 });

@@ -1,8 +1,10 @@
 import "../../src/store/backgroundSync";
-import { expect, test } from "@jest/globals";
+import { expect, jest, test } from "@jest/globals";
+import AsyncStorage from "@react-native-async-storage/async-storage";
 
 import { signOut } from "../../src/delivery/session/accountActions";
-import { store } from "../../src/store/appStore";
+import { restoreScreens, store } from "../../src/store/appStore";
+import { CANVAS_KEY } from "../../src/works/canvasStorage";
 import { signInAs } from "./support/signIn";
 import { backgroundTask, phone } from "./support/system";
 
@@ -32,4 +34,13 @@ test("the system wakes the app for a member, and for a guest only to report a si
   await stack.resume();
   expect(await wakeUp()).toEqual([]);
   await expect(people.must(me, "GET /users/me")).rejects.toThrow(/401|unauthorized/);
+});
+
+test("the canvas is read for the screens, and not for a background run", async () => {
+  const hasReadCanvas = (): boolean =>
+    jest.mocked(AsyncStorage.getItem).mock.calls.some(([key]) => key.endsWith(CANVAS_KEY));
+  await phone.tasks.get("sync")!();
+  expect(hasReadCanvas()).toBe(false);
+  await restoreScreens();
+  expect(hasReadCanvas()).toBe(true);
 });

@@ -43,6 +43,17 @@ test("widget help gives this platform's steps, and on Android adds the widget", 
   await screen.findByText(/can’t add it for you/);
 });
 
+test("on Android alone, widget help says how to lift the battery limit, and leads there", async () => {
+  const openSettings = jest.spyOn(Linking, "openSettings").mockResolvedValue();
+  await openApp("/settings");
+  await screen.findByText("Widget help");
+  expect(screen.queryAllByText(/Battery and choose Unrestricted/)).toHaveLength(isAndroid ? 1 : 0);
+  if (!isAndroid) return;
+  fireEvent.press(screen.getByRole("button", { name: "Open app settings" }));
+  expect(openSettings).toHaveBeenCalledTimes(1);
+  openSettings.mockClear();
+});
+
 test("with notifications denied, Settings leads to the phone's settings", async () => {
   phone.permission = { granted: false, canAskAgain: false };
   const openSettings = jest.spyOn(Linking, "openSettings").mockResolvedValue();

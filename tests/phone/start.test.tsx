@@ -23,8 +23,8 @@ jest
 /** What the root layout waits for, where a test takes the reading of the storage over. */
 let mockStart: Promise<void> | null = null;
 jest.mock("../../src/store/appStore", () => {
-  const real = jest.requireActual<{ restored: Promise<void> }>("../../src/store/appStore");
-  return Object.defineProperty({ ...real }, "restored", { get: () => mockStart ?? real.restored });
+  const real = jest.requireActual<Record<string, () => unknown>>("../../src/store/appStore");
+  return { ...real, restoreScreens: () => mockStart ?? real.restoreScreens!() };
 });
 
 let mockIsBroken = false;

@@ -63,6 +63,11 @@ export const settings = {
     en: "With Pixels open, it updates at once. Otherwise it checks every 15 minutes at best, and less often to save battery.",
     nl: "Als Pixels openstaat, wordt de widget meteen bijgewerkt. Anders hooguit elke 15 minuten, en minder vaak om de batterij te sparen.",
   },
+  batteryLimit: {
+    en: "Widget lagging behind? Android may be holding Pixels back. In the app’s settings, open Battery and choose Unrestricted.",
+    nl: "Loopt de widget achter? Dan remt Android Pixels misschien af. Open Batterij in de instellingen van de app en kies Onbeperkt.",
+  },
+  openAppSettings: { en: "Open app settings", nl: "App-instellingen openen" },
   webStep1: {
     en: "Open Pixels on your iPhone or Android phone.",
     nl: "Open Pixels op je iPhone of Android-telefoon.",

@@ -16,6 +16,7 @@ import { createSocketGateway } from "../../../src/delivery/socketGateway";
 import { createStore } from "../../../src/store/createStore";
 import { restoreApp } from "../../../src/store/restoreApp";
 import { startLiveSync } from "../../../src/store/startLiveSync";
+import { startWorks } from "../../../src/store/startWorks";
 import { saveCanvasAsDraft } from "../../../src/works/draftActions";
 import { selectDrafts } from "../../../src/works/draftsSlice";
 import { returnToDrafts } from "../../../src/works/sentWorks";
@@ -41,6 +42,7 @@ export async function launch(phone: Phone, url: string, retryMs: number = NEVER_
   const life = new AbortController();
   const store = createStore(memoryDevice(phone, url, life.signal));
   await restoreApp(store);
+  await startWorks(store);
   const gateway = createSocketGateway(url);
   let wake = (): void => undefined;
   const stop = startLiveSync(store, {

@@ -5,7 +5,7 @@ import { getMockContext } from "expo-router/build/testing-library/mock-config";
 import { StrictMode } from "react";
 import { Linking } from "react-native";
 
-import { restored, store } from "../../../src/store/appStore";
+import { restoreScreens, store } from "../../../src/store/appStore";
 import { phone } from "./system";
 
 export { signInAs } from "./signIn";
@@ -39,7 +39,7 @@ export async function startFromLink(link: string): Promise<void> {
   jest.mocked(Linking.getInitialURL).mockResolvedValue(phone.launchLink);
   // The real server answers when it likes, which no `act` can wrap.
   Object.assign(globalThis, { IS_REACT_ACT_ENVIRONMENT: false });
-  await restored;
+  await restoreScreens();
   await renderAsync(<ExpoRoot context={strictRoutes()} />);
 }
 

@@ -12,6 +12,7 @@ import { editCanvas } from "../../../src/editor/editActions";
 import { DESIGNS } from "../../../src/inspiration/designs";
 import { createStore } from "../../../src/store/createStore";
 import { restoreApp } from "../../../src/store/restoreApp";
+import { startWorks } from "../../../src/store/startWorks";
 import { selectDrawing, selectWork } from "../../../src/works/canvasSlice";
 import { workOfDraft } from "../../../src/works/draft";
 import { selectDrafts } from "../../../src/works/draftsSlice";
@@ -37,6 +38,7 @@ export async function openEditor({ phone = newPhone(), as }: Start = {}): Promis
   const life = new AbortController();
   const store = createStore(memoryDevice(phone, undefined, life.signal));
   await restoreApp(store);
+  await startWorks(store);
   await store.settled();
   if (as) await signIn(store, as);
   return { ...store, phone, kill: () => life.abort() };
