@@ -67,6 +67,34 @@ test("opening a draft keeps unsaved work, and saving the draft updates it", asyn
   await expect.poll(() => seenIn(rows(editor).last(), 25)).toEqual(painted(black, [[9, 9]]));
 });
 
+test("leaving a changed draft asks, and it stays one draft", async ({ editor }) => {
+  await editor.stroke([1, 1]);
+  await saveDraft(editor);
+  await editor.stroke([2, 2]);
+  await editor.press("Drafts");
+  await rows(editor).click();
+  await editor.finishSheet("Close");
+  await rows(editor).click();
+  await editor.finishSheet("Discard changes");
+  await editor.expectCells(painted(black, [[1, 1]]));
+
+  await editor.stroke([3, 3]);
+  await editor.press("More");
+  await editor.pressInSheet("New drawing");
+  await editor.finishSheet("Save changes");
+  await editor.expectCells({});
+  await editor.press("Drafts");
+  await expect(rows(editor)).toHaveCount(1);
+  await expect
+    .poll(() => seenIn(rows(editor), 25))
+    .toEqual(
+      painted(black, [
+        [1, 1],
+        [3, 3],
+      ]),
+    );
+});
+
 test("a swipe deletes a draft, and Undo brings it back for good", async ({ editor }) => {
   await editor.stroke([1, 1]);
   await saveDraft(editor);

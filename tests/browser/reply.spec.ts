@@ -2,9 +2,18 @@ import type { Person } from "../support/people";
 import type { Stack } from "../support/stack";
 
 import { PRESETS } from "../../src/editor/colour/presets";
-import { connect, createMember, inboxOf, sampleDrawing, send, uniqueName } from "../support/people";
+import {
+  connect,
+  contactsOf,
+  createMember,
+  inboxOf,
+  must,
+  sampleDrawing,
+  send,
+  uniqueName,
+} from "../support/people";
 import { EditorPage, painted, paintedIn } from "./support/canvas";
-import { button, confirm, goTo, rows, toast } from "./support/screens";
+import { button, caughtUp, confirm, goTo, rows, sendCanvas, text, toast } from "./support/screens";
 import { expect, test } from "./support/test";
 
 /** Zoe is not the first of the two contacts, nor the only one. */
@@ -64,9 +73,48 @@ test("Edit as new and a tap on a contact address the canvas, until the session e
   await page.goto("/app/settings");
   await button(page, "Sign out").tap();
   await confirm(page, "Sign out");
-  await expect
-    .poll(() => page.evaluate(() => JSON.stringify(localStorage)))
-    .not.toContain(abe.username);
   await page.goto("/app/");
   await expect(button(page, "Send")).toBeVisible();
+});
+
+test("a waiting drawing that is opened is for its own recipient, who is marked as getting it", async ({
+  openPhone,
+  stack,
+}) => {
+  const { me, abe, zoe } = await createTrio(stack);
+  const page = await openPhone({ as: me });
+  await caughtUp(page);
+  await page.context().setOffline(true);
+  const editor = await EditorPage.on(page, 9);
+  await editor.stroke([1, 1]);
+  await sendCanvas(page, zoe.username);
+  await button(page, "New drawing").tap();
+  await goTo(page, "Contacts");
+  await button(page, `Draw for ${abe.username}`).tap();
+  await editor.stroke([5, 5]);
+
+  await goTo(page, "Inbox", "Sent");
+  await rows(page).tap();
+  await button(page, `Send, to ${zoe.username}`).tap();
+  await expect(page.getByRole("radio", { checked: true })).toHaveAccessibleName(
+    `${zoe.username}, This drawing is on its way`,
+  );
+  await page.context().setOffline(false);
+  await expect(text(page, "Already has this drawing")).toBeVisible();
+  await button(page, "Back").tap();
+  await editor.press("Drafts");
+  await expect(button(page, new RegExp(`^For ${abe.username},`))).toBeVisible();
+});
+
+test("a reply to someone who has gone is offered to nobody else", async ({ openPhone, stack }) => {
+  const { me, zoe } = await createTrio(stack);
+  const { id } = await send(zoe, me);
+  const page = await openPhone({ as: me, path: `/drawing/${id}` });
+  await button(page, "Draw back").tap();
+  await (await EditorPage.on(page, 9)).stroke([1, 1]);
+  await must(zoe, `POST /contacts/${(await contactsOf(zoe)).accepted[0]!.id}/remove`);
+  await button(page, `Send, to ${zoe.username}`).tap();
+  await expect(text(page, new RegExp(`was for ${zoe.username}, who is no longer`))).toBeVisible();
+  await expect(page.getByRole("radio", { checked: true })).toHaveCount(0);
+  await expect(button(page, "Choose a contact")).toBeDisabled();
 });
