@@ -1,8 +1,15 @@
-import type { ErrorCode } from "../../core/errors";
+import { z } from "zod";
+
 import type { StringKey } from "../i18n/catalogue";
 
-/** The server's error codes, and "offline" for no connection or no answer. */
-export type Failure = ErrorCode | "offline";
+import { errorBodySchema } from "../../core/errors";
+
+/** The server's error codes, and "refused" for one that is newer than this app. */
+export const refusalSchema = z.enum([...errorBodySchema.shape.error.options, "refused"]);
+export type Refusal = z.infer<typeof refusalSchema>;
+
+/** "offline" is no connection, or no answer. */
+export type Failure = Refusal | "offline";
 
 /** How a call ended. */
 export type Outcome<Value = void> = { ok: true; value: Value } | { ok: false; failure: Failure };
@@ -14,12 +21,21 @@ export class Failed extends Error {
   }
 }
 
+/** An error's kind and place. Its message may quote a token, a name or a drawing. */
+function withoutMessage(error: unknown): string {
+  if (!(error instanceof Error)) return typeof error;
+  const lines = error.stack?.replace(error.message, "").split("\n") ?? [];
+  return [error.name, ...lines.filter((line) => /:\d+:\d+\)?$/.test(line))].join("\n");
+}
+
 /** Runs a job to its end or its first failure. It never throws. */
 export async function attempt<Value>(job: () => Value | Promise<Value>): Promise<Outcome<Value>> {
   try {
     return { ok: true, value: await job() };
   } catch (error) {
-    return { ok: false, failure: error instanceof Failed ? error.failure : "internal_error" };
+    if (error instanceof Failed) return { ok: false, failure: error.failure };
+    console.error("A job failed unexpectedly:", withoutMessage(error));
+    return { ok: false, failure: "internal_error" };
   }
 }
 

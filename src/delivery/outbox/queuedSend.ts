@@ -1,13 +1,13 @@
 import { z } from "zod";
 
 import type { Member } from "../../../core/api/accounts";
-import type { ErrorCode } from "../../../core/errors";
+import type { Refusal } from "../../api/outcome";
 import type { ValueStore } from "../../device/valueStores";
 import type { Work } from "../../works/work";
 
 import { memberSchema } from "../../../core/api/accounts";
-import { errorBodySchema } from "../../../core/errors";
 import { packDrawing } from "../../../core/packedDrawing";
+import { refusalSchema } from "../../api/outcome";
 import { storedFormat } from "../../device/storedFormat";
 import { storedWorkSchema } from "../../works/work";
 
@@ -29,7 +29,7 @@ export type QueuedSend = {
   /** When the server's present run of 500s began. */
   failingSince: number | null;
   /** Why it is "Not sent". Null while it waits. */
-  failure: ErrorCode | null;
+  failure: Refusal | null;
 };
 
 /** Each send has its own key, so that damage to one spares the others. */
@@ -45,7 +45,7 @@ const format = storedFormat(
     place: z.number(),
     mayHaveArrived: z.boolean().default(true),
     failingSince: z.number().nullable().default(null),
-    failure: errorBodySchema.shape.error.nullable(),
+    failure: refusalSchema.nullable(),
   }),
 );
 

@@ -67,6 +67,10 @@ export const errors = {
     en: "That was a lot at once. Try again in a minute.",
     nl: "Dat was veel tegelijk. Probeer het over een minuut opnieuw.",
   },
+  refused: {
+    en: "The server refused this. Updating Pixels may help.",
+    nl: "De server heeft dit geweigerd. Misschien helpt het om Pixels bij te werken.",
+  },
   internal_error: {
     en: "Something went wrong. Try again later.",
     nl: "Er ging iets mis. Probeer het later opnieuw.",

@@ -20,6 +20,7 @@ export type Fate =
   | "dropReply"
   | number
   | { error: ErrorCode }
+  | { error: string; status: number }
   | Promise<unknown>;
 
 export type Proxy = {
@@ -54,8 +55,8 @@ export async function startProxy(serverUrl: string): Promise<Proxy> {
       return void outgoing.writeHead(fate).end("<h1>Not the server</h1>");
     if (typeof fate === "object" && "error" in fate)
       return void outgoing
-        .writeHead(ERROR_STATUS[fate.error])
-        .end(JSON.stringify({ ...fate, message: "No." }));
+        .writeHead("status" in fate ? fate.status : ERROR_STATUS[fate.error])
+        .end(JSON.stringify({ error: fate.error, message: "No." }));
     const onward = request({ ...target, method, path, headers }, async (reply) => {
       const body = await buffer(reply).catch(() => null);
       proxy.answered.push(route);
