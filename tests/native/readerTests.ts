@@ -94,6 +94,17 @@ export function testReader(harness: Harness, platform: Platform): void {
     assert.deepEqual(shownIn(folder), {});
   });
 
+  test("the files that earlier releases wrote still show their drawing", () => {
+    const texts = ["released", "released/second"].map((release) =>
+      readFileSync(`tests/fixtures/${release}/widget.json`, "utf8"),
+    );
+    show(texts).forEach((folder, at) => {
+      const { drawing, senderUsername } = JSON.parse(texts[at]!).snapshot;
+      assert.ok(readFileSync(join(folder, "pixels.argb")).equals(expectedArgb(drawing)));
+      assert.equal(shownIn(folder).sender, senderUsername);
+    });
+  });
+
   test("a shorter write replaces the whole file", () => {
     const folder = newFolder();
     const signedOut = JSON.stringify(widgetFile({ snapshot: null }));

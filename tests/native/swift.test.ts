@@ -2,7 +2,9 @@ import assert from "node:assert/strict";
 import { describe, test } from "node:test";
 
 import { testFeed } from "./feedTests";
+import { testNotifications } from "./notificationTests";
 import { testReader } from "./readerTests";
+import { testReloads } from "./reloadTests";
 import { buildSwiftHarness, compile, nativeSources } from "./tools";
 
 const harness = buildSwiftHarness();
@@ -16,3 +18,5 @@ test("every Swift file parses", () => {
 
 describe("the iOS widget's reader", () => testReader(harness, "ios"));
 describe("the iOS widget's feed", () => testFeed(harness));
+describe("the iOS widget's notifications", () => testNotifications(harness));
+describe("the iOS widget's reloads", () => testReloads(harness));

@@ -45,6 +45,8 @@ export function buildSwiftHarness(): Harness {
     "modules/pixels-widget/ios/WidgetStore.swift",
     "targets/widget/WidgetFile.swift",
     "targets/widget/WidgetFeed.swift",
+    "targets/widget/TrayChanges.swift",
+    "targets/widget/ReloadPlan.swift",
     "tests/native/harness/main.swift",
   ];
   build("swiftc", ["-swift-version", "5", "-warnings-as-errors", ...sources, "-o", program]);
