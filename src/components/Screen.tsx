@@ -40,7 +40,9 @@ export function Screen({
 }: Props): ReactElement {
   const t = useTranslate();
   const insets = useSafeAreaInsets();
-  useToastPlace({ sparesStart: !tab, sparesEnd: Boolean(action) });
+  useToastPlace(
+    tab ? (action ? "beforeAction" : "overTitle") : action ? "belowHeader" : "afterBack",
+  );
   return (
     <View style={styles.screen(insets.top, tab ? 0 : insets.bottom)}>
       <View style={styles.header}>

@@ -8,10 +8,10 @@ import type { DeliveryState } from "../delivery/state";
 import { useShownFailure } from "../account/useShownFailure";
 import { useSyncOnFocus } from "../account/useSyncOnFocus";
 import { selectContactLists } from "../delivery/contacts/contactsSlice";
+import { noteContactsOpened } from "../delivery/notices/outdated";
 import { sync } from "../delivery/sync";
 import { selectFailureOf } from "../delivery/syncSlice";
 import { useAppDispatch } from "../device/thunk";
-import { toastsOutdated } from "../device/toastSlice";
 
 type Contacts = {
   lists: ContactLists | null;
@@ -28,6 +28,6 @@ export function useContacts(): Contacts {
   );
   useSyncOnFocus("contacts");
   // The lists have shown what those toasts tell.
-  useFocusEffect(() => () => void dispatch(toastsOutdated("/contacts")));
+  useFocusEffect(() => () => void dispatch(noteContactsOpened()));
   return { lists, failure, refresh: () => dispatch(sync("contacts")) };
 }

@@ -2,6 +2,7 @@ import { combineSlices } from "@reduxjs/toolkit";
 
 import type { SettingsState } from "../device/settingsSlice";
 import type { Thunk } from "../device/thunk";
+import type { ToastState } from "../device/toastSlice";
 
 import { contactsSlice } from "./contacts/contactsSlice";
 import { inboxSlice } from "./inbox/inboxSlice";
@@ -24,5 +25,5 @@ const sessionReducer = combineSlices(...sessionSlices);
 
 export const noSession: ReturnType<typeof sessionReducer> = sessionReducer(undefined, { type: "" });
 
-export type DeliveryState = typeof noSession & SettingsState;
+export type DeliveryState = typeof noSession & SettingsState & ToastState;
 export type Action<Result = void> = Thunk<DeliveryState, Promise<Result>>;

@@ -12,11 +12,12 @@ import { fetchBox } from "./inbox/fetchInbox";
 import { restoreInbox } from "./inbox/inboxCache";
 import { announce, fetchNews } from "./notices/announce";
 import { announceContacts } from "./notices/announceContacts";
+import { withdrawOutdated } from "./notices/outdated";
 import { restoreReadStatus } from "./notices/readStatus";
 import { flushOutbox, loadOutbox } from "./outbox/flush";
 import { eraseAccountCaches } from "./session/accountCache";
 import { selectMember } from "./session/accountSlice";
-import { inSession, openScope } from "./session/scope";
+import { inSession } from "./session/scope";
 import { restoreSession } from "./session/session";
 import {
   checkUser,
@@ -31,25 +32,35 @@ import { publishWidget } from "./widget/widgetActions";
 type Job<Value> = (scope: Scope) => Promise<Value>;
 
 const LANE = "sync";
+const FLUSH_LANE = "flush";
 
-/** Flush, fetch, publish, announce. A step that fails holds up no other, and stays due. */
-async function syncOnce(scope: Scope): Promise<void> {
+/** A step that fails holds up no other, and stays due. */
+async function runStep<Value>(scope: Scope, step: Step, job: Job<Value>): Promise<Outcome<Value>> {
+  scope.dispatch(stepBegan(step));
+  const outcome = await attempt(() => job(scope));
+  scope.dispatch(stepEnded({ step, failure: outcome.ok ? undefined : outcome.failure }));
+  return outcome;
+}
+
+async function flush(scope: Scope): Promise<void> {
+  if (selectMember(scope.getState())) await runStep(scope, "outbox", flushOutbox);
+}
+
+/** Fetches what is due. Then the widget, the toasts and the tray follow the inbox. */
+async function fetchAndFollow(scope: Scope): Promise<void> {
   const { dispatch, getState } = scope;
-
-  async function run<Value>(step: Step, job: Job<Value>): Promise<Outcome<Value>> {
-    dispatch(stepBegan(step));
-    const outcome = await attempt(() => job(scope));
-    dispatch(stepEnded({ step, failure: outcome.ok ? undefined : outcome.failure }));
-    return outcome;
-  }
+  const run = <Value>(step: Step, job: Job<Value>) => runStep(scope, step, job);
   const runIfDue = async <Value>(part: Part, job: Job<Value>) =>
     getState().sync.due.includes(part) ? run(part, job) : undefined;
+  const publish = (isFresh: boolean) => run("widget", () => publishWidget(scope, { isFresh }));
 
   await runIfDue("user", checkUser);
   if (selectMember(getState())) {
-    await run("outbox", flushOutbox);
-
     const news = await runIfDue("news", fetchNews);
+    // Nothing that is still to be fetched can be newer than this.
+    if (news?.ok && news.value.news.some(({ item }) => item.box === "received"))
+      await publish(true);
+
     const [contacts, received] = await Promise.all([
       runIfDue("contacts", fetchContacts),
       ...BOXES.map((box) => runIfDue(box, () => fetchBox(scope, box))),
@@ -58,23 +69,27 @@ async function syncOnce(scope: Scope): Promise<void> {
       run("widgetToken", obtainWidgetToken),
     ]);
 
-    await run("widget", () => publishWidget(scope, { isFresh: Boolean(news?.ok || received?.ok) }));
-
+    const isFresh = Boolean((received ?? news)?.ok);
+    await publish(isFresh);
     if (contacts?.ok) await run("contactNotices", announceContacts);
     if (news?.ok) await run("notices", () => announce(scope, news.value));
+    await run("outdatedNotices", () => withdrawOutdated(scope, { isFresh }));
   } else {
-    await run("widget", () => publishWidget(scope, { isFresh: false }));
+    await publish(false);
   }
   await run("signOuts", reportSignOuts);
   dispatch(syncEnded());
 }
 
-/** Brings these parts up to date, with whatever else is due. One sync runs at a time. */
+/**
+ * Sends the queue, then brings these parts up to date, with whatever else is due. Each half has a
+ * lane, so that a new send does not wait for an earlier sync's fetching.
+ */
 export function sync(...parts: Part[]): Action {
-  return (dispatch, _, { lanes }) => {
+  return async (dispatch, _, { lanes }) => {
     dispatch(partsFellDue(parts));
-    const job = (): Promise<void> => syncOnce(dispatch(openScope()));
-    return lanes.runLatest(LANE, async () => void (await attempt(job)));
+    await lanes.runLatest(FLUSH_LANE, async () => void (await dispatch(inSession(flush))));
+    await lanes.runLatest(LANE, async () => void (await dispatch(inSession(fetchAndFollow))));
   };
 }
 

@@ -19,6 +19,7 @@ export type Step =
   | "widget"
   | "notices"
   | "contactNotices"
+  | "outdatedNotices"
   | "signOuts";
 
 /** After a failure these steps need their part fetched again. */

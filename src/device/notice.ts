@@ -1,5 +1,8 @@
-/** "askable": not granted, but the system will still show its prompt. */
-export type NotificationPermission = "granted" | "askable" | "denied";
+/**
+ * "askable": not granted, but the system will still show its prompt.
+ * "unsupported": a browser that can show none.
+ */
+export type NotificationPermission = "granted" | "askable" | "denied" | "unsupported";
 
 export type Notice = {
   kind: "drawing" | "like" | "contact";
@@ -10,6 +13,8 @@ export type Notice = {
   /** The drawing that it is about. */
   pixelsendId?: string;
 };
+
+export type ShownNotice = Pick<Notice, "id" | "title">;
 
 /** What a tap opens. A reminder has neither field. */
 export function pathOf({ kind, pixelsendId }: { kind?: unknown; pixelsendId?: unknown }): string {
@@ -29,8 +34,13 @@ export type Reminder = {
 /** The system's local notifications. */
 export type Notifier = {
   readPermission(): Promise<NotificationPermission>;
+  /** A browser shows its prompt only within a tap. */
+  canAskNow(): boolean;
   askPermission(): Promise<NotificationPermission>;
   show(notice: Notice): Promise<void>;
+  /** What is still in the tray. */
+  readShown(): Promise<ShownNotice[]>;
+  dismiss(id: string): Promise<void>;
   dismissAll(): Promise<void>;
   /** Replaces the one weekly reminder, or cancels it. */
   setReminder(reminder: Reminder | null): Promise<void>;

@@ -78,6 +78,8 @@ function toPermission(answer: Notifications.NotificationPermissionsStatus): Noti
 export const notifier: Notifier = {
   readPermission: async () => toPermission(await Notifications.getPermissionsAsync()),
 
+  canAskNow: () => true,
+
   async askPermission() {
     // Android shows no prompt for an app without a channel.
     await openChannel("drawing");
@@ -91,6 +93,14 @@ export const notifier: Notifier = {
       trigger: { channelId: await openChannel(kind) },
     });
   },
+
+  readShown: async () =>
+    (await Notifications.getPresentedNotificationsAsync()).map(({ request }) => ({
+      id: request.identifier,
+      title: request.content.title ?? "",
+    })),
+
+  dismiss: (id) => Notifications.dismissNotificationAsync(id),
 
   dismissAll: () => Notifications.dismissAllNotificationsAsync(),
 

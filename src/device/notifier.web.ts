@@ -4,32 +4,51 @@ import { pathOf } from "./notice";
 
 const PERMISSIONS = { granted: "granted", default: "askable", denied: "denied" } as const;
 
-const shown = new Set<Notification>();
+const shown = new Map<string, Notification>();
 const tapHandlers = new Set<(path: string) => void>();
 
-// Safari on an iPhone has no notifications for a web page.
-const isSupported = "Notification" in window;
+/** Safari on an iPhone lacks the class, and on Android Chrome's constructor throws. */
+function canShow(): boolean {
+  try {
+    // With permission, trying would show one.
+    if (Notification.permission === "granted") return !/Android.*Chrome/.test(navigator.userAgent);
+    new Notification("").close();
+    return true;
+  } catch {
+    return false;
+  }
+}
+
+const isSupported = canShow();
 
 const readPermission = async (): Promise<NotificationPermission> =>
-  isSupported ? PERMISSIONS[Notification.permission] : "denied";
+  isSupported ? PERMISSIONS[Notification.permission] : "unsupported";
+
+async function dismiss(id: string): Promise<void> {
+  shown.get(id)?.close();
+  shown.delete(id);
+}
 
 export const notifier: Notifier = {
   readPermission,
+  canAskNow: () => navigator.userActivation.isActive,
   askPermission: async () =>
-    isSupported ? PERMISSIONS[await Notification.requestPermission()] : "denied",
+    isSupported ? PERMISSIONS[await Notification.requestPermission()] : "unsupported",
 
   async show({ id, title, body, ...subject }) {
     const notification = new Notification(title, { body, tag: id });
-    shown.add(notification);
-    notification.addEventListener("close", () => shown.delete(notification));
+    shown.set(id, notification);
+    notification.addEventListener("close", () => shown.delete(id));
     notification.addEventListener("click", () => {
       window.focus();
-      notification.close();
+      void dismiss(id);
       tapHandlers.forEach((handle) => handle(pathOf(subject)));
     });
   },
 
-  dismissAll: async () => shown.forEach((notification) => notification.close()),
+  readShown: async () => [...shown].map(([id, { title }]) => ({ id, title })),
+  dismiss,
+  dismissAll: async () => shown.forEach((_, id) => dismiss(id)),
 
   // A page that is closed cannot remind anyone.
   setReminder: async () => undefined,

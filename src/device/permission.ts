@@ -32,19 +32,26 @@ export function readNotificationPermission(): Thunk<unknown, Promise<void>> {
 
 /** Shows the system's prompt, where it still will. Resolves to whether notifications may show. */
 export function askNotificationPermission(): Thunk<unknown, Promise<boolean>> {
-  return async (dispatch, _, { notifier, storage }) => {
+  return async (dispatch, _, { notifier, stores }) => {
     const permission = await notifier.askPermission();
     dispatch(permissionSeen(permission));
-    await storage.setItem(ASKED_KEY, askedFormat.encode(true)).catch(() => undefined);
+    await stores
+      .of(null)
+      .write(ASKED_KEY, askedFormat, true)
+      .catch(() => undefined);
     return permission === "granted";
   };
 }
 
 /** The one time that the app asks of its own accord. */
 export function offerNotifications(): Thunk<PermissionState, Promise<void>> {
-  return (dispatch, getState, { lanes, storage }) =>
+  return (dispatch, getState, { lanes, notifier, stores }) =>
     lanes.runLatest(ASKED_KEY, async () => {
-      if (selectNotificationPermission(getState()) !== "askable") return;
-      if ((await storage.getItem(ASKED_KEY)) === null) await dispatch(askNotificationPermission());
+      if (selectNotificationPermission(getState()) !== "askable" || !notifier.canAskNow()) return;
+      const hasAsked = await stores
+        .of(null)
+        .read(ASKED_KEY, askedFormat)
+        .catch(() => true);
+      if (!hasAsked) await dispatch(askNotificationPermission());
     });
 }

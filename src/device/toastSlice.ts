@@ -5,6 +5,7 @@ import { createSlice, nanoid } from "@reduxjs/toolkit";
 import type { Drawing } from "../../core/drawing";
 import type { StringKey } from "../i18n/catalogue";
 import type { StringParams } from "../i18n/translate";
+import type { ShownNotice } from "./notice";
 
 export type Toast = {
   text: StringKey;
@@ -14,12 +15,13 @@ export type Toast = {
   picture?: Drawing;
   /** The path that a tap on the toast opens. */
   opens?: string;
-  /** For news that answers no tap: it replaces nothing, and waits for a stroke to end. */
-  canWait?: boolean;
+  /** The news that it tells of. News answers no tap, so it waits for other toasts and for a stroke. */
+  news?: ShownNotice[];
 };
 
 export type ShownToast = Omit<Toast, "undo"> & { id: string; undos: UnknownAction[] };
-type ToastState = (ShownToast & { waiting: ShownToast[] }) | null;
+type Line = (ShownToast & { waiting: ShownToast[] }) | null;
+export type ToastState = { toast: Line };
 
 /** Every text under "errors" is a failure too. */
 const FAILURES: StringKey[] = [
@@ -33,13 +35,13 @@ export function isFailure({ text }: Toast): boolean {
   return text.startsWith("errors.") || FAILURES.includes(text);
 }
 
-function lineOf(state: ToastState): ShownToast[] {
+function lineOf(state: Line): ShownToast[] {
   if (!state) return [];
   const { waiting, ...first } = state;
   return [first, ...waiting];
 }
 
-function stateOf([first, ...waiting]: ShownToast[]): ToastState {
+function stateOf([first, ...waiting]: ShownToast[]): Line {
   return first ? { ...first, waiting } : null;
 }
 
@@ -55,32 +57,45 @@ function joinOffers(offers: ShownToast[], toast: ShownToast): ShownToast[] {
     : [...offers, joined];
 }
 
-/** Offers of Undo go first, then a failure, the newest answer to a tap, and the news that can wait. */
+/** Offers of Undo go first, then a failure, the newest answer to a tap, and the news. */
 function join(line: ShownToast[], toast: ShownToast): ShownToast[] {
-  if (toast.canWait) return [...line, toast];
   const offers = line.filter(offersUndo);
   const failures = line.filter(isFailure);
-  const news = line.filter(({ canWait }) => canWait);
+  const news = line.filter((other) => other.news);
   if (offersUndo(toast)) return [...joinOffers(offers, toast), ...failures, ...news];
   return [...offers, ...(isFailure(toast) ? [] : failures), toast, ...news];
 }
 
+const toShown = ({ undo, ...toast }: Toast): ShownToast => ({
+  ...toast,
+  id: nanoid(),
+  undos: undo ? [undo] : [],
+});
+
 export const toastSlice = createSlice({
   name: "toast",
-  initialState: null as ToastState,
+  initialState: null as Line,
   reducers: {
     toastShown: {
-      prepare: ({ undo, ...toast }: Toast) => ({
-        payload: { ...toast, id: nanoid(), undos: undo ? [undo] : [] },
-      }),
+      prepare: (toast: Toast) => ({ payload: toShown(toast) }),
       reducer: (state, { payload }: PayloadAction<ShownToast>) =>
         stateOf(join(lineOf(state), payload)),
     },
     toastHidden: (state, { payload: id }: PayloadAction<string>) =>
       stateOf(lineOf(state).filter((toast) => toast.id !== id)),
-    /** Takes away the toasts that lead to where the user has been. */
-    toastsOutdated: (state, { payload: path }: PayloadAction<string>) =>
-      stateOf(lineOf(state).filter(({ opens }) => opens !== path)),
+    /** Replaces all the news. A toast whose text stays keeps its place, and does not appear anew. */
+    newsToastsSet: {
+      prepare: (toasts: Toast[]) => ({ payload: toasts.map(toShown) }),
+      reducer(state, { payload: toasts }: PayloadAction<ShownToast[]>) {
+        const kept = lineOf(state).flatMap((old) => {
+          if (!old.news) return old;
+          const next = toasts.find(({ text }) => text === old.text);
+          return next ? { ...next, id: old.id } : [];
+        });
+        const added = toasts.filter(({ text }) => !kept.some((old) => old.text === text));
+        return stateOf([...kept, ...added]);
+      },
+    },
     /** At the end of a session: a toast may name a contact, or show their drawing. */
     privateToastsDropped: (state) =>
       stateOf(
@@ -89,8 +104,11 @@ export const toastSlice = createSlice({
         ),
       ),
   },
-  selectors: { selectToast: (toast) => toast },
+  selectors: {
+    selectToast: (toast) => toast,
+    selectToastedNotices: (state) => lineOf(state).flatMap(({ news }) => news ?? []),
+  },
 });
 
-export const { toastShown, toastHidden, toastsOutdated, privateToastsDropped } = toastSlice.actions;
-export const { selectToast } = toastSlice.selectors;
+export const { toastShown, toastHidden, newsToastsSet, privateToastsDropped } = toastSlice.actions;
+export const { selectToast, selectToastedNotices } = toastSlice.selectors;

@@ -25,7 +25,7 @@ export function EditorScreen(): ReactElement {
   const [room, setRoom] = useState<LayoutRectangle | null>(null);
   const [sheet, setSheet] = useState<SheetName | null>(null);
   const layout = room && editorLayout(room.width, room.height - top, backSwipeInset);
-  useToastPlace({});
+  useToastPlace("betweenButtons");
   return (
     <View
       testID="editor"

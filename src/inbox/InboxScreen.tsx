@@ -1,6 +1,6 @@
 import type { ReactElement } from "react";
 
-import { useState } from "react";
+import { useLocalSearchParams, useNavigation } from "expo-router";
 import { useSelector } from "react-redux";
 
 import type { Box } from "../../core/api/drawings";
@@ -19,7 +19,10 @@ import { WidgetOffer } from "./WidgetOffer";
 
 export function InboxScreen(): ReactElement {
   const t = useTranslate();
-  const [box, setBox] = useState<Box>("received");
+  // In the route, so that a toast can lead to Received.
+  const params = useLocalSearchParams();
+  const box = BOXES.find((name) => name === params.box) ?? "received";
+  const { setParams } = useNavigation<{ setParams(params: { box: Box }): void }>();
   const dots = { ...useDots(), favourites: undefined };
   const memberId = useSelector(selectMember)?.id;
   useSyncOnFocus("news");
@@ -31,7 +34,7 @@ export function InboxScreen(): ReactElement {
           label={t("common.inbox")}
           segments={BOXES.map((value) => ({ value, label: t(`inbox.${value}`), dot: dots[value] }))}
           value={box}
-          onChange={setBox}
+          onChange={(chosen) => setParams({ box: chosen })}
         />
         <StrandedNotice />
         {box === "received" && <WidgetOffer />}

@@ -39,10 +39,10 @@ export function useInboxItem(id: string): Lookup {
     );
   }, [attempt, dispatch, id, isListed, memberId, syncCount]);
 
-  const isReceived = item?.box === "received";
+  const showsNews = item?.box === "received" || Boolean(item?.likedAt);
   useEffect(() => {
-    if (isReceived) void dispatch(inSession((scope) => noteOpened(scope, id)));
-  }, [dispatch, id, isReceived]);
+    if (showsNews) void dispatch(inSession((scope) => noteOpened(scope, id)));
+  }, [dispatch, id, showsNews]);
 
   return {
     item,

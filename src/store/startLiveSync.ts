@@ -104,6 +104,12 @@ export function startLiveSync(
     onChange(store, (state) => [selectMemberToken(state), selectUser(state)?.id], connect),
     onChange(store, (state) => [state.sync.rounds, selectIsBehind(state)], planRetry),
     onChange(store, selectLocale, () => dispatch(sync("locale"))),
+    // The iOS widget obeys this toggle too.
+    onChange(
+      store,
+      (state) => selectSettings(state).notifyNew,
+      () => dispatch(sync()),
+    ),
     onChange(store, selectExpectsNews, (expects) => expects && dispatch(offerNotifications())),
   ];
   connect();

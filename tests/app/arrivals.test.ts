@@ -56,7 +56,7 @@ test("with the app in front, all that came while it was closed is one toast and 
   const { params, opens, picture, waiting } = again.getState().toast!;
   assert.deepEqual(
     [params?.count, opens, picture, waiting],
-    [3, "/inbox", sampleDrawing(9, 3), []],
+    [3, "/inbox?box=received", sampleDrawing(9, 3), []],
   );
   assert.equal(unopenedIn(again).length, 3);
   assert.deepEqual(phone.notices, []);

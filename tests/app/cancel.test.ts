@@ -5,6 +5,7 @@ import type { App } from "./support/app";
 
 import { queueSend } from "../../src/delivery/outbox/outboxActions";
 import { selectQueuedSends } from "../../src/delivery/outbox/outboxSlice";
+import { sync } from "../../src/delivery/sync";
 import { createMember } from "../support/people";
 import { draftsOf, itemsIn, withdraw, workOf } from "./support/app";
 import { arrivalsOf, holdReplies, openWithFriend, stack } from "./support/world";
@@ -47,3 +48,13 @@ for (const isRefused of [false, true]) {
     assert.deepEqual([itemsIn(app, "sent").length, draftsOf(app)], [isRefused ? 0 : 1, [1]]);
   });
 }
+
+test("Cancel does not say that a send may arrive if it was queued while offline", async (t) => {
+  const { app, network, friend } = await openWithFriend(t);
+  network.setOnline(false);
+  await app.dispatch(sync("news"));
+  await app.dispatch(queueSend(workOf(1), friend));
+  await app.settled();
+  assert.equal(await cancelNewest(app), "outbox.withdrawn");
+  assert.ok(!network.asked.includes("POST /drawings"));
+});

@@ -66,21 +66,23 @@ test("acceptance 7: a later run notifies once of a drawing and of a like", async
   expect(notifications.setNotificationChannelAsync).toHaveBeenCalledWith("news", expect.anything());
 });
 
-test("a run notifies once of a request and of an acceptance, and not of a repeat", async () => {
+test("a run notifies once of a request and of an acceptance, and withdraws a cancelled one for good", async () => {
   const [asker, asked] = [await people.createMember(stack), await people.createMember(stack)];
   const before = phone.shown.length;
   const id = await people.request(asker, me);
   await people.connect(me, asked);
   await runTask();
+  const trigger = { channelId: "contacts" };
+  const [request, acceptance] = [
+    { content: { title: asker.username, body: "Wants to be your contact" }, trigger },
+    { content: { title: asked.username, body: "Is now your contact. Send a drawing!" }, trigger },
+  ];
+  expect(phone.shown.slice(before)).toMatchObject([request, acceptance]);
   await people.must(asker, `POST /contacts/${id}/cancel`);
   await runTask();
   await people.request(asker, me);
   await runTask();
-  const trigger = { channelId: "contacts" };
-  expect(phone.shown.slice(before)).toMatchObject([
-    { content: { title: asker.username, body: "Wants to be your contact" }, trigger },
-    { content: { title: asked.username, body: "Is now your contact. Send a drawing!" }, trigger },
-  ]);
+  expect(phone.shown.slice(before)).toMatchObject([acceptance]);
 });
 
 test("with the server down, a run fails and leaves the widget alone", async () => {

@@ -77,7 +77,7 @@ test("news waits for the finger to leave the canvas, and a tap on it follows its
   await hand.down(pointOf([4, 4]));
   await settle();
   const news = { text: "drafts.kept", picture: drawing(), opens: "/drafts" } as const;
-  await act(async () => void store.dispatch(toastShown({ ...news, canWait: true })));
+  await act(async () => void store.dispatch(toastShown({ ...news, news: [] })));
   expect(screen.queryByRole("link")).toBeNull();
 
   await hand.lift();

@@ -6,6 +6,7 @@ import type { Toast } from "../../src/device/toastSlice";
 
 import {
   isFailure,
+  newsToastsSet,
   privateToastsDropped,
   toastHidden,
   toastShown,
@@ -18,11 +19,15 @@ type State = ReturnType<typeof reducer>;
 const notSent: Toast = { text: "outbox.refused", params: { username: "bob" } };
 const sent: Toast = { text: "outbox.sent", params: { username: "cas" } };
 const saved: Toast = { text: "drafts.saved" };
-const news: Toast = { text: "contacts.connected", params: { username: "dex" }, canWait: true };
+const news: Toast = { text: "contacts.connected", params: { username: "dex" }, news: [] };
 const deleted = (type: string): Toast => ({ text: "drafts.deleted", undo: { type } });
 
 const show = (...toasts: Toast[]): State =>
-  toasts.reduce((state: State, toast) => reducer(state, toastShown(toast)), null);
+  toasts.reduce(
+    (state: State, toast) =>
+      reducer(state, toast.news ? newsToastsSet([toast]) : toastShown(toast)),
+    null,
+  );
 
 function textsInTurn(state: State): string[] {
   return state ? [state.text, ...textsInTurn(reducer(state, toastHidden(state.id)))] : [];

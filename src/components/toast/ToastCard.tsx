@@ -18,16 +18,18 @@ import { Icon } from "../Icon";
 import { Label } from "../Label";
 import { CellSurface, Picture } from "../Picture";
 import { wholeGrid } from "../picturePaths";
+import { useSignal } from "../signal";
 import { Shield, useSettling } from "../taps/Shield";
 import { Touchable } from "../Touchable";
 import { useGoTo } from "../useGoTo";
 import { useMotion } from "../useMotion";
+import { toastPlace } from "./toastPlace";
 
 const BASE_MS = 2000;
 const MS_PER_LETTER = 50;
 const OFFER_MS = 7000;
 /** A longer text is set smaller, so that three lines still end above the canvas. */
-const TWO_LINES = 70;
+const TWO_LINES = { wide: 70, narrow: 36 };
 
 /** A tap follows the toast's link, or else only puts it away. */
 export function ToastCard({ toast }: { toast: ShownToast }): ReactElement {
@@ -41,6 +43,7 @@ export function ToastCard({ toast }: { toast: ShownToast }): ReactElement {
   const opens = usePathname() !== toast.opens && toast.opens;
   const text = t(toast.text, toast.params);
   const failed = isFailure(toast);
+  const width = useSignal(toastPlace) === "betweenButtons" ? "narrow" : "wide";
   const lifetime = undos.length > 0 || opens ? OFFER_MS : BASE_MS + text.length * MS_PER_LETTER;
 
   useEffect(() => {
@@ -65,10 +68,10 @@ export function ToastCard({ toast }: { toast: ShownToast }): ReactElement {
           {picture ? (
             <Picture drawing={picture} side={TOUCH} padding={1} radius={7} />
           ) : (
-            <Mark failed={failed} />
+            <ToastIcon failed={failed} />
           )}
           <Label
-            kind={text.length > TWO_LINES ? "caption" : "small"}
+            kind={text.length > TWO_LINES[width] ? "caption" : "small"}
             maxFontSizeMultiplier={CONTROL_TEXT_SCALE}
             style={styles.text}
           >
@@ -100,7 +103,7 @@ const BUBBLE =
   "M1 0h7v1h1v5h-1v1h-3v1h-1v1h-2v-2h-1v-1h-1v-5h1zM2 3v1h1v-1zM4 3v1h1v-1zM6 3v1h1v-1z";
 const WARNING = "M2 0h5v1h1v1h1v5h-1v1h-1v1h-5v-1h-1v-1h-1v-5h1v-1h1zM4 2v3h1v-3zM4 6v1h1v-1z";
 
-function Mark({ failed }: { failed: boolean }): ReactElement {
+function ToastIcon({ failed }: { failed: boolean }): ReactElement {
   const { colours } = useUnistyles().theme;
   return (
     <CellSurface side={18} window={wholeGrid(9)}>

@@ -8,21 +8,16 @@ import { useSelector } from "react-redux";
 import type { ShownToast } from "../../device/toastSlice";
 
 import { selectToast } from "../../device/toastSlice";
-import { GUTTER, MAX_CONTENT_WIDTH, TOUCH } from "../../styles/metrics";
+import { MAX_CONTENT_WIDTH } from "../../styles/metrics";
 import { useSignal } from "../signal";
 import { ToastCard } from "./ToastCard";
-import { isFingerDrawing, toastPlace } from "./toastPlace";
+import { isFingerDrawing, TOAST_MARGIN, TOAST_PLACES, toastPlace } from "./toastPlace";
 
-const MARGIN = 8;
-/** Centres a toast on the header button that it spares. */
-const BESIDE_BUTTON = 4;
-const PAST_BUTTON = GUTTER + TOUCH + MARGIN;
-
-/** Shows the toast over the header, clear of the canvas, the main controls and any sheet's. */
+/** Shows the toast at the header, clear of the canvas, the main controls and any sheet's. */
 export function ToastHost(): ReactElement {
   const toast = useSelector(selectToast);
   const insets = useSafeAreaInsets();
-  const { sparesStart, sparesEnd } = useSignal(toastPlace);
+  const { start, end, drop } = TOAST_PLACES[useSignal(toastPlace)];
   return (
     <View
       role="status"
@@ -33,9 +28,9 @@ export function ToastHost(): ReactElement {
         alignSelf: "center",
         width: "100%",
         maxWidth: MAX_CONTENT_WIDTH,
-        paddingLeft: sparesStart ? PAST_BUTTON : MARGIN,
-        paddingRight: sparesEnd ? PAST_BUTTON : MARGIN,
-        top: Math.max(insets.top, MARGIN) + (sparesStart || sparesEnd ? BESIDE_BUTTON : -1),
+        paddingLeft: start,
+        paddingRight: end,
+        top: Math.max(insets.top, TOAST_MARGIN) + drop,
       }}
     >
       {toast && <AfterStroke key={toast.id} toast={toast} />}
@@ -44,7 +39,7 @@ export function ToastHost(): ReactElement {
 }
 
 function AfterStroke({ toast }: { toast: ShownToast }): ReactElement | null {
-  const [isHeld, setIsHeld] = useState(() => toast.canWait === true && isFingerDrawing.get());
+  const [isHeld, setIsHeld] = useState(() => toast.news !== undefined && isFingerDrawing.get());
   useEffect(() => {
     const follow = (): void => void (isFingerDrawing.get() || setIsHeld(false));
     follow();

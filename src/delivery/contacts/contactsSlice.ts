@@ -11,7 +11,14 @@ export type ContactsState = { contacts: Contacts };
 export const contactsSlice = createSlice({
   name: "contacts",
   initialState: { lists: null } as Contacts,
-  reducers: { contactsSeen: (_, { payload }: PayloadAction<ContactLists>) => ({ lists: payload }) },
+  reducers: {
+    contactsSeen: (_, { payload }: PayloadAction<ContactLists>) => ({ lists: payload }),
+    personDropped({ lists }, { payload: userId }: PayloadAction<string>) {
+      if (!lists) return;
+      for (const name of ["accepted", "incoming", "outgoing"] as const)
+        lists[name] = lists[name].filter(({ user }) => user.id !== userId);
+    },
+  },
   selectors: {
     selectContactLists: (state) => state.lists,
     selectIsContact: ({ lists }, userId: string) =>
@@ -19,5 +26,5 @@ export const contactsSlice = createSlice({
   },
 });
 
-export const { contactsSeen } = contactsSlice.actions;
+export const { contactsSeen, personDropped } = contactsSlice.actions;
 export const { selectContactLists, selectIsContact } = contactsSlice.selectors;

@@ -3,7 +3,7 @@ import type { Scope } from "../session/scope";
 import { contactListsSchema } from "../../../core/api/contacts";
 import { api } from "../../api/requests";
 import { accountCache } from "../session/accountCache";
-import { contactsSeen } from "./contactsSlice";
+import { contactsSeen, personDropped } from "./contactsSlice";
 
 /** Kept so that a contact can be picked offline. */
 const cache = accountCache("contacts", 1, contactListsSchema);
@@ -17,4 +17,11 @@ export async function fetchContacts(scope: Scope): Promise<void> {
   const lists = await scope.call(api.contacts());
   scope.dispatch(contactsSeen(lists));
   await cache.write(scope, lists);
+}
+
+/** For someone who has just been blocked. The next fetch lists them under Blocked. */
+export async function dropFromContacts(scope: Scope, userId: string): Promise<void> {
+  scope.dispatch(personDropped(userId));
+  const { lists } = scope.getState().contacts;
+  if (lists) await cache.write(scope, lists);
 }

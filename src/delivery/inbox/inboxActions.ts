@@ -1,17 +1,20 @@
 import { z } from "zod";
 
 import type { Box } from "../../../core/api/drawings";
-import type { Outcome } from "../../api/outcome";
+import type { Failure, Outcome } from "../../api/outcome";
 import type { Request } from "../../api/requests";
+import type { Scope } from "../session/scope";
 import type { Action } from "../state";
 import type { Edit } from "./inboxSlice";
 
 import { BOXES } from "../../../core/api/drawings";
 import { attempt, Failed } from "../../api/outcome";
 import { api } from "../../api/requests";
+import { withdrawOutdated } from "../notices/outdated";
 import { inSession, inSessionWithToast } from "../session/scope";
 import { betweenSyncs, sync } from "../sync";
 import { stepEnded } from "../syncSlice";
+import { publishWidget } from "../widget/widgetActions";
 import { fetchPage } from "./fetchInbox";
 import { editEnded, editMade, itemGone, itemsSeen, selectInboxItem } from "./inboxSlice";
 
@@ -39,24 +42,42 @@ export function fetchItem(id: string): Action<Outcome> {
   });
 }
 
-/** A like or a favourite shows at once, and goes back if it fails. A deletion waits for its answer. */
+/**
+ * Takes what the server has just deleted or blocked out of the inbox, and out of all that follows
+ * it. It needs no further request, and does not wait for a sync that is stuck in one.
+ */
+export async function removeItems(scope: Scope, of: Edit["of"]): Promise<void> {
+  const edit: Edit = { key: scope.newId(), of, change: "hidden" };
+  scope.dispatch(editMade(edit));
+  const followers = [publishWidget, withdrawOutdated];
+  await Promise.all(followers.map((follow) => attempt(() => follow(scope, { isFresh: false }))));
+  keepEdit(scope, edit);
+}
+
+function keepEdit(scope: Scope, edit: Edit): void {
+  void betweenSyncs(scope, () => scope.dispatch(editEnded({ edit, isKept: true })));
+}
+
+/** Changes to one item go to the server in the order of the taps. */
+function callFor(id: string, { call, lanes }: Scope, request: Request): Promise<Outcome> {
+  return lanes.run(`item/${id}`, () => attempt(() => call(request)));
+}
+
+/** The item may be gone, or only the reply may have been lost. */
+function failAndRefetch({ dispatch }: Scope, failure: Failure): never {
+  void dispatch(sync(...BOXES));
+  throw new Failed(failure);
+}
+
+/** A like or a favourite shows at once, and goes back if it fails. */
 function editItem(id: string, change: Edit["change"], request: Request): Action<Outcome> {
   return inSessionWithToast(async (scope) => {
-    const { call, dispatch, lanes, newId } = scope;
-    const edit = { key: newId(), id, change };
-    const isDeletion = change === "hidden";
-    if (!isDeletion) dispatch(editMade(edit));
-    const outcome = await lanes.run(`item/${id}`, () => attempt(() => call(request)));
-    // A deletion may find it gone, by an earlier try whose reply was lost.
-    if (!outcome.ok && !(isDeletion && outcome.failure === "not_found")) {
-      dispatch(editEnded({ edit, isKept: false }));
-      // The item may be gone, or only the reply may have been lost.
-      void dispatch(sync(...BOXES));
-      throw new Failed(outcome.failure);
-    }
-    if (isDeletion) dispatch(editMade(edit));
-    void betweenSyncs(scope, () => dispatch(editEnded({ edit, isKept: true })));
-    if (isDeletion) void dispatch(sync("received"));
+    const edit = { key: scope.newId(), of: { id }, change };
+    scope.dispatch(editMade(edit));
+    const outcome = await callFor(id, scope, request);
+    if (outcome.ok) return keepEdit(scope, edit);
+    scope.dispatch(editEnded({ edit, isKept: false }));
+    failAndRefetch(scope, outcome.failure);
   });
 }
 
@@ -71,6 +92,13 @@ export function setFavourite(id: string, favourite: boolean): Action<Outcome> {
   return editItem(id, { favourite }, api.setFavourite(id, favourite));
 }
 
+/** A deletion waits for its answer. */
 export function hideItem(id: string): Action<Outcome> {
-  return editItem(id, "hidden", api.hide(id));
+  return inSessionWithToast(async (scope) => {
+    const outcome = await callFor(id, scope, api.hide(id));
+    // It may be gone already, by an earlier try whose reply was lost.
+    if (!outcome.ok && outcome.failure !== "not_found") failAndRefetch(scope, outcome.failure);
+    await removeItems(scope, { id });
+    void scope.dispatch(sync("received"));
+  });
 }

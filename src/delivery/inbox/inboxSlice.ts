@@ -10,7 +10,8 @@ import { BOXES } from "../../../core/api/drawings";
 /** The user's own change. It lies over the server's word, so that no late reply can undo it. */
 export type Edit = {
   key: string;
-  id: string;
+  /** One item, or all that were exchanged with one person. */
+  of: { id: string } | { username: string };
   change: Partial<Pick<InboxItem, "likedAt" | "favourite">> | "hidden";
 };
 
@@ -48,9 +49,14 @@ function merge(items: InboxItem[], seen: BoxRange["items"]): InboxItem[] {
   return freeze([...byId.values()].sort((a, b) => b.position - a.position));
 }
 
-function applyEdit(items: InboxItem[], { id, change }: Pick<Edit, "id" | "change">): InboxItem[] {
-  if (change === "hidden") return items.filter((item) => item.id !== id);
-  return items.map((item) => (item.id === id ? { ...item, ...change } : item));
+const covers = (of: Edit["of"], id: string, username: string): boolean =>
+  "id" in of ? of.id === id : of.username === username;
+
+function applyEdit(items: InboxItem[], { of, change }: Omit<Edit, "key">): InboxItem[] {
+  return items.flatMap((item) => {
+    if (!covers(of, item.id, item.otherUser.username)) return item;
+    return change === "hidden" ? [] : { ...item, ...change };
+  });
 }
 
 const initialState: Inbox = { items: [], oldest: {}, edits: [] };
@@ -74,7 +80,7 @@ export const inboxSlice = createSlice({
       state.oldest[box] = oldest;
     },
     itemGone(state, { payload: id }: PayloadAction<string>) {
-      state.items = applyEdit(original(state)!.items, { id, change: "hidden" });
+      state.items = applyEdit(original(state)!.items, { of: { id }, change: "hidden" });
     },
     editMade: (state, { payload }: PayloadAction<Edit>) => void state.edits.push(payload),
     editEnded(
@@ -116,4 +122,9 @@ export function selectInboxItem(state: InboxState, id: string): InboxItem | unde
 /** Whether a box shows this item, and so each sync keeps it up to date. */
 export function selectIsListed(state: InboxState, id: string): boolean {
   return BOXES.some((box) => selectBox(state, box).items.some((item) => item.id === id));
+}
+
+/** Whether the user has just deleted this drawing or blocked this person. We need not hold it. */
+export function selectIsRemoved({ inbox }: InboxState, id: string, username: string): boolean {
+  return inbox.edits.some(({ of, change }) => change === "hidden" && covers(of, id, username));
 }

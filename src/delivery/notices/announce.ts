@@ -9,8 +9,9 @@ import { selectSettings } from "../../device/settingsSlice";
 import { itemsSeen } from "../inbox/inboxSlice";
 import { accountCache } from "../session/accountCache";
 import { newsAnnounced, partsFellDue } from "../syncSlice";
-import { noteArrivals } from "./readStatus";
-import { selectWasOpened } from "./readStatusSlice";
+import { readNotifiedByWidget } from "../widget/widgetActions";
+import { selectIsOutdated } from "./outdated";
+import { noteArrivals, noteOpened } from "./readStatus";
 import { tell } from "./tell";
 
 const announced = accountCache("announced", 1, z.number());
@@ -26,34 +27,46 @@ async function noteAnnounced(scope: Scope, position: number): Promise<void> {
   await announced.write(scope, position);
 }
 
+/** If the first look was lost but Received has loaded since, history ends with what we hold. */
+async function beginAfterInbox(scope: Scope): Promise<number | undefined> {
+  const { items, oldest } = scope.getState().inbox;
+  if (oldest.received === undefined) return undefined;
+  const position = items[0]?.position ?? 0;
+  // A like has a position of its own, which the inbox does not know.
+  await noteOpened(scope, ...items.flatMap(({ id, likedAt }) => (likedAt ? id : [])));
+  await noteAnnounced(scope, position);
+  return position;
+}
+
 /** Adds the drawings and likes that have come since the last one announced. */
 export async function fetchNews(scope: Scope): Promise<News> {
-  const answer = await scope.call(api.news(await readAnnounced(scope)));
+  const after = (await readAnnounced(scope)) ?? (await beginAfterInbox(scope));
+  const answer = await scope.call(api.news(after));
   scope.dispatch(itemsSeen(answer.news.map(({ item }) => item)));
   // There may be more than one answer holds.
   if (answer.news.length === MAX_PAGE_SIZE) scope.dispatch(partsFellDue(["received", "sent"]));
   return answer;
 }
 
-/** A drawing can be opened before its news comes, from a widget that fetched it by itself. */
+/** The iOS widget fetches by itself, so a drawing may have been told of or opened before its news. */
 export async function announce(scope: Scope, { news, position }: News): Promise<void> {
   const { notifyNew, notifyLikes } = selectSettings(scope.getState());
   const announcements = news
-    .map(({ item: { id, box, otherUser, drawing }, position }) => ({
+    .map(({ item: { id, box, otherUser }, position }) => ({
       topic: box === "received" ? ("drawing" as const) : ("like" as const),
       id,
       username: otherUser.username,
-      picture: drawing,
       position,
     }))
-    .filter(({ id }) => !selectWasOpened(scope.getState(), id));
-  await noteArrivals(
-    scope,
-    announcements.filter(({ topic }) => topic === "drawing").map(({ id }) => id),
-  );
+    .filter((one) => !selectIsOutdated(scope.getState(), one, { isFresh: true }));
+  const drawingIds = announcements.filter(({ topic }) => topic === "drawing").map(({ id }) => id);
+  await noteArrivals(scope, drawingIds);
+  const notified = drawingIds.length > 0 ? await readNotifiedByWidget(scope) : [];
   await tell(
     scope,
-    announcements.filter(({ topic }) => (topic === "drawing" ? notifyNew : notifyLikes)),
+    announcements.filter(({ topic, id }) =>
+      topic === "drawing" ? notifyNew && !notified.includes(id) : notifyLikes,
+    ),
     (told) => noteAnnounced(scope, told.position),
   );
   await noteAnnounced(scope, position);

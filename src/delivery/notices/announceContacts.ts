@@ -10,7 +10,7 @@ import { tell } from "./tell";
 /** How many ended requests are remembered: one that is made again has the same id. */
 const MAX_ENDED = 500;
 
-/** The ids of requests and contacts. Accepting keeps the id, so one's own Accept is no news. */
+/** The ids of requests and contacts. Accepting keeps the id. */
 const known = accountCache("announced/contacts", 1, z.array(z.string()));
 
 /** Tells of each request and acceptance once. At the first look after signing in, all is history. */
@@ -20,7 +20,9 @@ export async function announceContacts(scope: Scope): Promise<void> {
   const told = new Set(before);
   const newIn = (list: Contact[], topic: Announcement["topic"]): Announcement[] =>
     list.flatMap(({ id, user: { username } }) => (told.has(id) ? [] : { topic, id, username }));
-  const announcements = [...newIn(incoming, "request"), ...newIn(accepted, "acceptance")];
+  // Your own Accept is no news, also on a device that never saw the request.
+  const answered = accepted.filter(({ requestedByMe }) => requestedByMe !== false);
+  const announcements = [...newIn(incoming, "request"), ...newIn(answered, "acceptance")];
   if (before && announcements.length === 0) return;
   if (before) await tell(scope, announcements);
 

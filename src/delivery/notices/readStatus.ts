@@ -1,10 +1,9 @@
 import type { Scope } from "../session/scope";
 
-import { pathOf } from "../../device/notice";
-import { toastsOutdated } from "../../device/toastSlice";
 import { accountCache } from "../session/accountCache";
+import { withdrawOutdated } from "./outdated";
 import {
-  drawingOpened,
+  drawingsOpened,
   drawingsArrived,
   readStatusRestored,
   readStatusSchema,
@@ -23,9 +22,11 @@ export async function noteArrivals(scope: Scope, ids: string[]): Promise<void> {
   await cache.write(scope, scope.getState().readStatus);
 }
 
-/** For a received drawing. */
-export async function noteOpened(scope: Scope, id: string): Promise<void> {
-  scope.dispatch(drawingOpened(id));
-  scope.dispatch(toastsOutdated(pathOf({ pixelsendId: id })));
-  await cache.write(scope, scope.getState().readStatus);
+/** For received drawings, and for sent ones that show their like. */
+export async function noteOpened(scope: Scope, ...ids: string[]): Promise<void> {
+  scope.dispatch(drawingsOpened(ids));
+  await Promise.all([
+    cache.write(scope, scope.getState().readStatus),
+    withdrawOutdated(scope, { isFresh: false }),
+  ]);
 }

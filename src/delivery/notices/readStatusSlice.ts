@@ -29,16 +29,16 @@ export const readStatusSlice = createSlice({
     drawingsArrived(readStatus, { payload: ids }: PayloadAction<string[]>) {
       readStatus.unopened = joined(readStatus.unopened, ids);
     },
-    drawingOpened(readStatus, { payload: id }: PayloadAction<string>) {
-      readStatus.unopened = readStatus.unopened.filter((other) => other !== id);
-      readStatus.opened = joined(readStatus.opened, [id]);
+    drawingsOpened(readStatus, { payload: ids }: PayloadAction<string[]>) {
+      readStatus.unopened = readStatus.unopened.filter((id) => !ids.includes(id));
+      readStatus.opened = joined(readStatus.opened, ids);
     },
   },
   selectors: { selectWasOpened: (readStatus, id: string) => readStatus.opened.includes(id) },
 });
 
 export const { selectWasOpened } = readStatusSlice.selectors;
-export const { readStatusRestored, drawingsArrived, drawingOpened } = readStatusSlice.actions;
+export const { readStatusRestored, drawingsArrived, drawingsOpened } = readStatusSlice.actions;
 
 /** Of the drawings that Received lists. A liked one was opened, if only on another phone. */
 export const selectUnopenedIds: (state: InboxState & ReadStatusState) => string[] = createSelector(

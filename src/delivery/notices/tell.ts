@@ -1,19 +1,32 @@
-import type { Drawing } from "../../../core/drawing";
-import type { Notice } from "../../device/notice";
+import type { Notice, ShownNotice } from "../../device/notice";
+import type { Toast } from "../../device/toastSlice";
 import type { Scope } from "../session/scope";
+import type { DeliveryState } from "../state";
 
 import { pathOf } from "../../device/notice";
 import { selectLocale } from "../../device/settingsSlice";
-import { toastShown } from "../../device/toastSlice";
+import { newsToastsSet, selectToastedNotices } from "../../device/toastSlice";
 import { translatorFor } from "../../i18n/translate";
+import { selectInboxItem } from "../inbox/inboxSlice";
+
+const TOPICS = ["drawing", "like", "request", "acceptance"] as const;
 
 /** Something that another person has done. `id` is the Pixelsend's, or the request's. */
-export type Announcement = {
-  topic: "drawing" | "like" | "request" | "acceptance";
-  id: string;
-  username: string;
-  picture?: Drawing;
-};
+export type Announcement = { topic: (typeof TOPICS)[number]; id: string; username: string };
+
+/** Toasts and notifications carry an announcement in this form. The iOS widget's do too. */
+const shownAs = ({ topic, id, username }: Announcement): ShownNotice => ({
+  id: `${topic}/${id}`,
+  title: username,
+});
+
+/** The reminder is none. */
+const announcementsIn = (notices: ShownNotice[]): Announcement[] =>
+  notices.flatMap((notice) => {
+    const [start, id] = notice.id.split("/");
+    const topic = TOPICS.find((known) => known === start);
+    return topic && id ? { topic, id, username: notice.title } : [];
+  });
 
 function subjectOf({ topic, id }: Announcement): Pick<Notice, "kind" | "pixelsendId"> {
   return topic === "drawing" || topic === "like"
@@ -21,36 +34,59 @@ function subjectOf({ topic, id }: Announcement): Pick<Notice, "kind" | "pixelsen
     : { kind: "contact" };
 }
 
-async function notify({ getState, notifier }: Scope, announcement: Announcement): Promise<void> {
-  if ((await notifier.readPermission()) !== "granted") return;
-  const { topic, id, username: title } = announcement;
-  const body = translatorFor(selectLocale(getState()))(`notifications.${topic}`);
-  await notifier.show({ ...subjectOf(announcement), id: `${topic}/${id}`, title, body });
+/** One toast for each topic, however many announcements it has. */
+function toastsOf(state: DeliveryState, announcements: Announcement[]): Toast[] {
+  return TOPICS.flatMap((topic) => {
+    const joined = announcements.filter((one) => one.topic === topic);
+    const newest = joined.at(-1);
+    if (!newest) return [];
+    const isSeveralDrawings = topic === "drawing" && joined.length > 1;
+    return {
+      text: `notifications.${topic}Toast`,
+      params: { username: newest.username, count: joined.length },
+      picture: selectInboxItem(state, newest.id)?.drawing,
+      opens: isSeveralDrawings ? "/inbox?box=received" : pathOf(subjectOf(newest)),
+      news: joined.map(shownAs),
+    };
+  });
 }
 
-/** One toast for each topic, however many came at once. */
-function toast({ dispatch }: Scope, announcements: Announcement[]): void {
-  for (const newest of new Map(announcements.map((one) => [one.topic, one])).values()) {
-    const { topic, username, picture } = newest;
-    const count = announcements.filter((one) => one.topic === topic).length;
-    const opens = topic === "drawing" && count > 1 ? "/inbox" : pathOf(subjectOf(newest));
-    const text = `notifications.${topic}Toast` as const;
-    dispatch(toastShown({ text, params: { username, count }, picture, opens, canWait: true }));
-  }
-}
+const inToasts = (state: DeliveryState): Announcement[] =>
+  announcementsIn(selectToastedNotices(state));
 
 /**
  * Gives one signal: a toast while the app is in front, and else a notification. Each of those is
- * noted after it is shown, so a kill in between shows it again, in its own place.
+ * noted after it is shown, so that a kill in between cannot lose it.
  */
 export async function tell<One extends Announcement>(
   scope: Scope,
   announcements: One[],
   note?: (told: One) => Promise<void>,
 ): Promise<void> {
-  if (scope.isInFront()) return toast(scope, announcements);
-  for (const announcement of announcements) {
-    await notify(scope, announcement);
-    await note?.(announcement);
+  const { dispatch, getState, isInFront, notifier } = scope;
+  if (announcements.length === 0) return;
+  if (isInFront()) {
+    dispatch(newsToastsSet(toastsOf(getState(), [...inToasts(getState()), ...announcements])));
+    return;
   }
+  if ((await notifier.readPermission()) !== "granted") return;
+  const inTray = new Set((await notifier.readShown()).map(({ id }) => id));
+  for (const one of announcements) {
+    const body = translatorFor(selectLocale(getState()))(`notifications.${one.topic}`);
+    const notice = { ...subjectOf(one), ...shownAs(one), body };
+    if (!inTray.has(notice.id)) await notifier.show(notice);
+    await note?.(one);
+  }
+}
+
+/** Takes announcements out of the toasts and the tray. */
+export async function withdraw(
+  { dispatch, getState, notifier }: Scope,
+  shouldGo: (one: Announcement) => boolean,
+): Promise<void> {
+  const toasted = inToasts(getState());
+  const kept = toasted.filter((one) => !shouldGo(one));
+  if (kept.length < toasted.length) dispatch(newsToastsSet(toastsOf(getState(), kept)));
+  for (const one of announcementsIn(await notifier.readShown()))
+    if (shouldGo(one)) await notifier.dismiss(shownAs(one).id);
 }

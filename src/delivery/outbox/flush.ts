@@ -103,15 +103,14 @@ export async function flushOutbox(scope: Scope): Promise<void> {
   for (;;) {
     const send = await scope.lanes.run(OUTBOX_LANE, () => dropDelivered(scope));
     if (!send) return;
-    if (send.mayHaveArrived) {
-      // A repeat gets the first answer, also if the drawing has gone since. Sent has to be asked.
-      scope.dispatch(partsFellDue(["sent"]));
-    } else {
+    if (!send.mayHaveArrived) {
       // While nothing answers, the send does not leave, so that Cancel can be sure of that.
       if (selectIsOffline(scope.getState())) await scope.call(api.me());
       await amendSend(scope, send.clientId, { mayHaveArrived: true });
     }
     const stillQueued = selectSend(scope.getState(), send.clientId);
     if (stillQueued) await post(scope, stillQueued);
+    // A repeat gets the first answer, also if the drawing has gone since. Sent has to be asked.
+    if (send.mayHaveArrived) scope.dispatch(partsFellDue(["sent"]));
   }
 }

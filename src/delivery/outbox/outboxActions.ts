@@ -42,7 +42,8 @@ function hasRoom({ dispatch, getState }: Scope): boolean {
   return !isFull;
 }
 
-async function flushAloud({ dispatch, getState }: Scope, send: QueuedSend): Promise<void> {
+/** Sends now, and says in a toast how that goes. */
+async function flushWithToast({ dispatch, getState }: Scope, send: QueuedSend): Promise<void> {
   const params = { username: send.recipient.username };
   const wasOffline = selectIsOffline(getState());
   dispatch(toastShown({ text: wasOffline ? "outbox.queued" : "outbox.sending", params }));
@@ -77,7 +78,7 @@ export function queueSend(work: Work, recipient: Member): Action<boolean> {
       if (!hasRoom(scope) || !(await dispatch(tryWrite(write)))) return false;
       scope.dispatch(workQueued(work));
       scope.dispatch(sendQueued(send));
-      void attempt(() => flushAloud(scope, send));
+      void attempt(() => flushWithToast(scope, send));
       return true;
     }
     const outcome = await dispatch(inOutbox(store));
@@ -92,7 +93,7 @@ export function retrySend(clientId: string): Action<unknown> {
     if (!send?.failure || !hasRoom(scope)) return;
     const place = lastPlace(scope.getState().outbox.sends);
     await amendSend(scope, clientId, { failure: null, failingSince: null, place });
-    await flushAloud(scope, send);
+    await flushWithToast(scope, send);
   });
 }
 

@@ -33,6 +33,10 @@ export const notifications = {
     en: "A few pixels can make their day.",
     nl: "Met een paar pixels maak je iemand al blij.",
   },
+  unsupported: {
+    en: "This browser can’t show notifications. The app on a phone can.",
+    nl: "Deze browser kan geen meldingen tonen. De app op een telefoon wel.",
+  },
   drawingChannel: { en: "Drawings", nl: "Tekeningen" },
   likeChannel: { en: "Likes", nl: "Likes" },
   contactChannel: { en: "Contact requests", nl: "Contactverzoeken" },

@@ -107,6 +107,7 @@ export function memoryDevice(
     },
     notifier: {
       readPermission: () => later(() => phone.permission),
+      canAskNow: () => true,
       askPermission: () =>
         later(() => {
           phone.prompts++;
@@ -119,6 +120,8 @@ export function memoryDevice(
           phone.tray = [...phone.tray.filter(({ id }) => id !== notice.id), notice];
         });
       },
+      readShown: () => later(() => phone.tray),
+      dismiss: (id) => later(() => void (phone.tray = phone.tray.filter((one) => one.id !== id))),
       dismissAll: () => later(() => void (phone.tray = [])),
       setReminder: (reminder) => later(() => void (phone.reminder = reminder)),
       onTap: () => () => undefined,

@@ -88,6 +88,11 @@ export const notifications = {
   async cancelScheduledNotificationAsync(id: string): Promise<void> {
     phone.scheduled = phone.scheduled.filter(({ identifier }) => identifier !== id);
   },
+  getPresentedNotificationsAsync: async (): Promise<unknown> =>
+    phone.shown.map((request) => ({ request })),
+  async dismissNotificationAsync(id: string): Promise<void> {
+    phone.shown = phone.shown.filter(({ identifier }) => identifier !== id);
+  },
   async dismissAllNotificationsAsync(): Promise<void> {
     phone.shown = [];
   },
