@@ -7,6 +7,7 @@ import { test } from "node:test";
 import type { Store } from "../../../server/src/db/store";
 import type { Person } from "../../support/people";
 
+import { openPostgres } from "../../../server/src/db/postgres";
 import { call, createPair, inboxOf, must, sampleDrawing, send } from "../../support/people";
 import { createDatabase } from "../../support/postgres";
 import { ageSessions } from "../../support/seed";
@@ -60,6 +61,31 @@ test("a server that stays stalled loses its locks", async () => {
   const resume = await stall(stalling.store, ann, bob);
   await send(ann, bob);
   await assert.rejects(resume());
+});
+
+test("while a table is locked, requests get 503 and a server keeps to its 11 connections", async (t) => {
+  const url = await createDatabase(process.env.TEST_POSTGRES_URL!);
+  const site = await useSite({ ...QUICK, DATABASE_URL: url });
+  const [ann, bob] = await createPair(site);
+  const other = await openPostgres(`${url}?application_name=other`, 60_000);
+  const locker = await other.pool!.connect();
+  t.after(() => (locker.release(), other.close()));
+
+  await locker.query("begin; lock table pixelsends");
+  for (let round = 0; round < 3; round++) {
+    await Promise.all(
+      Array.from({ length: 15 }, () => refused(call(ann, "GET /widget"), "unavailable")),
+    );
+  }
+  // One that the server has just let go takes a moment to end.
+  await until(async () => {
+    const { rows } = await other.pool!.query(`select pid from pg_stat_activity
+      where datname = current_database() and backend_type = 'client backend'
+        and application_name <> 'other'`);
+    return rows.length <= 11;
+  });
+  await locker.query("commit");
+  await send(ann, bob);
 });
 
 test("a frozen PostgreSQL gives 503, is taken up again, and does not hold up a stop", async (t) => {
