@@ -4,6 +4,7 @@ import type { Store } from "./store";
 import { openPostgres } from "./postgres";
 import { openSqlite } from "./sqlite";
 import { checkSqliteBinary, claimFolder } from "./sqliteFile";
+import { TooLittleRoom } from "./upgradeRoom";
 
 /** Events cannot cross between servers on SQLite, so the folder takes only one. */
 async function openSqliteAlone(dataDir: string): Promise<Store> {
@@ -26,6 +27,7 @@ export async function openStore(settings: StorageSettings): Promise<Store> {
       ? openPostgres(DATABASE_URL, DATABASE_TIMEOUT_MS)
       : openSqliteAlone(DATA_DIR));
   } catch (cause) {
+    if (cause instanceof TooLittleRoom) throw cause;
     const { message, code } = cause as NodeJS.ErrnoException;
     const setting = DATABASE_URL ? "DATABASE_URL" : "DATA_DIR";
     throw new Error(`${setting} cannot be used (${message || code}).`, { cause });

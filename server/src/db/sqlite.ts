@@ -6,6 +6,7 @@ import { createGroupCommit } from "./groupCommit";
 import { migrate } from "./migrate";
 import { openPrivateFile, sqlitePath } from "./sqliteFile";
 import { queriesOver, runnerOn } from "./sqliteQueries";
+import { checkRoomToUpgrade, needsRebuilding } from "./upgradeRoom";
 
 /** Deleted rows are zeroed in the database, but their old pages linger in the write-ahead log. */
 function emptyLog(file: Database.Database): void {
@@ -19,9 +20,9 @@ function emptyLog(file: Database.Database): void {
   }
 }
 
-/** A file from before migration 006 holds copies of its rows. A migration cannot `vacuum`. */
+/** A migration cannot `vacuum`. */
 function rebuildOnce(file: Database.Database): void {
-  if (file.pragma("user_version", { simple: true }) !== 0) return;
+  if (!needsRebuilding(file)) return;
   file.exec("vacuum; pragma user_version = 1");
   emptyLog(file);
 }
@@ -29,6 +30,12 @@ function rebuildOnce(file: Database.Database): void {
 export async function openSqlite(dataDir: string): Promise<Store> {
   const path = sqlitePath(dataDir);
   const writing = openPrivateFile(path);
+  try {
+    checkRoomToUpgrade(writing);
+  } catch (error) {
+    writing.close();
+    throw error;
+  }
   writing.pragma("journal_mode = wal");
   writing.pragma("synchronous = full");
   writing.pragma("foreign_keys = on");
