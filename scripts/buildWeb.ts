@@ -8,7 +8,7 @@ const OUTPUT = join(ROOT, "dist/web");
 const STAMP = join(ROOT, "dist/web.sha256");
 const INPUTS = `
   src core modules assets public index.ts app.config.ts app.settings.json babel.config.cjs
-  metro.config.cjs pnpm-lock.yaml`;
+  metro.config.cjs pnpm-lock.yaml scripts/buildWeb.ts`;
 
 function filesIn(path: string): string[] {
   if (!existsSync(path)) return [];
@@ -29,7 +29,8 @@ export function buildWeb(): void {
   const inputs = hashInputs();
   const isBuilt = existsSync(join(OUTPUT, "index.html")) && existsSync(STAMP);
   if (isBuilt && readFileSync(STAMP, "utf8") === inputs) return;
-  execSync("node node_modules/expo/bin/cli export --platform web --output-dir dist/web", {
+  // The source maps tell the package which libraries to credit.
+  execSync("node node_modules/expo/bin/cli export -p web --output-dir dist/web --source-maps", {
     cwd: ROOT,
     stdio: "inherit",
     env: { ...process.env, EXPO_OFFLINE: "1", EXPO_NO_TELEMETRY: "1", PIXELS_WEB: "1" },

@@ -2,6 +2,7 @@ import { buildSync } from "esbuild";
 import { execFileSync, execSync } from "node:child_process";
 import { cpSync, readdirSync, readFileSync, rmSync, writeFileSync } from "node:fs";
 import { join } from "node:path";
+import { pathToFileURL } from "node:url";
 import { gzipSync } from "node:zlib";
 
 import { engines } from "../../package.json";
@@ -10,10 +11,11 @@ import { name, version } from "../package.json";
 import { licencesOf, lockedVersions } from "./libraries";
 
 export const ROOT = join(import.meta.dirname, "../..");
-export const RELEASE_BRANCH = "server-release";
+const RELEASE_BRANCH = "server-release";
 
 /** Two folders deep, like the source, so that it finds `dist/web` in the same way. */
 const BUNDLE = "dist/server/main.js";
+const LICENCES = "dist/server/LICENCES.txt";
 const COPIED = [
   "dist/web",
   "docs/hosting.md",
@@ -30,14 +32,15 @@ import { createRequire as createBundleRequire } from "node:module";
 const require = createBundleRequire(import.meta.url);`;
 
 /**
- * Builds the server and its libraries into one file in `folder`, and returns its path. That locks
- * their versions, which npm 12 no longer lets a package do with a shrinkwrap file.
+ * Builds the server and its libraries into one file in `folder`. That locks their versions, which
+ * npm 12 no longer lets a package do with a shrinkwrap file.
  */
-export function bundleServer(folder: string): string {
-  const outfile = join(folder, BUNDLE);
+export function bundleServer(folder: string): { path: string; sources: string[] } {
+  const path = join(folder, BUNDLE);
   const { metafile } = buildSync({
-    entryPoints: [join(ROOT, "server/src/main.ts")],
-    outfile,
+    absWorkingDir: ROOT,
+    entryPoints: ["server/src/main.ts"],
+    outfile: path,
     bundle: true,
     external: [UNBUNDLED],
     platform: "node",
@@ -46,22 +49,30 @@ export function bundleServer(folder: string): string {
     banner: { js: BANNER },
     metafile: true,
   });
-  writeFileSync(join(outfile, "../LICENCES.txt"), licencesOf(metafile));
-  return outfile;
+  return { path, sources: Object.keys(metafile.inputs) };
+}
+
+/** Adds compressed copies to a browser build, and trades its source maps for the files they name. */
+function finishWeb(web: string): string[] {
+  // The icon font is made from this library at install, so no source map names it.
+  const sources = ["node_modules/lucide-static"];
+  for (const file of readdirSync(web, { recursive: true, encoding: "utf8" })) {
+    const path = join(web, file);
+    if (/\.(js|css|ttf)$/.test(file)) writeFileSync(`${path}.gz`, gzipSync(readFileSync(path)));
+    if (!file.endsWith(".map")) continue;
+    sources.push(...JSON.parse(readFileSync(path, "utf8")).sources);
+    rmSync(path);
+  }
+  return sources;
 }
 
 /** Fills `folder` with the server as a package that needs no build and nothing of the phone app. */
 export function buildPackage(folder: string): void {
   buildWeb();
   rmSync(folder, { recursive: true, force: true });
-  bundleServer(folder);
   for (const path of COPIED) cpSync(join(ROOT, path), join(folder, path), { recursive: true });
-
-  const web = join(folder, "dist/web");
-  for (const file of readdirSync(web, { recursive: true, encoding: "utf8" })) {
-    if (/\.(js|css|ttf)$/.test(file))
-      writeFileSync(join(web, `${file}.gz`), gzipSync(readFileSync(join(web, file))));
-  }
+  const sources = [...bundleServer(folder).sources, ...finishWeb(join(folder, "dist/web"))];
+  writeFileSync(join(folder, LICENCES), licencesOf(sources.map((file) => join(ROOT, file))));
 
   const manifest = {
     name,
@@ -76,6 +87,12 @@ export function buildPackage(folder: string): void {
   writeFileSync(join(folder, "package.json"), `${JSON.stringify(manifest, null, 2)}\n`);
 }
 
+/** npm 12 runs no install script and fetches from no repository unless it is told to. */
+export function installCommand(source: string): string {
+  const forGit = source.startsWith("git+") ? " --allow-git=all" : "";
+  return `npm install -g "${source}" --allow-scripts=${UNBUNDLED}${forGit}`;
+}
+
 /** Writes the package's tarball beside `folder`, and returns its path. */
 export function packTarball(folder: string): string {
   const file = execSync("npm pack --loglevel=error --pack-destination ..", {
@@ -87,9 +104,10 @@ export function packTarball(folder: string): string {
 
 /**
  * Commits the package as the whole of the release branch, since npm installs the root of a
- * repository, and ours is the phone app. The checkout and its index are left alone.
+ * repository, and ours is the phone app. The checkout and its index are left alone. Returns
+ * the address that npm installs it from.
  */
-export function commitRelease(folder: string, repository: string): void {
+export function commitRelease(folder: string, repository: string): string {
   const run = (cwd: string, operands: string[], env = process.env) =>
     execFileSync("git", operands, { cwd, env, encoding: "utf8" }).trim();
   const GIT_DIR = run(repository, ["rev-parse", "--absolute-git-dir"]);
@@ -113,4 +131,5 @@ export function commitRelease(folder: string, repository: string): void {
     branch,
     git("commit-tree", tree, ...(parent ? ["-p", parent] : []), "-m", `Release ${name} ${version}`),
   );
+  return `git+${pathToFileURL(repository)}#${RELEASE_BRANCH}`;
 }

@@ -1,7 +1,5 @@
-import type { Metafile } from "esbuild";
-
 import { readdirSync, readFileSync, realpathSync } from "node:fs";
-import { dirname, join, resolve } from "node:path";
+import { dirname, join } from "node:path";
 
 type Manifest = { name: string; version: string; license?: string; dependencies?: object };
 
@@ -25,17 +23,17 @@ export function lockedVersions(folder: string): Record<string, string> {
   return versions;
 }
 
-/** The name, version and licence text of each library in a bundle. */
-export function licencesOf({ inputs }: Metafile): string {
-  const folders = Object.keys(inputs).flatMap(
+/** The name, version and licence text of each library that one of these files belongs to. */
+export function licencesOf(files: string[]): string {
+  const folders = files.flatMap(
     (file) => /^.*node_modules\/(@[^/]+\/)?[^/]+/.exec(file)?.[0] ?? [],
   );
-  const notices = [...new Set(folders.map((folder) => resolve(folder)))].map((folder) => {
+  const notices = [...new Set(folders.map((folder) => realpathSync(folder)))].map((folder) => {
     const { name, version, license } = manifestIn(folder);
     const texts = readdirSync(folder)
       .filter((file) => /^(licen[cs]e|notice)/i.test(file))
       .map((file) => readFileSync(join(folder, file), "utf8").trim());
     return [`# ${name} ${version} (${license})`, ...texts].join("\n\n");
   });
-  return `${notices.sort().join("\n\n")}\n`;
+  return `${[...new Set(notices)].sort().join("\n\n")}\n`;
 }

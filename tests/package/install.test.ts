@@ -1,16 +1,15 @@
 import assert from "node:assert/strict";
-import { execFile } from "node:child_process";
+import { exec, execFile } from "node:child_process";
 import { mkdirSync, readdirSync, readFileSync, rmSync, statSync } from "node:fs";
 import { join, relative } from "node:path";
 import { after, describe, test } from "node:test";
-import { pathToFileURL } from "node:url";
 import { promisify } from "node:util";
 
 import {
   buildPackage,
   commitRelease,
   packTarball,
-  RELEASE_BRANCH,
+  installCommand,
   ROOT,
 } from "../../server/scripts/buildPackage";
 import { createPair, must, sampleDrawing, send } from "../support/people";
@@ -34,24 +33,12 @@ await run("git", [
   "--allow-empty",
   "--message=Stand in for the main branch",
 ]);
-commitRelease(built, repository);
 
-const tarball = packTarball(built);
-/** As docs/hosting.md has them. */
-const INSTALLS = {
-  tarball: [tarball, "--allow-scripts=better-sqlite3"],
-  "git URL": [
-    `git+${pathToFileURL(repository)}#${RELEASE_BRANCH}`,
-    "--allow-scripts=better-sqlite3",
-    "--allow-git=all",
-  ],
-};
+const SOURCES = { tarball: packTarball(built), "git URL": commitRelease(built, repository) };
 
-async function install(cwd: string, ...operands: string[]): Promise<void> {
+async function install(cwd: string, command: string): Promise<void> {
   mkdirSync(cwd);
-  await run("npm", ["install", "--global", "--loglevel=error", "--prefix", cwd, ...operands], {
-    cwd,
-  });
+  await promisify(exec)(`${command} --loglevel=error --prefix "${cwd}"`, { cwd });
 }
 
 const manifestIn = (folder: string) =>
@@ -59,13 +46,27 @@ const manifestIn = (folder: string) =>
 const web = join(ROOT, "dist/web");
 const webFiles = readdirSync(web, { recursive: true, encoding: "utf8" })
   .map((file) => join(web, file))
-  .filter((path) => statSync(path).isFile());
+  .filter((path) => statSync(path).isFile() && !path.endsWith(".map"));
+
+test("the licence file covers the server's libraries, and the app's libraries, fonts and icons", () => {
+  const notices = readFileSync(join(built, "dist/server/LICENCES.txt"), "utf8").split(
+    /^(?=# \S+ \d)/m,
+  );
+  for (const [library, text] of Object.entries({
+    fastify: /Permission is hereby granted/,
+    "react-native-web": /Permission is hereby granted/,
+    "@expo-google-fonts/geist": /SIL Open Font License/,
+    "@expo-google-fonts/geist-mono": /SIL Open Font License/,
+    "lucide-static": /ISC License/,
+  }))
+    assert.match(notices.find((notice) => notice.startsWith(`# ${library} `)) ?? "", text, library);
+});
 
 describe("the server's package, installed outside the checkout", { concurrency: true }, () => {
-  for (const [kind, operands] of Object.entries(INSTALLS)) {
+  for (const [kind, source] of Object.entries(SOURCES)) {
     test(`from a ${kind}, serves the app and carries a drawing`, async (t) => {
       const cwd = join(outside, kind);
-      await install(cwd, ...operands);
+      await install(cwd, installCommand(source));
       const installed = join(cwd, "lib/node_modules/pixels-server");
       const libraries = readdirSync(join(installed, "node_modules")).filter((it) => it !== ".bin");
       const versionOf = (library: string) =>
@@ -101,7 +102,7 @@ describe("the server's package, installed outside the checkout", { concurrency: 
 
   test("without its install script, names the binary that is missing", async () => {
     const cwd = join(outside, "no scripts");
-    await install(cwd, tarball, "--ignore-scripts");
+    await install(cwd, `npm install -g "${SOURCES.tarball}" --ignore-scripts`);
     await assert.rejects(
       startStack({ cwd, command: [join(cwd, "bin/pixels-server")] }),
       /Exit code 1: The binary of better-sqlite3 is missing.*--allow-scripts/,
