@@ -133,3 +133,17 @@ test("a write that fails is tried again", async (t) => {
   phone.isWidgetBroken = false;
   await shows(phone, id);
 });
+
+test("a send tells the iOS widget that a reply is likely, and the toggle reaches it at once", async (t) => {
+  const { app, phone, friend } = await openWithFriend(t);
+  assert.equal(fileOn(phone).feed?.lastExchange, undefined);
+  const before = Date.now();
+  await app.dispatch(queueSend(workOf(1), friend));
+  await app.settled();
+  assert.ok(fileOn(phone).feed!.lastExchange!.at >= before);
+
+  assert.equal(fileOn(phone).feed?.notificationText, "Sent you a drawing");
+  await app.dispatch(changeSettings({ notifyNew: false }));
+  await app.settled();
+  assert.equal(fileOn(phone).feed?.notificationText, undefined);
+});
