@@ -22,8 +22,6 @@ export function editCanvas(drawing: Drawing, { revises = false } = {}): Thunk<un
 }
 
 /** Changes the whole drawing, as one undo step. */
-export function changeCanvas(change: (drawing: Drawing) => Drawing): Thunk<EditorState> {
-  return (dispatch, getState) => {
-    dispatch(editCanvas(change(selectDrawing(getState()))));
-  };
+export function changeCanvas(change: (drawing: Drawing) => Drawing): Thunk<EditorState, boolean> {
+  return (dispatch, getState) => dispatch(editCanvas(change(selectDrawing(getState()))));
 }

@@ -71,19 +71,26 @@ test("everyday messages can be placed from any size, on a blank canvas or a pict
     for (const typed of MESSAGES) assert.ok(plan(typed, drawing).piece, typed);
 });
 
-test("on every design the words lie whole on one ground, with air round them, and can be read", () => {
+test("on every design the words lie whole on the grid, clear of the picture, and can be read", () => {
   for (const { id, drawing } of DESIGNS)
-    for (const [at, typed] of ["Jo", "Emma", "Miss you", "Tot vanavond"].entries()) {
-      const { piece } = plan(typed, drawing, PRESET_COLOURS[(id.length + 5 * at) % 16]);
-      const { under, area, cells } = piece!;
+    for (const [at, typed] of [
+      "Jo",
+      "Emma",
+      "Miss you",
+      "Tot vanavond",
+      "Happy birthday Emma",
+    ].entries()) {
+      const placed = plan(typed, drawing, PRESET_COLOURS[(id.length + 5 * at) % 16]);
+      const { under, area, cells } = placed.piece!;
       assert.ok(
         cellsIn(area).every((cell) => isOnGrid(cell, under.size)),
         id,
       );
       const around = cellsIn(widened(area, 1)).filter((cell) => isOnGrid(cell, under.size));
-      const [ground, ...others] = new Set(around.map((cell) => colourAt(under, cell)));
-      assert.deepEqual(others, [], `${id}: ${typed}`);
-      assert.ok(contrast(cells[0]!.colour!, ground ?? null) >= (ground ? 3 : 1.8), id);
+      const grounds = new Set(around.map((cell) => colourAt(under, cell)));
+      assert.ok(grounds.size === 1 || told(placed).includes("words.faded"), `${id}: ${typed}`);
+      for (const ground of new Set(cellsIn(area).map((cell) => colourAt(under, cell))))
+        assert.ok(contrast(cells[0]!.colour!, ground) >= (ground ? 3 : 1.8), `${id}: ${typed}`);
     }
 });
 
@@ -110,6 +117,13 @@ test("words go above a picture that stands in water, and the water reaches the e
     [colourAt(preview, { x: 0, y: 24 }), colourAt(preview, { x: 24, y: 24 })],
     [sky, sky],
   );
+});
+
+test("a picture of plain bands keeps every one, however long the words are", () => {
+  const flag = drawn`
+    RRRRRRRRR RRRRRRRRR RRRRRRRRR WWWWWWWWW WWWWWWWWW WWWWWWWWW BBBBBBBBB BBBBBBBBB BBBBBBBBB`;
+  for (const typed of ["Jo", "Emma", "Fijn weekend"])
+    assert.deepEqual(plan(typed, flag).piece!.under.palette, [red, white, blue]);
 });
 
 test("the longer the words, the more a large picture gives way, and the sheet says how", () => {

@@ -4,7 +4,7 @@ import type { Drawing } from "../../../core/drawing";
 import type { Tile } from "./Tiles";
 
 import { useAppDispatch } from "../../device/thunk";
-import { selectIsBlank } from "../../works/canvasSlice";
+import { selectAddressee, selectIsBlank } from "../../works/canvasSlice";
 import { clearCanvas, startNewDrawing } from "../../works/workActions";
 import { changeCanvas } from "../editActions";
 import { selectColour, selectLastMirror } from "../editorSlice";
@@ -25,10 +25,10 @@ export function useMoreTiles({ onReplaceColour, onMirrorLine, onDone }: MoreExit
   const dispatch = useAppDispatch();
   const colour = useSelector(selectColour);
   const disabled = useSelector(selectIsBlank);
+  const hasAddressee = useSelector(selectAddressee) !== null;
   const lastMirror = useSelector(selectLastMirror);
   const paintWith = (tool: (drawing: Drawing, colour: string) => Drawing): void => {
-    dispatch(changeCanvas((drawing) => tool(drawing, colour)));
-    feelFill();
+    if (dispatch(changeCanvas((drawing) => tool(drawing, colour)))) feelFill();
     onDone();
   };
   const startNew = (): void => {
@@ -36,7 +36,7 @@ export function useMoreTiles({ onReplaceColour, onMirrorLine, onDone }: MoreExit
     onDone();
   };
   const clear = (): void => {
-    void dispatch(clearCanvas());
+    dispatch(clearCanvas());
     onDone();
   };
   return [
@@ -61,7 +61,13 @@ export function useMoreTiles({ onReplaceColour, onMirrorLine, onDone }: MoreExit
       onPress: () => dispatch(turnCanvas(turn)),
     })),
     { icon: ICONS[lastMirror], label: "editor.mirrorLine", onPress: onMirrorLine },
-    { icon: "file-plus", label: "editor.newDrawing", disabled, onPress: startNew },
+    // On a blank canvas it still drops whom the drawing is for.
+    {
+      icon: "file-plus",
+      label: "editor.newDrawing",
+      disabled: disabled && !hasAddressee,
+      onPress: startNew,
+    },
     { icon: "trash-2", label: "editor.clear", disabled, onPress: clear },
   ];
 }

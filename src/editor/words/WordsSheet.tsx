@@ -93,7 +93,7 @@ function WordsForm({ ref, entry, onChange, onPlace }: FormProps): ReactElement {
       <View style={{ flexDirection: "row", gap: 16 }}>
         <Picture
           drawing={preview}
-          side={height < SHORT_SCREEN ? 108 : 158}
+          side={height < SHORT_SCREEN ? 92 : 158}
           padding={4}
           radius={12}
           label={t("editor.preview")}

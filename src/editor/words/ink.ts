@@ -6,6 +6,7 @@ import type { Lettering } from "./lettering";
 
 import { contrast } from "../colour/contrast";
 import { PRESETS } from "../colour/presets";
+import { cellsIn } from "../tools/area";
 import { cheapest } from "../tools/choose";
 import { colourAt } from "../tools/edits";
 
@@ -28,13 +29,13 @@ function inkOn(paints: Paint[], chosen: string): string {
 
 /** The letters in a colour that can be read where they lie. A heart is red where that shows. */
 export function inked(
-  { cells }: Lettering,
+  { cells, width, height }: Lettering,
   at: Cell,
   under: Drawing,
   chosen: string,
 ): Piece["cells"] {
   const beneath = ({ x, y }: Cell): Paint => colourAt(under, { x: at.x + x, y: at.y + y });
-  const ink = inkOn(cells.map(beneath), chosen);
+  const ink = inkOn(cellsIn({ x: 0, y: 0, width, height }).map(beneath), chosen);
   const isRed = [...new Set(cells.filter((cell) => cell.isHeart).map(beneath))].every(
     (paint) => contrast(PRESETS.red, paint) >= LEAST_CONTRAST.heart,
   );

@@ -17,8 +17,10 @@ import { doubled, letter } from "./lettering";
 import { squeezed } from "./squeeze";
 
 const LARGEST = GRID_SIZES.at(-1)!;
-/** A picture is still itself with this share of its rows. */
+/** A picture is still itself with this share of its rows, not counting repeated ones. */
 const LEAST_SQUEEZE = 0.7;
+/** With less room than this share, too little of it would be left to recognise. */
+const LEAST_SHOWN = 0.4;
 /** The share of a picture that shows above a band. */
 const SHOWN_ABOVE_BAND = 0.75;
 /** The rows of grass or water that are kept under a picture. */
@@ -37,9 +39,11 @@ function trimmed({ rows, ground }: Scene): Scene | null {
   const drawn = cellsIn({ x: 0, y: 0, width: size, height: size }).filter(
     ({ x, y }) => rows[y]![x] !== ground[y],
   );
-  const floor = ground.findIndex((paint) => paint !== ground[0]);
+  // Each horizon belongs to the picture too.
   const middle = (size - 1) / 2;
-  if (floor > 0) drawn.push({ x: middle, y: floor - 1 }, { x: middle, y: floor + FLOOR_ROWS - 1 });
+  for (let y = 1; y < size; y++)
+    if (ground[y] !== ground[y - 1])
+      drawn.push({ x: middle, y: y - 1 }, { x: middle, y: y + FLOOR_ROWS - 1 });
   if (drawn.length === 0) return null;
   const { x, y, width, height } = areaAround(drawn);
   const cut = (from: number, to: number): Paint[][] =>
@@ -112,13 +116,15 @@ function fadedBehind(picture: Scene, lettering: Lettering): Layout {
 function onLargest(picture: Scene, lettering: Lettering, wasSmallest: boolean): Layout {
   const room = rowsLeft(picture, lettering, LARGEST);
   const height = picture.rows.length;
-  if (room < LETTER_HEIGHT) return fadedBehind(picture, lettering);
+  const distinct = picture.rows.filter((row, y) => `${row}` !== `${picture.rows[y - 1]}`).length;
+  if (room < Math.max(LETTER_HEIGHT, distinct * LEAST_SHOWN))
+    return fadedBehind(picture, lettering);
   if (wasSmallest && 2 * height <= room) return stacked(twiceAsLarge(picture), lettering, LARGEST);
   if (height <= room) return stacked(picture, lettering, LARGEST);
-  if (room >= height * LEAST_SQUEEZE)
+  if (room >= distinct * LEAST_SQUEEZE)
     return { ...stacked(squeezed(picture, room), lettering, LARGEST), sacrifice: "squeezed" };
   // The top of a picture tells most, so the words lie on a band across the rest.
-  const smaller = squeezed(picture, Math.floor(Math.max(room / SHOWN_ABOVE_BAND, height / 2)));
+  const smaller = squeezed(picture, Math.floor(room / SHOWN_ABOVE_BAND));
   return { ...stacked(topOf(smaller, room), lettering, LARGEST), sacrifice: "covered" };
 }
 
