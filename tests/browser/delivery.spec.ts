@@ -120,7 +120,7 @@ test("a session that ends on the server signs out, and says so", async ({ openPh
   const me = await createMember(stack);
   const page = await openPhone({ as: me });
   await goTo(page, "Contacts");
-  await must(me, "DELETE /users/me");
+  await must(me, "POST /auth/logout");
   await expect(text(page, /^You’ve been signed out/)).toBeVisible();
   await expect(button(page, "Sign in")).toBeVisible();
 });
