@@ -4,9 +4,9 @@ import { mkdirSync, readFileSync, rmSync, writeFileSync } from "node:fs";
 
 const OUTLINED = `
   arrow-down arrow-left arrow-right arrow-up ban bell bell-off brush check chevron-down chevron-left circle
-  chevron-right circle-alert clock copy crosshair ellipsis eraser file-plus files grid-2x2
-  grid-3x3 heart inbox log-out move paint-bucket paint-roller pencil pipette plus replace
-  rotate-cw save shrink send settings shapes slash sparkles square square-pen squircle-dashed star trash-2 undo-2 redo-2
+  chevron-right circle-alert clock copy crosshair ellipsis eraser file-plus folder grid-2x2
+  grid-3x3 heart inbox lightbulb log-out move paint-bucket paint-roller pencil pipette plus replace
+  rotate-cw save shrink send settings shapes slash square square-pen squircle-dashed star trash-2 undo-2 redo-2
   user user-minus user-plus users wifi-off x square-split-horizontal square-split-vertical
   square-dashed-mouse-pointer type
   triangles-centerline-dashed-horizontal triangles-centerline-dashed-vertical`;

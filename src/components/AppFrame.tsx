@@ -9,6 +9,7 @@ import { StyleSheet } from "react-native-unistyles";
 
 import { MAX_CONTENT_WIDTH } from "../styles/metrics";
 import { NavigatorTheme } from "./NavigatorTheme";
+import { NOTES_TOUCHES } from "./taps/doubleTap";
 import { TapGuard } from "./taps/TapGuard";
 import { ToastHost } from "./toast/ToastHost";
 
@@ -19,7 +20,7 @@ export function AppFrame({ children }: { children: ReactNode }): ReactElement {
       {/* Preloading focuses a hidden field, which can flash the keyboard on iOS. */}
       <KeyboardProvider preload={false}>
         <StatusBar style="auto" />
-        <View style={styles.backdrop}>
+        <View {...NOTES_TOUCHES} style={styles.backdrop}>
           <BottomSheetProvider>
             <View style={styles.column}>
               <NavigatorTheme>{children}</NavigatorTheme>

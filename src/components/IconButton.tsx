@@ -11,6 +11,8 @@ import { Touchable } from "./Touchable";
 
 const LOOKS = {
   plain: { fill: "control", edge: "border", icon: "mutedText" },
+  /** On a pill that it shares. */
+  bare: { fill: null, edge: null, icon: "mutedText" },
   on: { fill: "selected", edge: "text", icon: "text" },
   main: { fill: "action", edge: "action", icon: "onAction" },
 } as const;
@@ -26,8 +28,6 @@ type Props = {
   look?: Look;
   tone?: Tone;
   disabled?: boolean;
-  /** Takes every tap of a quick run. */
-  repeatable?: boolean;
   /** Makes it a switch, in this state. */
   checked?: boolean;
 };
@@ -41,7 +41,6 @@ export function IconButton({
   tone,
   disabled,
   checked,
-  repeatable,
 }: Props): ReactElement {
   return (
     <Touchable
@@ -49,7 +48,7 @@ export function IconButton({
       aria-label={label}
       aria-checked={checked}
       disabled={disabled}
-      repeatable={repeatable}
+      repeatable
       onPress={() => onPress()}
       onLongPress={onLongPress}
       style={styles.circle(look)}
@@ -67,7 +66,7 @@ const styles = StyleSheet.create((theme) => ({
     justifyContent: "center",
     borderRadius: TOUCH / 2,
     borderWidth: 1,
-    borderColor: theme.colours[LOOKS[look].edge],
-    backgroundColor: theme.colours[LOOKS[look].fill],
+    borderColor: LOOKS[look].edge ? theme.colours[LOOKS[look].edge] : "transparent",
+    backgroundColor: LOOKS[look].fill ? theme.colours[LOOKS[look].fill] : "transparent",
   }),
 }));

@@ -36,8 +36,6 @@ type Props<Value> = {
   /** Tabs switch what is shown; the default picks an option. */
   tabs?: boolean;
   height?: number;
-  /** Takes every tap of a quick run. */
-  repeatable?: boolean;
 };
 
 /** A pill of choices, with a highlight that slides to the chosen one. */
@@ -48,7 +46,6 @@ export function Segmented<Value extends string | number>({
   onChange,
   tabs = false,
   height = TOUCH,
-  repeatable,
 }: Props<Value>): ReactElement {
   const [width, setWidth] = useState(0);
   const transition = useMotion();
@@ -82,7 +79,6 @@ export function Segmented<Value extends string | number>({
             aria-label={segment.dot ? `${segment.label}, ${segment.dot}` : segment.label}
             accessibilityHint={segment.choicesHint}
             {...(tabs ? { "aria-selected": isChosen } : { "aria-checked": isChosen })}
-            repeatable={repeatable}
             onPress={() => onChange(segment.value)}
             style={styles.segment}
           >

@@ -4,7 +4,6 @@ import { ModalBottomSheet } from "@swmansion/react-native-bottom-sheet";
 import { useIsFocused } from "expo-router";
 import { useEffect, useLayoutEffect, useRef } from "react";
 import { Keyboard, ScrollView, TextInput, useWindowDimensions, View } from "react-native";
-import { useKeyboardState } from "react-native-keyboard-controller";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { StyleSheet, useUnistyles } from "react-native-unistyles";
 
@@ -12,8 +11,10 @@ import { useTranslate } from "../i18n/useTranslate";
 import { GUTTER, MAX_CONTENT_WIDTH } from "../styles/metrics";
 import { holdFocus } from "./focus";
 import { IconButton } from "./IconButton";
-import { Label } from "./Label";
-import { shieldWholeScreen } from "./taps/TapGuard";
+import { BarText, Label } from "./Label";
+import { openSheets } from "./openSheets";
+import { guardLastTouch } from "./taps/doubleTap";
+import { useKeyboardHeight } from "./useKeyboardHeight";
 import { useIsMotionReduced } from "./useMotion";
 
 type Props = {
@@ -33,6 +34,9 @@ const SURFACE_SHAPE = { borderTopLeftRadius: 20, borderTopRightRadius: 20 };
 /** Room for the error under a field. */
 const BELOW_FIELD = 32;
 const ONE_FRAME_MS = 16;
+const OPENING_MS = 260;
+/** A scrim takes every touch until it has gone, so that must be before the hand is back at work. */
+const CLOSING_MS = 150;
 
 /**
  * A bottom sheet, which closes when its screen loses focus. Its children are mounted only while it
@@ -56,6 +60,15 @@ export function Sheet({
     Keyboard.dismiss();
     return () => Keyboard.dismiss();
   }, [open]);
+  useLayoutEffect(() => {
+    if (!open) return undefined;
+    const count = (change: number): void => {
+      openSheets.set(openSheets.get() + change);
+      guardLastTouch();
+    };
+    count(1);
+    return () => count(-1);
+  }, [open]);
   // Sheets lie above every screen, so one left open would seem to be about the next screen.
   const isLeftBehind = !useIsFocused() && open;
   useEffect(() => {
@@ -68,11 +81,8 @@ export function Sheet({
       index={open ? 1 : 0}
       onIndexChange={(index) => index === 0 && onClose()}
       onSettle={(index) => index === 1 && onOpened?.()}
-      onCloseRequest={() => {
-        shieldWholeScreen();
-        onClose();
-      }}
-      settleDuration={isMotionReduced ? ONE_FRAME_MS : undefined}
+      onCloseRequest={onClose}
+      settleDuration={isMotionReduced ? ONE_FRAME_MS : open ? OPENING_MS : CLOSING_MS}
       maxWidth={MAX_CONTENT_WIDTH}
       scrimColor={theme.colours.scrim}
       scrimAccessibilityLabel={t("common.close")}
@@ -95,7 +105,7 @@ function SheetBody({ open, title, onClose, footer, children }: Props): ReactElem
   const t = useTranslate();
   const insets = useSafeAreaInsets();
   const { height } = useWindowDimensions();
-  const keyboardHeight = useKeyboardState((keyboard) => keyboard.height);
+  const keyboardHeight = useKeyboardHeight();
   const dialog = useRef<View>(null);
   useEffect(() => (open && dialog.current ? holdFocus(dialog.current) : undefined), [open]);
 
@@ -124,9 +134,11 @@ function SheetBody({ open, title, onClose, footer, children }: Props): ReactElem
     >
       <View style={styles.handle} />
       <View style={styles.header}>
-        <Label role="heading" kind="heading">
-          {title}
-        </Label>
+        <BarText>
+          <Label role="heading" kind="heading">
+            {title}
+          </Label>
+        </BarText>
         <IconButton icon="x" label={t("common.close")} onPress={onClose} />
       </View>
       <ScrollView
@@ -139,7 +151,11 @@ function SheetBody({ open, title, onClose, footer, children }: Props): ReactElem
           {children}
         </View>
       </ScrollView>
-      {footer && <View style={styles.footer}>{footer}</View>}
+      {footer && (
+        <View style={styles.footer}>
+          <BarText>{footer}</BarText>
+        </View>
+      )}
     </View>
   );
 }

@@ -1,20 +1,21 @@
 import type { ReactElement } from "react";
 import type { PressableProps, StyleProp, ViewStyle } from "react-native";
 
-import { use } from "react";
 import { Pressable } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 
-import { HasJustMoved } from "./taps/movedRows";
-import { admitPress } from "./taps/TapGuard";
+import { useGuardedPress } from "./taps/useGuardedPress";
 
 type Props = Omit<PressableProps, "style"> & {
   style?: StyleProp<ViewStyle>;
-  /** For a control that is tapped in quick runs and stays in its place, such as Undo. */
+  /**
+   * Whether each tap of a quick run counts, as it does on a switch or a choice. A plain button
+   * takes a double tap as one, since its work may still be under way.
+   */
   repeatable?: boolean;
 };
 
-/** Anything that can be tapped. It dims while pressed, and takes a double tap as one. */
+/** Anything that can be tapped. It dims while pressed. */
 export function Touchable({
   role = "button",
   style,
@@ -22,14 +23,12 @@ export function Touchable({
   onPress,
   ...props
 }: Props): ReactElement {
-  const hasJustMoved = use(HasJustMoved);
+  const admit = useGuardedPress(props["aria-label"], role, repeatable);
   return (
     <Pressable
       {...props}
       role={role}
-      onPress={(event) => {
-        if (admitPress(event, { isRepeatable: repeatable, hasJustMoved })) onPress?.(event);
-      }}
+      onPress={(event) => admit(event?.nativeEvent) && onPress?.(event)}
       style={({ pressed }) => [style, styles.feedback(props.disabled ? 0.4 : pressed ? 0.6 : 1)]}
     />
   );

@@ -1,4 +1,4 @@
-import type { ReactElement } from "react";
+import type { ReactElement, ReactNode } from "react";
 
 import { useRef } from "react";
 import { PixelRatio, View } from "react-native";
@@ -7,64 +7,86 @@ import { useSelector } from "react-redux";
 import type { EditorLayout } from "./layout";
 import type { SheetName } from "./sheets/EditorSheets";
 
-import { snappedSide } from "../components/picturePaths";
+import { selectSize } from "../works/canvasSlice";
 import { Canvas } from "./canvas/Canvas";
-import { useCanvasInput } from "./canvas/useCanvasInput";
+import { TouchArea } from "./canvas/TouchArea";
+import { useLiveCanvas } from "./canvas/useLiveCanvas";
 import { Palette } from "./colour/Palette";
 import { CanvasRow } from "./controls/CanvasRow";
 import { CursorRow } from "./controls/CursorRow";
+import { EditorHeader } from "./controls/EditorHeader";
 import { MainActions } from "./controls/MainActions";
 import { Row } from "./controls/Row";
 import { ToolStrip } from "./controls/ToolStrip";
 import { useEditorKeys } from "./controls/useEditorKeys";
 import { selectUsesCursor } from "./editorSlice";
-import { CANVAS_GAP, CURSOR_ROW } from "./layout";
+import { CANVAS_GAP, canvasFrame, CURSOR_ROW, SWATCH_AIR } from "./layout";
+import { selectHasPart } from "./piece/pieceSlice";
+import { PieceTools } from "./piece/PieceTools";
 
 type Props = {
-  size: number;
   layout: EditorLayout;
+  offer: ReactNode;
   onShow: (sheet: SheetName) => void;
 };
 
-/** The canvas and all below it, for one grid size. */
-export function Workspace({ size, layout, onShow }: Props): ReactElement {
+/** All of Draw but its sheets. */
+export function Workspace({ layout, offer, onShow }: Props): ReactElement {
+  const size = useSelector(selectSize);
   const usesCursor = useSelector(selectUsesCursor);
-  const pixelRatio = PixelRatio.get();
-  // The cursor aims at any cell size, so the canvas gives up the room and no button moves.
-  const canvasRoom = layout.canvasRoom - (usesCursor ? CURSOR_ROW : 0);
-  const side = snappedSide(canvasRoom, size, pixelRatio);
-  const canvas = useCanvasInput({ size, side, pixelRatio });
+  const hasPart = useSelector(selectHasPart);
+  const canvas = useLiveCanvas(layout);
   const canvasView = useRef<View>(null);
   useEditorKeys(canvas, canvasView, () => onShow("words"));
+  const { room, rowWidth, canvasRoom, gap, paletteHeight } = layout;
+  const { side } = canvasFrame(layout, size, usesCursor, PixelRatio.get());
   return (
-    <>
-      <View
-        style={{
-          height: canvasRoom,
-          marginVertical: CANVAS_GAP,
-          justifyContent: "center",
-          zIndex: 1,
-        }}
-      >
-        <Canvas ref={canvasView} canvas={canvas} />
-      </View>
-      {usesCursor && (
-        <View style={{ height: CURSOR_ROW }}>
-          <CursorRow canvas={canvas} />
+    <TouchArea canvas={canvas}>
+      <View style={{ flex: 1, alignSelf: "center", width: rowWidth, paddingTop: room.top }}>
+        <EditorHeader onMore={() => onShow("more")} />
+        <View
+          style={{
+            height: canvasRoom - (usesCursor ? CURSOR_ROW : 0),
+            marginVertical: CANVAS_GAP,
+            justifyContent: "center",
+            zIndex: 2,
+          }}
+        >
+          <Canvas ref={canvasView} canvas={canvas} side={side} />
         </View>
-      )}
-      <View style={{ flex: 1, gap: layout.gap }}>
-        <CanvasRow canvas={canvas} layout={layout} onMirrorLine={() => onShow("mirrorLine")} />
-        <ToolStrip onShapes={() => onShow("shapes")} onWords={() => onShow("words")} />
-        <Palette layout={layout} onAdd={() => onShow("addColour")} />
-        {layout.hasActionRow && (
-          <View style={{ marginTop: "auto" }}>
-            <Row>
-              <MainActions worded="both" />
-            </Row>
+        {usesCursor && (
+          <View style={{ height: CURSOR_ROW }}>
+            <CursorRow canvas={canvas} />
           </View>
         )}
+        <View style={{ flex: 1, gap }}>
+          <CanvasRow
+            canvas={canvas}
+            layout={layout}
+            offer={offer}
+            onMirrorLine={() => onShow("mirrorLine")}
+          />
+          <ToolStrip
+            width={rowWidth}
+            onShapes={() => onShow("shapes")}
+            onWords={() => onShow("words")}
+          />
+          {hasPart ? (
+            <PieceTools />
+          ) : (
+            <View style={{ height: paletteHeight, marginVertical: -SWATCH_AIR }}>
+              <Palette layout={layout} onAdd={() => onShow("addColour")} />
+            </View>
+          )}
+          {layout.hasActionRow && (
+            <View style={{ marginTop: "auto" }}>
+              <Row>
+                <MainActions worded="both" onBefore={canvas.finishWaiting} />
+              </Row>
+            </View>
+          )}
+        </View>
       </View>
-    </>
+    </TouchArea>
   );
 }

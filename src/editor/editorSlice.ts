@@ -8,6 +8,7 @@ import type { Mirror, Shape, Tool } from "./tools/tool";
 import { canvasEmptied, workOpened } from "../works/canvasSlice";
 import { MAX_CUSTOM_COLOURS, PRESET_COLOURS, PRESETS } from "./colour/presets";
 import { isShape } from "./tools/tool";
+import { TOOL_TABLE } from "./tools/toolTable";
 
 /** What the person has chosen to draw with. It is the device's, whoever is signed in. */
 export type Editor = {
@@ -44,6 +45,12 @@ function takeColour(editor: Editor, colour: string): void {
   editor.tool = editor.paintTool;
 }
 
+function listColour(editor: Editor, colour: string): void {
+  if (PRESET_COLOURS.includes(colour)) return;
+  const others = editor.customColours.filter((other) => other !== colour);
+  editor.customColours = [...others, colour].slice(-MAX_CUSTOM_COLOURS);
+}
+
 function takeMirror(editor: Editor, mirror: Mirror): void {
   editor.mirror = mirror;
   if (mirror !== "off") editor.lastMirror = mirror;
@@ -56,16 +63,16 @@ export const editorSlice = createSlice({
     editorRestored: (_, { payload }: PayloadAction<Editor>) => payload,
     toolChosen(editor, { payload: tool }: PayloadAction<Tool>) {
       editor.tool = tool;
-      if (tool !== "eyedropper" && tool !== "eraser" && tool !== "move") editor.paintTool = tool;
+      if (TOOL_TABLE[tool].effect === "paint") editor.paintTool = tool;
       if (isShape(tool)) editor.lastShape = tool;
     },
     colourChosen: (editor, { payload }: PayloadAction<string>) => takeColour(editor, payload),
     colourAdded(editor, { payload: colour }: PayloadAction<string>) {
       takeColour(editor, colour);
-      if (PRESET_COLOURS.includes(colour)) return;
-      const others = editor.customColours.filter((other) => other !== colour);
-      editor.customColours = [...others, colour].slice(-MAX_CUSTOM_COLOURS);
+      listColour(editor, colour);
     },
+    /** Keeps a colour among the custom ones, without taking it in hand. */
+    colourListed: (editor, { payload }: PayloadAction<string>) => listColour(editor, payload),
     mirrorChosen: (editor, { payload }: PayloadAction<Mirror>) => takeMirror(editor, payload),
     mirrorToggled: (editor) =>
       takeMirror(editor, editor.mirror === "off" ? editor.lastMirror : "off"),
@@ -103,6 +110,7 @@ export const {
   toolChosen,
   colourChosen,
   colourAdded,
+  colourListed,
   mirrorChosen,
   mirrorToggled,
   gridToggled,

@@ -1,18 +1,8 @@
 import type { IconName } from "../components/Icon";
 import type { Turn } from "./tools/edits";
-import type { Mirror, Tool } from "./tools/tool";
+import type { Mirror } from "./tools/tool";
 
-export const ICONS: Record<Tool | Mirror | Turn, IconName> = {
-  pencil: "pencil",
-  eraser: "eraser",
-  fill: "paint-bucket",
-  eyedropper: "pipette",
-  move: "move",
-  line: "slash",
-  rectangle: "square",
-  filledRectangle: "square-filled",
-  ellipse: "circle",
-  filledEllipse: "circle-filled",
+export const ICONS: Record<Mirror | Turn, IconName> = {
   off: "ban",
   leftRight: "square-split-horizontal",
   topBottom: "square-split-vertical",

@@ -6,8 +6,8 @@ import { Presets } from "react-native-pulsar";
 import type { Spot } from "../support/painted";
 
 import { GRID_SIZES } from "../../core/drawing";
-import { REST_MS } from "../../src/editor/canvas/holdInput";
 import { PRESETS } from "../../src/editor/colour/presets";
+import { REST_MS } from "../../src/editor/input/aim";
 import { viewerChanged } from "../../src/works/work";
 import { painted, paintedIn, span } from "../support/painted";
 import { store } from "./support/app";

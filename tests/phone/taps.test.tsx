@@ -5,14 +5,13 @@ import type { QueuedSend } from "../../src/delivery/outbox/queuedSend";
 import type { Point } from "./support/hand";
 
 import { blankDrawing, isBlank } from "../../core/drawing";
-import { SETTLE_MS } from "../../src/components/taps/Shield";
+import { SETTLE_MS } from "../../src/components/taps/doubleTap";
 import { sendAmended, sendQueued } from "../../src/delivery/outbox/outboxSlice";
 import { toastShown } from "../../src/device/toastSlice";
+import { paintedIn } from "../support/painted";
 import { followLink, openApp, store } from "./support/app";
 import { drawing, middleOf, pointOf, press, startDrawing, stroke } from "./support/editor";
-import { Hand } from "./support/hand";
-import { frameOf, viewsAt } from "./support/layout";
-import { handlersOn } from "./support/native/gestureStates";
+import { gestureViewsAt, Hand } from "./support/hand";
 import { settle } from "./support/settle";
 
 const realSetTimeout = setTimeout;
@@ -43,27 +42,45 @@ afterEach(async () => {
   await letTimePass();
 });
 
-test("for a moment after a tap, the first gesture at its spot is the shield's", async () => {
-  // Gesture-handler goes from front to back, and stops at the first view that has a gesture.
-  const isShielded = (point: Point): boolean => {
-    const [, frame] = viewsAt(point).findLast(([tag]) => handlersOn(tag).length > 0)!;
-    return screen.queryAllByTestId("shield").some((shield) => frameOf(shield) === frame);
-  };
+test("for a moment, a sheet is shielded at the spot that opened it, and nowhere else", async () => {
+  const isShielded = (point: Point): boolean => gestureViewsAt(point)[0]?.props.testID === "shield";
   // As if the button had stood where the canvas is now.
-  await tap("9×9", pointOf([4, 4]));
+  await tap("More", pointOf([4, 4]));
   expect([isShielded(pointOf([4, 4])), isShielded(pointOf([5, 4]))]).toEqual([true, false]);
   await letTimePass();
   await settle();
   expect(isShielded(pointOf([4, 4]))).toBe(false);
+  await press("Close");
 });
 
 test("a touch aimed before the shield was drawn is dropped, and a screen reader's is not", async () => {
-  const spot = middleOf("9×9");
-  await tap("9×9", spot);
-  await tap("15×15", spot);
-  expect(drawing().size).toBe(9);
-  await press("15×15");
-  expect(drawing().size).toBe(15);
+  const spot = middleOf("More");
+  await tap("More", spot);
+  await tap("Grid lines", spot);
+  expect(store.getState().editor.showsGrid).toBe(true);
+  await press("Grid lines");
+  expect(store.getState().editor.showsGrid).toBe(false);
+  await press("Grid lines", "Close");
+});
+
+test("on the spot of a closing tap a second tap paints nothing, but a line begins", async () => {
+  await press("Shapes");
+  await tap("Line", pointOf([4, 4]));
+  await stroke([4, 4]);
+  expect(isBlank(drawing())).toBe(true);
+  await stroke([4, 4], [6, 4]);
+  await stroke([0, 0]);
+  expect(Object.keys(paintedIn(drawing()))).toEqual(["0,0", "4,4", "5,4", "6,4"]);
+});
+
+test("a double tap beside floating words only puts them down", async () => {
+  await press("Fill", "Words");
+  await fireEventAsync.changeText(screen.getByLabelText("Your words"), "i");
+  await press("Add to drawing");
+  const words = drawing();
+  for (let count = 0; count < 2; count++) await stroke([0, 8]);
+  expect(screen.queryByLabelText("Put down")).toBeNull();
+  expect(drawing()).toBe(words);
 });
 
 test("every tap of a quick run on Undo counts", async () => {

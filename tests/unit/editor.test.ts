@@ -3,16 +3,16 @@ import assert from "node:assert/strict";
 import { test } from "node:test";
 
 import type { Drawing, GridSize } from "../../core/drawing";
-import type { InputSetup } from "../../src/editor/canvas/input";
-import type { InputEvent } from "../../src/editor/canvas/stepInput";
+import type { InputSetup } from "../../src/editor/input/input";
+import type { InputEvent } from "../../src/editor/input/stepInput";
 import type { AppStore } from "../../src/store/createStore";
 
 import { blankDrawing, GRID_SIZES, isBlank, sendableDrawingSchema } from "../../core/drawing";
 import { finishStroke } from "../../src/editor/canvas/finishStroke";
-import { restingInput } from "../../src/editor/canvas/input";
-import { stepInput } from "../../src/editor/canvas/stepInput";
 import { changeCanvas } from "../../src/editor/editActions";
 import { colourAdded } from "../../src/editor/editorSlice";
+import { restingInput } from "../../src/editor/input/input";
+import { stepInput } from "../../src/editor/input/stepInput";
 import { turnDrawing, TURNS } from "../../src/editor/tools/edits";
 import { lineCells, shapeCells } from "../../src/editor/tools/shapes";
 import { beginStroke, extendStroke } from "../../src/editor/tools/stroke";

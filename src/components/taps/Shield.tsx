@@ -5,8 +5,7 @@ import { useEffect, useEffectEvent } from "react";
 import { StyleSheet, View } from "react-native";
 import { Gesture, GestureDetector } from "react-native-gesture-handler";
 
-/** Longer than the gap in a double tap, and about what it takes to see a change and aim again. */
-export const SETTLE_MS = 450;
+import { SETTLE_MS } from "./doubleTap";
 
 /** Takes the touches meant for what lies under it. Keys and screen readers go round it. */
 export function Shield({ area = StyleSheet.absoluteFill }: { area?: ViewStyle }): ReactElement {

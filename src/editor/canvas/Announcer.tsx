@@ -1,12 +1,12 @@
 import type { ReactElement } from "react";
 
-import { useEffect } from "react";
-import { AccessibilityInfo, View } from "react-native";
+import { View } from "react-native";
 import { useSelector } from "react-redux";
 
 import type { Area, Cell } from "../tools/tool";
 
 import { Label } from "../../components/Label";
+import { useAnnouncement } from "../../components/useAnnouncement";
 import { useTranslate } from "../../i18n/useTranslate";
 import { selectDrawing } from "../../works/canvasSlice";
 import { colourName } from "../colour/colourName";
@@ -37,7 +37,7 @@ export function Announcer({
         colour: colourName(colourAt(drawing, cursor), t),
       });
   // Phones speak the announcement; a browser reads the status.
-  useEffect(() => AccessibilityInfo.announceForAccessibility(text), [text]);
+  useAnnouncement(text);
   return (
     <View role="status" testID="cursor-status" style={UNSEEN}>
       <Label>{text}</Label>

@@ -1,86 +1,126 @@
 import type { ReactElement, Ref } from "react";
 
-import { StyleSheet, useWindowDimensions, View } from "react-native";
+import { StyleSheet, View } from "react-native";
 import { useSelector } from "react-redux";
 
 import type { Drawing } from "../../../core/drawing";
 import type { Piece } from "../piece/piece";
 import type { Stroke } from "../tools/stroke";
 import type { Area } from "../tools/tool";
-import type { CanvasInput } from "./useCanvasInput";
+import type { Surface } from "./layers";
+import type { LiveCanvas } from "./liveCanvas";
 
+import { Cells } from "../../components/Picture";
 import { useAppDispatch } from "../../device/thunk";
 import { useTranslate } from "../../i18n/useTranslate";
-import { MAX_CONTENT_WIDTH } from "../../styles/metrics";
+import { selectDrawing, selectSize } from "../../works/canvasSlice";
 import { cursorSwitched } from "../editorSlice";
-import { CANVAS_GAP } from "../layout";
 import { drawPiece, shiftPiece } from "../piece/piece";
-import { selectPiece } from "../piece/pieceSlice";
+import { selectHasPiece, selectPiece } from "../piece/pieceSlice";
 import { usePieceHints } from "../piece/usePieceHints";
 import { shiftDrawing } from "../tools/edits";
 import { markedArea, strokeShift } from "../tools/stroke";
+import { TOOL_TABLE } from "../tools/toolTable";
 import { Announcer } from "./Announcer";
-import { DrawingOnBlanks, Guides, Layer } from "./layers";
+import { Blanks, Guides, Layer } from "./layers";
 import { Loupe } from "./Loupe";
 import { Marker } from "./Marker";
 import { PinchedPicture } from "./PinchedPicture";
+import { selectShowsCursor } from "./setup";
 import { StrokeLayer } from "./StrokeLayer";
-import { TouchArea } from "./TouchArea";
+import { useView } from "./view";
 
-type Scene = { drawing: Drawing; area: Area | undefined };
+type Props = { canvas: LiveCanvas; side: number; ref: Ref<View> };
 
-/** A move is drawn anew for each cell that it goes, so it is sharp at any zoom. */
-function sceneOf(drawing: Drawing, piece: Piece | null, stroke: Stroke | null): Scene {
-  if (stroke?.tool === "area") return { drawing, area: markedArea(stroke) };
-  if (stroke?.tool !== "move") return { drawing, area: piece?.area };
-  if (!piece) return { drawing: shiftDrawing(drawing, strokeShift(stroke)), area: undefined };
-  const shifted = shiftPiece(piece, strokeShift(stroke));
-  return { drawing: drawPiece(shifted), area: shifted.area };
-}
-
-export function Canvas({ canvas, ref }: { canvas: CanvasInput; ref: Ref<View> }): ReactElement {
+/** Each part follows the store and the input by itself, so that a change renders only that part. */
+export function Canvas({ canvas, side, ref }: Props): ReactElement {
   const t = useTranslate();
   const dispatch = useAppDispatch();
-  const { width } = useWindowDimensions();
-  const { setup, input, preview, view, handle } = canvas;
-  const { size, side } = setup;
-  const piece = useSelector(selectPiece);
-  const { drawing, area } = sceneOf(setup.drawing, piece, view.followed);
+  const size = useSelector(selectSize);
+  const hasPiece = useSelector(selectHasPiece);
+  const showsCursor = useSelector(selectShowsCursor);
+  const window = useView(canvas.view, (view) => view.window);
+  const isPinching = useView(canvas.view, (view) => view.isPinching);
+  const hasLoupe = useView(canvas.view, (view) => view.hasLoupe);
   usePieceHints();
-  const surface = { side, window: view.window };
-  const beside = Math.floor((Math.min(width, MAX_CONTENT_WIDTH) - side) / 2);
+  const surface = { side, window };
+  const showCursor = (): void => void dispatch(cursorSwitched(true));
   return (
-    <View ref={ref} tabIndex={-1} style={{ alignSelf: "center", zIndex: 1, outlineWidth: 0 }}>
-      <TouchArea overhang={{ x: beside, y: CANVAS_GAP }} handle={handle}>
-        <View
-          testID="canvas"
-          role="img"
-          accessible
-          aria-label={t("editor.canvas", { size })}
-          accessibilityHint={t(piece ? "piece.canvasHint" : "editor.canvasHint")}
-          accessibilityActions={[{ name: "activate" }]}
-          onAccessibilityAction={() => dispatch(cursorSwitched(true))}
-          tabIndex={0}
-          style={{ width: side, height: side, overflow: "hidden" }}
-        >
-          <View pointerEvents="none" style={StyleSheet.absoluteFill}>
-            <Layer {...surface}>
-              <DrawingOnBlanks drawing={drawing} />
-            </Layer>
-            <StrokeLayer {...surface} preview={preview} />
-            <Layer {...surface}>
-              <Guides {...surface} />
-            </Layer>
-            {area && <Marker {...surface} testID="area" around={area} />}
-            {setup.usesCursor && <Marker {...surface} testID="cursor" around={view.cursor} />}
-            {view.isPinching && <PinchedPicture input={input} setup={setup} />}
-          </View>
+    <View ref={ref} tabIndex={-1} style={{ alignSelf: "center", outlineWidth: 0 }}>
+      <View
+        testID="canvas"
+        role="img"
+        accessible
+        aria-label={t("editor.canvas", { size })}
+        accessibilityHint={t(hasPiece ? "piece.canvasHint" : "editor.canvasHint")}
+        accessibilityActions={[{ name: "activate", label: t("editor.showCursor") }]}
+        onAccessibilityAction={showCursor}
+        // Without this, VoiceOver's double tap is a touch on the canvas's middle.
+        onAccessibilityTap={showCursor}
+        tabIndex={0}
+        style={{ width: side, height: side, overflow: "hidden" }}
+      >
+        <View pointerEvents="none" style={StyleSheet.absoluteFill}>
+          <Layer {...surface}>
+            <Blanks />
+            <ShownCells canvas={canvas} />
+          </Layer>
+          <StrokeLayer {...surface} preview={canvas.preview} />
+          <Layer {...surface}>
+            <Guides {...surface} />
+          </Layer>
+          <AreaMarker {...surface} canvas={canvas} />
+          {showsCursor && <CursorMarker {...surface} canvas={canvas} />}
+          {isPinching && <PinchedPicture input={canvas.input} side={side} />}
         </View>
-      </TouchArea>
-      {(setup.usesCursor || piece) && <Announcer cursor={view.cursor} area={area} />}
-      {view.hasLoupe && view.followed && (
-        <Loupe input={input} setup={setup} stroke={view.followed} />
-      )}
+      </View>
+      {(showsCursor || hasPiece) && <SpokenPlace canvas={canvas} />}
+      {hasLoupe && <Loupe canvas={canvas} side={side} />}
     </View>
   );
+}
+
+type PartProps = { canvas: LiveCanvas };
+
+/** The stroke under way, if it has this effect. */
+function useFollowed({ view }: LiveCanvas, effect: "move" | "lift"): Stroke | null {
+  return useView(view, ({ followed }) =>
+    followed && TOOL_TABLE[followed.tool].effect === effect ? followed : null,
+  );
+}
+
+function moved(drawing: Drawing, piece: Piece | null, move: Stroke): Drawing {
+  const by = strokeShift(move);
+  return piece ? drawPiece(shiftPiece(piece, by)) : shiftDrawing(drawing, by);
+}
+
+/** A move is drawn anew for each cell that it goes, so it is sharp at any zoom. */
+function ShownCells({ canvas }: PartProps): ReactElement {
+  const drawing = useSelector(selectDrawing);
+  const piece = useSelector(selectPiece);
+  const move = useFollowed(canvas, "move");
+  return <Cells drawing={move ? moved(drawing, piece, move) : drawing} />;
+}
+
+/** The box that is being marked, or that of the piece. */
+function useArea(canvas: LiveCanvas): Area | undefined {
+  const piece = useSelector(selectPiece);
+  const marking = useFollowed(canvas, "lift");
+  const move = useView(canvas.view, ({ followed }) => (piece ? followed : null));
+  if (marking) return markedArea(marking);
+  return (piece && move ? shiftPiece(piece, strokeShift(move)) : piece)?.area;
+}
+
+function AreaMarker({ canvas, ...surface }: Surface & PartProps): ReactElement | undefined {
+  const area = useArea(canvas);
+  return area && <Marker {...surface} testID="area" around={area} />;
+}
+
+function CursorMarker({ canvas, ...surface }: Surface & PartProps): ReactElement {
+  const cursor = useView(canvas.view, (view) => view.cursor);
+  return <Marker {...surface} testID="cursor" around={cursor} />;
+}
+
+function SpokenPlace({ canvas }: PartProps): ReactElement {
+  return <Announcer cursor={useView(canvas.view, (view) => view.cursor)} area={useArea(canvas)} />;
 }

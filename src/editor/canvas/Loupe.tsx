@@ -4,15 +4,18 @@ import { View } from "react-native";
 import Animated, { useAnimatedStyle } from "react-native-reanimated";
 import { useSelector } from "react-redux";
 
-import type { Stroke } from "../tools/stroke";
-import type { CanvasInput } from "./useCanvasInput";
+import type { LiveCanvas } from "./liveCanvas";
 
+import { Cells } from "../../components/Picture";
 import { artColours } from "../../styles/colours";
+import { selectDrawing } from "../../works/canvasSlice";
 import { selectColour } from "../editorSlice";
 import { colourAt, paint } from "../tools/edits";
 import { clamp, nearestOnGrid } from "../tools/tool";
-import { DrawingOnBlanks, Guides, Layer } from "./layers";
+import { TOOL_TABLE } from "../tools/toolTable";
+import { Blanks, Guides, Layer } from "./layers";
 import { Marker } from "./Marker";
+import { useView } from "./view";
 
 const GLASS = 112;
 const CELLS_SHOWN = 3.5;
@@ -23,13 +26,13 @@ const DISTANCE = 100;
 /** How far it may rise above the canvas, over the header. */
 const HEADROOM = 8;
 
-type Props = Pick<CanvasInput, "input" | "setup"> & { stroke: Stroke };
+type Props = { canvas: LiveCanvas; side: number };
 
 /** Shows the cells under an aiming finger. Its one bitmap is no larger than its glass. */
-export function Loupe({ input, setup: { side, drawing }, stroke }: Props): ReactElement {
+export function Loupe({ canvas: { input, view }, side }: Props): ReactElement | null {
   const placed = useAnimatedStyle(() => {
-    const { fingers, landing, hasLoupe } = input.get();
-    const finger = fingers[0] ?? landing;
+    const { fingers, hasLoupe } = input.get();
+    const finger = fingers[0] ?? { x: 0, y: 0 };
     const y = clamp(finger.y - DISTANCE, WIDTH / 2 - HEADROOM, side - WIDTH / 2);
     // Near the top edge there is no room above, so it swings round the finger, inwards.
     const rise = clamp(finger.y - y, 0, DISTANCE);
@@ -42,10 +45,13 @@ export function Loupe({ input, setup: { side, drawing }, stroke }: Props): React
   });
 
   const chosen = useSelector(selectColour);
+  const drawing = useSelector(selectDrawing);
+  const stroke = useView(view, ({ followed }) => followed);
+  if (!stroke) return null;
   const cell = nearestOnGrid(stroke.end, drawing.size);
-  const isPicking = stroke.tool === "eyedropper";
-  const paints = stroke.tool !== "eraser" && stroke.tool !== "area";
-  const colour = isPicking ? colourAt(drawing, cell) : paints ? chosen : null;
+  const { effect } = TOOL_TABLE[stroke.tool];
+  const isPicking = effect === "pick";
+  const colour = isPicking ? colourAt(drawing, cell) : effect === "paint" ? chosen : null;
   const margin = (CELLS_SHOWN - 1) / 2;
   const window = { x: cell.x - margin, y: cell.y - margin, span: CELLS_SHOWN };
   const surface = { side: GLASS, window };
@@ -57,7 +63,8 @@ export function Loupe({ input, setup: { side, drawing }, stroke }: Props): React
     >
       <View style={GLASS_STYLE}>
         <Layer {...surface}>
-          <DrawingOnBlanks drawing={isPicking ? drawing : paint(drawing, stroke.marked, colour)} />
+          <Blanks />
+          <Cells drawing={isPicking ? drawing : paint(drawing, stroke.marked, colour)} />
           <Guides {...surface} />
         </Layer>
         <Marker {...surface} around={cell} />

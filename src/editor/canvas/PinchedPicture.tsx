@@ -2,11 +2,14 @@ import type { ReactElement } from "react";
 
 import { StyleSheet } from "react-native";
 import Animated, { useAnimatedStyle } from "react-native-reanimated";
+import { useSelector } from "react-redux";
 
-import type { CanvasInput } from "./useCanvasInput";
+import type { LiveCanvas } from "./liveCanvas";
 
+import { Cells } from "../../components/Picture";
 import { wholeGrid } from "../../components/picturePaths";
-import { DrawingOnBlanks, Layer } from "./layers";
+import { selectDrawing } from "../../works/canvasSlice";
+import { Blanks, Layer } from "./layers";
 
 /**
  * Covers the canvas during a pinch. It is drawn once and then only scaled and slid, which costs
@@ -14,8 +17,10 @@ import { DrawingOnBlanks, Layer } from "./layers";
  */
 export function PinchedPicture({
   input,
-  setup: { size, side, drawing },
-}: Pick<CanvasInput, "input" | "setup">): ReactElement {
+  side,
+}: Pick<LiveCanvas, "input"> & { side: number }): ReactElement {
+  const drawing = useSelector(selectDrawing);
+  const { size } = drawing;
   const zoomed = useAnimatedStyle(() => {
     const { x, y, span } = input.get().window;
     const centre = (edge: number): number => ((size / 2 - edge) / span - 0.5) * side;
@@ -26,7 +31,8 @@ export function PinchedPicture({
   return (
     <Animated.View style={[StyleSheet.absoluteFill, zoomed]}>
       <Layer side={side} window={wholeGrid(size)}>
-        <DrawingOnBlanks drawing={drawing} />
+        <Blanks />
+        <Cells drawing={drawing} />
       </Layer>
     </Animated.View>
   );

@@ -1,7 +1,7 @@
 import { runPath } from "../../components/picturePaths";
 
 /** The width of the dot that tells a blank cell from a white one, as a share of the cell. */
-export const DOT = 0.14;
+const DOT = 0.14;
 
 export function cellsPath(indexes: number[], size: number): string {
   "worklet";
@@ -10,11 +10,10 @@ export function cellsPath(indexes: number[], size: number): string {
   return path;
 }
 
-export function dotsPath(indexes: number[], size: number): string {
-  "worklet";
+export function dotsPath(size: number): string {
   const inset = (1 - DOT) / 2;
   let path = "";
-  for (const index of indexes)
+  for (let index = 0; index < size * size; index++)
     path += `M${(index % size) + inset} ${Math.floor(index / size) + inset}h${DOT}v${DOT}h-${DOT}z`;
   return path;
 }

@@ -4,15 +4,18 @@ import { PixelRatio, StyleSheet, View } from "react-native";
 import { Path } from "react-native-svg";
 import { useSelector } from "react-redux";
 
-import type { Drawing } from "../../../core/drawing";
 import type { CellWindow } from "../../components/picturePaths";
+import type { PieceState } from "../piece/pieceSlice";
+import type { Mirror } from "../tools/tool";
 
-import { Cells, CellSurface } from "../../components/Picture";
+import { CellSurface } from "../../components/Picture";
 import { artColours } from "../../styles/colours";
 import { selectSize } from "../../works/canvasSlice";
 import { selectMirror, selectShowsGrid } from "../editorSlice";
-import { selectIsMoving } from "../piece/pieceSlice";
+import { selectStrokeTool } from "../piece/pieceSlice";
+import { TOOL_TABLE } from "../tools/toolTable";
 import { dotsPath, gridLinesPath } from "./gridPaths";
+import { selectShowsDots } from "./setup";
 
 export type Surface = { side: number; window: CellWindow };
 
@@ -25,31 +28,28 @@ export function Layer({ children, ...surface }: Surface & { children: ReactNode 
   );
 }
 
-/** Blank cells are tinted and dotted, so that white ones stand out. */
-function Blanks({ size }: { size: number }): ReactElement {
-  const all = Array.from({ length: size * size }, (_, index) => index);
+/** What lies under the drawing's cells: a tint, and dots where white cells must stand out. */
+export function Blanks(): ReactElement {
+  const size = useSelector(selectSize);
+  const showsDots = useSelector(selectShowsDots);
   return (
     <>
       <Path d={`M0 0h${size}v${size}H0z`} fill={artColours.blank} />
-      <Path d={dotsPath(all, size)} fill={artColours.blankDot} />
+      {showsDots && <Path d={dotsPath(size)} fill={artColours.blankDot} />}
     </>
   );
 }
 
-export function DrawingOnBlanks({ drawing }: { drawing: Drawing }): ReactElement {
-  return (
-    <>
-      <Blanks size={drawing.size} />
-      <Cells drawing={drawing} />
-    </>
-  );
+/** Moving is never mirrored. */
+function selectShownMirror(state: PieceState): Mirror {
+  const { effect } = TOOL_TABLE[selectStrokeTool(state)];
+  return effect === "move" || effect === "lift" ? "off" : selectMirror(state);
 }
 
 /** The grid lines and the mirror's guides. Each is dark beside light, to show on any colour. */
 export function Guides({ side, window }: Surface): ReactElement {
   const size = useSelector(selectSize);
-  const chosen = useSelector(selectMirror);
-  const mirror = useSelector(selectIsMoving) ? "off" : chosen;
+  const mirror = useSelector(selectShownMirror);
   const showsGrid = useSelector(selectShowsGrid);
   const point = window.span / side;
   const pixel = point / PixelRatio.get();

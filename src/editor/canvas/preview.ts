@@ -1,9 +1,9 @@
 import type { Drawing } from "../../../core/drawing";
+import type { Input } from "../input/input";
 import type { Area } from "../tools/tool";
-import type { Input } from "./input";
 
-import { floodFrom } from "../tools/flood";
-import { isFreehand } from "../tools/stroke";
+import { changedCells } from "../tools/stroke";
+import { changesCells, isFreehand } from "../tools/toolTable";
 
 /** How many plain views stand ready to show a stroke. */
 export const BLOCKS = 32;
@@ -11,10 +11,11 @@ export const BLOCKS = 32;
 /**
  * The stroke on screen. Each block is a view, which moves without drawing anything. What does not
  * fit them is the body, a path whose every change makes a phone redraw a canvas-sized bitmap.
+ * That path also holds `earlier`: the cells of finished strokes that React has yet to draw.
  */
-export type Preview = { body: number[]; blocks: Area[] };
+export type Preview = { body: number[]; blocks: Area[]; earlier: number[] };
 
-export const NO_PREVIEW: Preview = { body: [], blocks: [] };
+export const NO_PREVIEW: Preview = { body: [], blocks: [], earlier: [] };
 
 /** The cells as runs, with each run joined to an equal one above it. */
 function blocksOf(indexes: number[], size: number): Area[] {
@@ -38,11 +39,15 @@ function blocksOf(indexes: number[], size: number): Area[] {
 }
 
 /** What to show for the input's stroke, changing as little as can be of what was shown `before`. */
-export function previewOf(input: Input, before: Preview, drawing: Drawing): Preview {
+export function previewOf(
+  input: Input,
+  before: Preview,
+  drawing: Drawing,
+): Omit<Preview, "earlier"> {
   "worklet";
   const stroke = input.stroke ?? input.finished;
   const noBody = before.body.length > 0 ? [] : before.body;
-  if (!stroke || stroke.tool === "eyedropper") return { body: noBody, blocks: [] };
+  if (!stroke || !changesCells(stroke.tool)) return { body: noBody, blocks: [] };
   const { marked, settled, size } = stroke;
   if (isFreehand(stroke.tool)) {
     // A stroke begins with nothing settled, which clears the body of the one before.
@@ -53,7 +58,7 @@ export function previewOf(input: Input, before: Preview, drawing: Drawing): Prev
       .map((index) => ({ x: index % size, y: Math.floor(index / size), width: 1, height: 1 }));
     return { body, blocks };
   }
-  const cells = stroke.tool === "fill" && !input.stroke ? floodFrom(drawing, marked) : marked;
+  const cells = input.stroke ? marked : changedCells(stroke, drawing);
   const blocks = blocksOf(cells, size);
   return blocks.length > BLOCKS ? { body: cells, blocks: [] } : { body: noBody, blocks };
 }

@@ -1,39 +1,39 @@
 import type { ManualGesture, TouchData } from "react-native-gesture-handler";
 
-import { Gesture } from "react-native-gesture-handler";
+import { Gesture, State } from "react-native-gesture-handler";
 
-import type { Finger } from "./input";
-import type { InputEvent } from "./stepInput";
-import type { Point } from "./zoom";
+import type { Touch } from "../input/finger";
+import type { TouchEvent } from "../input/stepInput";
+
+function toTouch({ id, x, y }: TouchData): Touch {
+  "worklet";
+  return { id, x, y };
+}
 
 /**
- * Reports each finger as it is, with no slop. The gesture never activates: that would cancel the
- * other hand's touches, on Paint or on Undo. `handle` must be a worklet. Places are measured from
- * `origin`, a point in the view.
+ * Reports each finger as it is, with no slop, to a worklet. The gesture activates only if that
+ * returns true, since activating takes the touches away from every button.
  */
-export function touchGesture(
-  handle: (event: InputEvent) => void,
-  origin: Point = { x: 0, y: 0 },
-): ManualGesture {
-  const toFinger = ({ id, x, y }: TouchData): Finger => {
-    "worklet";
-    return { id, x: x - origin.x, y: y - origin.y };
-  };
+export function touchGesture(handle: (event: TouchEvent) => boolean | void): ManualGesture {
   return Gesture.Manual()
     .onTouchesDown(({ changedTouches }) => {
       "worklet";
       for (const touch of changedTouches)
-        handle({ type: "down", finger: toFinger(touch), time: Date.now() });
+        handle({ type: "down", finger: toTouch(touch), time: Date.now() });
     })
-    .onTouchesMove(({ changedTouches }) => {
+    .onTouchesMove(({ changedTouches, state }, gesture) => {
       "worklet";
-      handle({ type: "move", fingers: changedTouches.map(toFinger), time: Date.now() });
+      const fingers = changedTouches.map((touch) => toTouch(touch));
+      const takesTouches = handle({ type: "move", fingers, time: Date.now() });
+      if (takesTouches && state !== State.ACTIVE) gesture.activate();
     })
-    .onTouchesUp(({ changedTouches, numberOfTouches }, gesture) => {
+    .onTouchesUp(({ changedTouches, numberOfTouches, state }, gesture) => {
       "worklet";
       for (const touch of changedTouches)
-        handle({ type: "up", finger: toFinger(touch), time: Date.now() });
-      if (numberOfTouches === 0) gesture.fail();
+        handle({ type: "up", finger: toTouch(touch), time: Date.now() });
+      if (numberOfTouches > 0) return;
+      if (state === State.ACTIVE) gesture.end();
+      else gesture.fail();
     })
     .onTouchesCancelled((_, gesture) => {
       "worklet";

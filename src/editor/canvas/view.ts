@@ -1,9 +1,13 @@
+import { useSyncExternalStore } from "react";
+
 import type { CellWindow } from "../../components/picturePaths";
+import type { Signal } from "../../components/signal";
+import type { Input } from "../input/input";
 import type { Stroke } from "../tools/stroke";
 import type { Cell } from "../tools/tool";
-import type { Input } from "./input";
 
 import { cellAt, sameCell } from "../tools/tool";
+import { TOOL_TABLE } from "../tools/toolTable";
 
 /** The little that React must know of the input. None of it changes while a finger draws a line. */
 export type CanvasView = {
@@ -16,9 +20,15 @@ export type CanvasView = {
   followed: Stroke | null;
 };
 
+/** One part of the view. Only a change of that part renders the caller. */
+export function useView<Part>(view: Signal<CanvasView>, pick: (view: CanvasView) => Part): Part {
+  return useSyncExternalStore(view.subscribe, () => pick(view.get()));
+}
+
 function followed({ stroke, hasLoupe }: Input): Stroke | null {
   "worklet";
-  return hasLoupe || stroke?.tool === "move" || stroke?.tool === "area" ? stroke : null;
+  const effect = stroke && TOOL_TABLE[stroke.tool].effect;
+  return hasLoupe || effect === "move" || effect === "lift" ? stroke : null;
 }
 
 export function viewOf(input: Input): CanvasView {

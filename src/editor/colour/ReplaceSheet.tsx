@@ -1,7 +1,7 @@
 import type { ReactElement } from "react";
 
 import { View } from "react-native";
-import { shallowEqual, useSelector } from "react-redux";
+import { useSelector } from "react-redux";
 
 import type { EditorState } from "../editorSlice";
 
@@ -14,14 +14,14 @@ import { useAppDispatch } from "../../device/thunk";
 import { useTranslate } from "../../i18n/useTranslate";
 import { selectDrawing } from "../../works/canvasSlice";
 import { changeCanvas } from "../editActions";
-import { colourAdded, selectColour, selectCustomColours } from "../editorSlice";
+import { colourListed, selectColour } from "../editorSlice";
 import { useSheetState } from "../sheets/useSheetState";
 import { replaceColour } from "../tools/edits";
 import { ColourSheet } from "./ColourSheet";
 import { PRESET_COLOURS } from "./presets";
 import { Swatches } from "./Swatches";
 import { SwatchRow } from "./SwatchRow";
-import { selectUnlistedColours } from "./unlistedColours";
+import { useOwnColours } from "./useOwnColours";
 
 /** `to` is null until it is chosen. `isAdding` while the colour picker stands in for the sheet. */
 type Swap = { from: string; to: string | null; isAdding: boolean };
@@ -66,7 +66,7 @@ export function ReplaceSheet({ open, onClose }: Props): ReactElement {
         open={open && isAdding}
         start={to ?? from}
         onPick={(colour) => {
-          dispatch(colourAdded(colour));
+          dispatch(colourListed(colour));
           setSwap({ from, to: colour, isAdding: false });
         }}
         onClose={() => setSwap({ from, to, isAdding: false })}
@@ -79,8 +79,7 @@ type FieldsProps = { swap: Swap; onChange: (swap: Swap) => void };
 
 function SwapFields({ swap, onChange }: FieldsProps): ReactElement {
   const t = useTranslate();
-  const unlisted = useSelector(selectUnlistedColours, shallowEqual);
-  const custom = useSelector(selectCustomColours);
+  const { unlisted, custom } = useOwnColours();
   const drawing = useSelector(selectDrawing);
   const rowWidth = useContentWidth();
   const target = { chosen: swap.to, onChoose: (to: string) => onChange({ ...swap, to }) };

@@ -1,93 +1,84 @@
-import type { ComponentProps, ReactElement } from "react";
+import type { ComponentProps, ReactElement, ReactNode } from "react";
 
 import { useEffect, useRef } from "react";
 import { ScrollView, View } from "react-native";
-import { StyleSheet } from "react-native-unistyles";
+import { useSelector } from "react-redux";
 
-import type { IconName } from "../../components/Icon";
+import type { EditorState } from "../editorSlice";
+import type { SwatchAction } from "./SwatchButton";
 
-import { Icon } from "../../components/Icon";
 import { Pill } from "../../components/Pill";
-import { Touchable } from "../../components/Touchable";
 import { TOUCH } from "../../styles/metrics";
-import { chipSide, Swatches, SWATCHES_PER_ROW } from "./Swatches";
+import { SwatchButton } from "./SwatchButton";
+import { chipSide, selectChosen, Swatches, SWATCHES_PER_ROW } from "./Swatches";
 
-type Props = Omit<ComponentProps<typeof Swatches>, "width"> & {
+type Props = Omit<ComponentProps<typeof Swatches>, "width" | "isOneRow"> & {
   rowWidth: number;
+  /** How many the rows above it have, which it lines up with for as long as all fit. */
+  columns?: number;
   /** It stays in view, before the swatches. */
-  button: { icon: IconName; label: string; onPress: () => void };
+  button?: SwatchAction;
   /** Sets the row on a pill, as something that has opened. */
   isTray?: boolean;
 };
 
-/** One row of swatches, which scrolls sideways and keeps the chosen one in view. */
-export function SwatchRow({ rowWidth, button, isTray, ...swatches }: Props): ReactElement {
+/** One row of swatches, which scrolls sideways. */
+export function SwatchRow(props: Props): ReactElement {
+  const { rowWidth, columns = SWATCHES_PER_ROW, button, isTray, ...swatches } = props;
   const { colours, chosen, height = TOUCH } = swatches;
-  const buttonWidth = rowWidth / SWATCHES_PER_ROW;
-  const shown = rowWidth - buttonWidth;
-  const scrolls = colours.length >= SWATCHES_PER_ROW;
+  const column = rowWidth / columns;
+  const shown = button ? rowWidth - column : rowWidth;
+  const scrolls = colours.length > columns - (button ? 1 : 0);
   // Half a swatch at the edge shows that the row scrolls.
-  const inView = scrolls ? Math.round(shown / TOUCH - 0.5) + 0.5 : SWATCHES_PER_ROW - 1;
-  const width = isTray ? (shown - 8) / colours.length : shown / inView;
-
-  const row = useRef<ScrollView>(null);
-  const scrolledTo = useRef(0);
-  const position = colours.indexOf(chosen ?? "");
-  const reveal = (): void => {
-    const start = position * width;
-    const isInView = start >= scrolledTo.current && start + width <= scrolledTo.current + shown;
-    if (position >= 0 && !isInView)
-      row.current?.scrollTo({ x: Math.max(0, start - shown / 2), animated: false });
-  };
-  useEffect(reveal, [position, width, shown]);
-
+  const scrolling = shown / (Math.round(shown / height - 0.5) + 0.5);
+  const width = isTray ? (shown - 8) / colours.length : scrolls ? scrolling : column;
+  const chip = chipSide(column, isTray ? height - 4 : height);
   return (
-    <View style={styles.row}>
+    <View style={{ flexDirection: "row" }}>
       {isTray && <Pill />}
-      <Touchable
-        aria-label={button.label}
-        onPress={button.onPress}
-        style={styles.button(buttonWidth, height)}
-      >
-        <View style={styles.chip(chipSide(height), !isTray)}>
-          <Icon name={button.icon} size={18} />
-        </View>
-      </Touchable>
+      {button && <SwatchButton {...button} width={column} height={height} hasEdge={!isTray} />}
       {colours.length > 0 && (
-        <ScrollView
-          ref={row}
-          horizontal
-          showsHorizontalScrollIndicator={false}
-          scrollEventThrottle={32}
-          onScroll={({ nativeEvent }) => {
-            scrolledTo.current = nativeEvent.contentOffset.x;
-          }}
-          // A phone cannot scroll to a swatch that it has not laid out yet.
-          onContentSizeChange={reveal}
-        >
-          <Swatches {...swatches} width={width} chip={isTray ? chipSide(height - 4) : undefined} />
-        </ScrollView>
+        <Scroller colours={colours} chosen={chosen} width={width} shown={shown}>
+          <Swatches {...swatches} isOneRow width={width} chip={chip} />
+        </Scroller>
       )}
     </View>
   );
 }
 
-const styles = StyleSheet.create((theme) => ({
-  row: { flexDirection: "row" },
-  button: (width: number, height: number) => ({
-    width,
-    height,
-    alignItems: "center",
-    justifyContent: "center",
-  }),
-  chip: (side: number, hasEdge: boolean) => ({
-    width: side,
-    height: side,
-    alignItems: "center",
-    justifyContent: "center",
-    borderRadius: 11,
-    borderWidth: hasEdge ? 1 : 0,
-    borderColor: theme.colours.border,
-    backgroundColor: theme.colours.control,
-  }),
-}));
+type ScrollerProps = Pick<Props, "colours" | "chosen"> & {
+  width: number;
+  shown: number;
+  children: ReactNode;
+};
+
+/** Brings the chosen swatch into view. One that shows at all may be under a finger, and stays. */
+function Scroller({ colours, chosen, width, shown, children }: ScrollerProps): ReactElement {
+  const row = useRef<ScrollView>(null);
+  const scrolledTo = useRef(0);
+  const position = useSelector((state: EditorState) =>
+    colours.indexOf(selectChosen(state, chosen) ?? ""),
+  );
+  const reveal = (): void => {
+    const start = position * width;
+    const isInView = start + width > scrolledTo.current && start < scrolledTo.current + shown;
+    if (position >= 0 && !isInView)
+      row.current?.scrollTo({ x: Math.max(0, start - shown / 2), animated: false });
+  };
+  useEffect(reveal, [position, width, shown]);
+  return (
+    <ScrollView
+      ref={row}
+      horizontal
+      showsHorizontalScrollIndicator={false}
+      scrollEventThrottle={32}
+      onScroll={({ nativeEvent }) => {
+        scrolledTo.current = nativeEvent.contentOffset.x;
+      }}
+      // A phone cannot scroll to a swatch that it has not laid out yet.
+      onContentSizeChange={reveal}
+    >
+      {children}
+    </ScrollView>
+  );
+}

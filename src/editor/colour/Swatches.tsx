@@ -3,107 +3,98 @@ import type { ReactElement } from "react";
 import { colord } from "colord";
 import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
+import { useSelector } from "react-redux";
+
+import type { EditorState } from "../editorSlice";
 
 import { IconGlyph } from "../../components/IconGlyph";
 import { Touchable } from "../../components/Touchable";
 import { useTranslate } from "../../i18n/useTranslate";
 import { artColours } from "../../styles/colours";
 import { TOUCH } from "../../styles/metrics";
+import { selectColour } from "../editorSlice";
 import { colourName } from "./colourName";
 
 export const SWATCHES_PER_ROW = 8;
+/** From a chosen swatch's edge to the outside of its ring. */
+const RING = 4;
 
 type Look = {
-  /** Makes one long row of swatches this wide. Without it they wrap, eight to a row. */
+  /** Without it, the colour in hand is the chosen one. */
+  chosen?: string | null;
+  /** Keeps them on one line, however many. */
+  isOneRow?: boolean;
+  /** Without it, they share their row's width. */
   width?: number;
   height?: number;
-  /** The side of the coloured square, if it must be smaller than the height allows. */
+  /** The side of the coloured square, if it must be smaller than the target allows. */
   chip?: number;
+  /** Marks the chosen swatch as one that opens its shades. */
+  offersShades?: boolean;
   onChoose: (colour: string) => void;
 };
 
 type Props = Look & {
   label: string;
   colours: readonly string[];
-  chosen: string | null;
   /** What a screen reader calls some of the colours, in place of their usual names. */
   names?: Record<string, string>;
-  /** Marks the chosen swatch as one that opens its shades. */
-  offersShades?: boolean;
 };
 
-export function Swatches(props: Props): ReactElement {
-  const {
-    label,
-    colours,
-    chosen,
-    names,
-    offersShades = false,
-    width,
-    height,
-    chip,
-    onChoose,
-  } = props;
+export function selectChosen(state: EditorState, chosen: Look["chosen"]): string | null {
+  return chosen === undefined ? selectColour(state) : chosen;
+}
+
+export function Swatches({ label, colours, names, ...look }: Props): ReactElement {
   return (
-    <View role="radiogroup" aria-label={label} style={styles.group(width === undefined)}>
+    <View role="radiogroup" aria-label={label} style={styles.group(!look.isOneRow)}>
       {colours.map((colour) => (
-        <Swatch
-          key={colour}
-          colour={colour}
-          name={names?.[colour]}
-          isChosen={colour === chosen}
-          offersShades={offersShades && colour === chosen}
-          width={width}
-          height={height}
-          chip={chip}
-          onChoose={onChoose}
-        />
+        <Swatch key={colour} {...look} colour={colour} name={names?.[colour]} />
       ))}
     </View>
   );
 }
 
-type SwatchProps = Look & {
-  colour: string;
-  name?: string;
-  isChosen: boolean;
-  offersShades: boolean;
-};
-
-function Swatch(props: SwatchProps): ReactElement {
-  const { colour, name, isChosen, offersShades, width, height = TOUCH, chip, onChoose } = props;
+function Swatch(props: Look & { colour: string; name?: string }): ReactElement {
+  const { colour, name, chosen, offersShades, width, height = TOUCH, chip, onChoose } = props;
   const t = useTranslate();
+  const isChosen = useSelector((state: EditorState) => selectChosen(state, chosen) === colour);
+  const side = chip ?? chipSide(width ?? TOUCH, height);
   return (
     <Touchable
       role="radio"
-      repeatable
       aria-label={name ?? colourName(colour, t)}
       aria-checked={isChosen}
-      accessibilityHint={offersShades ? t("editor.shadesHint") : undefined}
+      accessibilityHint={isChosen && offersShades ? t("editor.shadesHint") : undefined}
       onPress={() => onChoose(colour)}
       style={styles.target(width, height)}
     >
-      <View style={styles.ring(isChosen)}>
-        <View style={styles.chip(colour, chip ?? chipSide(height))}>
-          {offersShades && (
-            <View aria-hidden>
-              <IconGlyph
-                name="chevron-down"
-                size={16}
-                color={colord(colour).isDark() ? artColours.ground : artColours.marker}
-                allowFontScaling={false}
-              />
-            </View>
-          )}
-        </View>
-      </View>
+      <View style={styles.chip(colour, side)} />
+      {isChosen && <Ring colour={colour} side={side} offersShades={offersShades} />}
     </Touchable>
   );
 }
 
-/** The coloured square in a row of this height, with room for the chosen one's ring. */
-export function chipSide(rowHeight: number): number {
-  return Math.min(32, rowHeight - 8);
+type RingProps = { colour: string; side: number; offersShades?: boolean };
+
+function Ring({ colour, side, offersShades }: RingProps): ReactElement {
+  return (
+    <View aria-hidden style={styles.ring(side)}>
+      {offersShades && (
+        <IconGlyph
+          name="chevron-down"
+          size={16}
+          color={colord(colour).isDark() ? artColours.ground : artColours.marker}
+          allowFontScaling={false}
+        />
+      )}
+    </View>
+  );
+}
+
+/** The coloured square in a target of this size, with room for the chosen one's ring. */
+export function chipSide(width: number, height: number): number {
+  return Math.min(32, Math.floor(width) - 6, height - 2 * RING);
 }
 
 const styles = StyleSheet.create((theme) => ({
@@ -115,20 +106,22 @@ const styles = StyleSheet.create((theme) => ({
     alignItems: "center",
     justifyContent: "center",
   }),
-  ring: (isChosen: boolean) => ({
-    padding: 2,
-    borderRadius: 15,
-    borderWidth: 2,
-    borderColor: isChosen ? theme.colours.text : "transparent",
-  }),
   chip: (colour: string, side: number) => ({
     width: side,
     height: side,
-    alignItems: "center",
-    justifyContent: "center",
-    borderRadius: 11,
+    borderRadius: side / 3,
     borderWidth: 1,
     borderColor: theme.colours.swatchEdge,
     backgroundColor: colour,
+  }),
+  ring: (side: number) => ({
+    position: "absolute",
+    width: side + 2 * RING,
+    height: side + 2 * RING,
+    alignItems: "center",
+    justifyContent: "center",
+    borderRadius: side / 3 + RING,
+    borderWidth: 2,
+    borderColor: theme.colours.text,
   }),
 }));

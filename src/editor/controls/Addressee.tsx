@@ -2,20 +2,19 @@ import type { ReactElement } from "react";
 
 import { useSelector } from "react-redux";
 
-import { Label } from "../../components/Label";
 import { useTranslate } from "../../i18n/useTranslate";
-import { CONTROL_TEXT_SCALE } from "../../styles/metrics";
 import { selectAddressee } from "../../works/canvasSlice";
+import { Tag } from "./Tag";
 
-/** Whom the drawing is for, on one line. */
+const UNDER_SEND = { bottom: -12, right: 0 };
+
+/** Whom the drawing is for, as a tag on a Send button that has no room for the name. */
 export function Addressee(): ReactElement | null {
   const t = useTranslate();
   const addressee = useSelector(selectAddressee);
   return (
     addressee && (
-      <Label kind="small" centred numberOfLines={1} maxFontSizeMultiplier={CONTROL_TEXT_SCALE}>
-        {t("contacts.drawingFor", { username: addressee.username })}
-      </Label>
+      <Tag place={UNDER_SEND}>{t("contacts.drawingFor", { username: addressee.username })}</Tag>
     )
   );
 }

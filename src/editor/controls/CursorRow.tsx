@@ -6,7 +6,7 @@ import { GestureDetector } from "react-native-gesture-handler";
 import { scheduleOnRN, scheduleOnUI } from "react-native-worklets";
 import { useSelector } from "react-redux";
 
-import type { CanvasInput } from "../canvas/useCanvasInput";
+import type { LiveCanvas } from "../canvas/liveCanvas";
 import type { Direction } from "../tools/tool";
 import type { HoldPhase } from "./useHold";
 
@@ -14,6 +14,7 @@ import { Button } from "../../components/Button";
 import { IconButton } from "../../components/IconButton";
 import { useAppDispatch } from "../../device/thunk";
 import { useTranslate } from "../../i18n/useTranslate";
+import { useView } from "../canvas/view";
 import { movePiece } from "../piece/pieceActions";
 import { putPieceDown, selectHasPiece } from "../piece/pieceSlice";
 import { DIRECTIONS, STEPS } from "../tools/tool";
@@ -23,19 +24,20 @@ import { useHold } from "./useHold";
 const REPEAT = { everyMs: 90, afterTicks: 5 };
 
 /** While a piece floats, the arrows move that, and Paint puts it down. */
-export function CursorRow({ canvas }: { canvas: CanvasInput }): ReactElement {
-  const { handle, send, view } = canvas;
+export function CursorRow({ canvas }: { canvas: LiveCanvas }): ReactElement {
+  const { handle, send } = canvas;
+  const isAnchored = useView(canvas.view, (view) => view.isAnchored);
   return (
     <Row gap={4}>
       {DIRECTIONS.map((direction) => (
         <Arrow key={direction} direction={direction} handle={handle} />
       ))}
-      <PaintButton handle={handle} send={send} isAnchored={view.isAnchored} />
+      <PaintButton handle={handle} send={send} isAnchored={isAnchored} />
     </Row>
   );
 }
 
-type ArrowProps = Pick<CanvasInput, "handle"> & { direction: Direction };
+type ArrowProps = Pick<LiveCanvas, "handle"> & { direction: Direction };
 
 function Arrow({ direction, handle }: ArrowProps): ReactElement {
   const t = useTranslate();
@@ -72,7 +74,6 @@ function Arrow({ direction, handle }: ArrowProps): ReactElement {
     <GestureDetector gesture={gesture}>
       <View collapsable={false}>
         <IconButton
-          repeatable
           icon={`arrow-${direction}`}
           label={t(hasPiece ? `piece.${direction}` : `editor.${direction}`)}
           onPress={onPress}
@@ -82,7 +83,7 @@ function Arrow({ direction, handle }: ArrowProps): ReactElement {
   );
 }
 
-type PaintProps = Pick<CanvasInput, "handle" | "send"> & { isAnchored: boolean };
+type PaintProps = Pick<LiveCanvas, "handle" | "send"> & { isAnchored: boolean };
 
 function PaintButton({ handle, send, isAnchored }: PaintProps): ReactElement {
   const t = useTranslate();
@@ -92,10 +93,8 @@ function PaintButton({ handle, send, isAnchored }: PaintProps): ReactElement {
   const onHold = (phase: HoldPhase): void => {
     "worklet";
     if (!hasPiece) handle({ type: phase });
-    else if (phase === "press") scheduleOnRN(putDown);
   };
   const pressOnce = (): void => {
-    if (hasPiece) return putDown();
     send({ type: "press" });
     send({ type: "release" });
   };
@@ -106,11 +105,11 @@ function PaintButton({ handle, send, isAnchored }: PaintProps): ReactElement {
       <View collapsable={false} style={{ flex: 1, flexDirection: "row" }}>
         <Button
           stretch
-          repeatable
+          repeatable={!hasPiece}
           // The longer words leave a narrow phone no room for it.
           icon={label === "editor.paint" ? "brush" : undefined}
           label={t(label)}
-          onPress={onPress}
+          onPress={hasPiece ? putDown : onPress}
         />
       </View>
     </GestureDetector>

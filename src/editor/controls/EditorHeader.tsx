@@ -11,12 +11,12 @@ export function EditorHeader({ onMore }: { onMore: () => void }): ReactElement {
   const t = useTranslate();
   return (
     <Row>
+      <IconButton icon="folder" label={t("drafts.title")} onPress={() => router.push("/drafts")} />
       <IconButton
-        icon="sparkles"
+        icon="lightbulb"
         label={t("editor.inspiration")}
         onPress={() => router.push("/inspiration")}
       />
-      <IconButton icon="files" label={t("drafts.title")} onPress={() => router.push("/drafts")} />
       <SizeSwitch />
       <IconButton icon="ellipsis" label={t("editor.more")} onPress={onMore} />
     </Row>

@@ -19,19 +19,24 @@ import { putPieceDown, selectHasPiece } from "../piece/pieceSlice";
 
 type Action = { icon: IconName; label: string; spokenLabel?: string; onPress: () => void };
 
-/** Which of the two buttons have room for their words. */
-type Props = { worded: "both" | "main" | "neither" };
+type Props = {
+  /** Which of the two buttons have room for their words. */
+  worded: "both" | "main" | "neither";
+  /** Called before the drawing is saved or sent. */
+  onBefore: () => void;
+};
 
 /**
  * Save draft and Send. A sent drawing needs no saving, so then New drawing has that place. While a
  * piece floats, Cancel and Put down take both.
  */
-export function MainActions({ worded }: Props): ReactElement {
+export function MainActions({ worded, onBefore }: Props): ReactElement {
   const t = useTranslate();
   const dispatch = useAppDispatch();
   const username = useSelector(selectAddressee)?.username;
   const isSaved = useSelector(selectIsSaved);
   async function save(): Promise<void> {
+    onBefore();
     const isDone = await dispatch(saveCanvasAsDraft());
     if (isDone) AccessibilityInfo.announceForAccessibility(t("drafts.saved"));
   }
@@ -50,7 +55,10 @@ export function MainActions({ worded }: Props): ReactElement {
     icon: "send",
     label: username && worded === "both" ? t("editor.to", { username }) : t("editor.send"),
     spokenLabel: username && t("editor.sendTo", { username }),
-    onPress: () => dispatch(requireDrawing()) && router.navigate("/send"),
+    onPress: () => {
+      onBefore();
+      if (dispatch(requireDrawing())) router.navigate("/send");
+    },
   };
   const [other, main]: [Action, Action] = useSelector(selectHasPiece)
     ? [

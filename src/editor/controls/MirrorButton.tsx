@@ -1,12 +1,10 @@
 import type { ReactElement } from "react";
 
-import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { useSelector } from "react-redux";
 
 import { Icon } from "../../components/Icon";
 import { IconButton } from "../../components/IconButton";
-import { Pill } from "../../components/Pill";
 import { Touchable } from "../../components/Touchable";
 import { useAppDispatch } from "../../device/thunk";
 import { useTranslate } from "../../i18n/useTranslate";
@@ -27,9 +25,8 @@ export function MirrorButton({ hasArrow, onChoices }: Props): ReactElement {
     <IconButton
       icon={ICONS[lastMirror]}
       label={t("editor.mirror")}
-      look={isOn ? "on" : "plain"}
+      look={isOn ? "on" : "bare"}
       checked={isOn}
-      repeatable
       onPress={() => {
         dispatch(mirrorToggled());
         feelPick();
@@ -39,18 +36,15 @@ export function MirrorButton({ hasArrow, onChoices }: Props): ReactElement {
   );
   if (!hasArrow) return toggle;
   return (
-    <View style={styles.pair}>
-      {/* The arrow's target goes on into the gap beside the pill. */}
-      <Pill right={8} />
+    <>
       {toggle}
       <Touchable aria-label={t("editor.mirrorLine")} onPress={onChoices} style={styles.arrow}>
         <Icon name="chevron-down" size={16} />
       </Touchable>
-    </View>
+    </>
   );
 }
 
 const styles = StyleSheet.create({
-  pair: { flexDirection: "row" },
-  arrow: { width: TOUCH, height: TOUCH, paddingLeft: 7, justifyContent: "center" },
+  arrow: { width: TOUCH, height: TOUCH, paddingLeft: 4, justifyContent: "center" },
 });

@@ -6,14 +6,17 @@ import { useEffect, useEffectEvent } from "react";
 import { Platform } from "react-native";
 import { useSelector } from "react-redux";
 
-import type { CanvasInput } from "../canvas/useCanvasInput";
+import type { LiveCanvas } from "../canvas/liveCanvas";
 import type { Cell, Tool } from "../tools/tool";
 
 import { useAppDispatch } from "../../device/thunk";
+import { selectShowsCursor } from "../canvas/setup";
 import { cursorSwitched, mirrorToggled, toolChosen } from "../editorSlice";
 import { cancelPiece, movePiece, switchMarking } from "../piece/pieceActions";
+import { PIECE_KEYS } from "../piece/pieceKeys";
 import { putPieceDown, selectHasPiece, selectMarksArea } from "../piece/pieceSlice";
-import { STEPS } from "../tools/tool";
+import { STEPS, TOOLS } from "../tools/tool";
+import { TOOL_TABLE } from "../tools/toolTable";
 import { useUndo } from "./useUndo";
 
 const ARROW_KEYS: Record<string, Cell> = {
@@ -23,24 +26,16 @@ const ARROW_KEYS: Record<string, Cell> = {
   ArrowRight: STEPS.right,
 };
 
-const TOOL_KEYS: Record<string, Tool> = {
-  p: "pencil",
-  e: "eraser",
-  f: "fill",
-  i: "eyedropper",
-  m: "move",
-  l: "line",
-  r: "rectangle",
-  o: "ellipse",
-};
-const SHIFTED_TOOL_KEYS: Record<string, Tool> = { r: "filledRectangle", o: "filledEllipse" };
+function toolFor(key: string): Tool | undefined {
+  return TOOLS.find((tool) => TOOL_TABLE[tool].key === key);
+}
 
 /**
  * The browser's keyboard. React Native gives a phone no key events: there a keyboard reaches the
  * cursor's buttons through the system's own focus keys.
  */
 export function useEditorKeys(
-  canvas: CanvasInput,
+  canvas: LiveCanvas,
   canvasView: RefObject<View | null>,
   onWords: () => void,
 ): void {
@@ -48,7 +43,7 @@ export function useEditorKeys(
   const isFocused = useIsFocused();
   const { undo, redo } = useUndo(canvas);
   const { send } = canvas;
-  const { usesCursor } = canvas.setup;
+  const usesCursor = useSelector(selectShowsCursor);
   const hasPiece = useSelector(selectHasPiece);
   const marksArea = useSelector(selectMarksArea);
 
@@ -56,7 +51,7 @@ export function useEditorKeys(
     if (event.altKey || document.querySelector('[aria-modal="true"]')) return;
     const key = event.key.toLowerCase();
     const step = ARROW_KEYS[event.key];
-    const tool = (event.shiftKey && SHIFTED_TOOL_KEYS[key]) || TOOL_KEYS[key];
+    const tool = (event.shiftKey && toolFor(key.toUpperCase())) || toolFor(key);
     const frame = canvasView.current as unknown as HTMLElement;
     // On a button, Space presses that button.
     const isOnCanvas = event.target === document.body || frame.contains(event.target as Node);
@@ -84,9 +79,10 @@ export function useEditorKeys(
       else if (!event.repeat) send({ type: "press" });
     } else if (key === "escape") {
       if (hasPiece) dispatch(cancelPiece());
-      else if (canvas.view.isAnchored) send({ type: "drop" });
+      else if (canvas.view.get().isAnchored) send({ type: "drop" });
       else dispatch(cursorSwitched(false));
-    } else if (tool) dispatch(toolChosen(tool));
+    } else if (hasPiece && PIECE_KEYS[key]) dispatch(PIECE_KEYS[key]());
+    else if (tool) dispatch(toolChosen(tool));
     else if (key === "b") dispatch(switchMarking(!marksArea));
     else if (key === "w") onWords();
     else if (key === "x") dispatch(mirrorToggled());

@@ -2,7 +2,7 @@ import type { ManualGesture } from "react-native-gesture-handler";
 
 import { useSharedValue } from "react-native-reanimated";
 
-import type { InputEvent } from "../canvas/stepInput";
+import type { TouchEvent } from "../input/stepInput";
 
 import { touchGesture } from "../canvas/touchGesture";
 
@@ -20,7 +20,7 @@ export function useHold(
   pressOnce: () => void,
 ): { gesture: ManualGesture; onPress: () => void } {
   const touchedUntil = useSharedValue(0);
-  const onTouch = (event: InputEvent): void => {
+  const onTouch = (event: TouchEvent): void => {
     "worklet";
     if (event.type === "move") return;
     const { type } = event;

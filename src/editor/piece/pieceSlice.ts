@@ -4,7 +4,7 @@ import { createSlice } from "@reduxjs/toolkit";
 
 import type { Drawing } from "../../../core/drawing";
 import type { EditorState } from "../editorSlice";
-import type { StrokeTool } from "../tools/stroke";
+import type { StrokeTool } from "../tools/toolTable";
 import type { Piece } from "./piece";
 
 import { selectDrawing, isAnotherWorkShown } from "../../works/canvasSlice";
@@ -88,8 +88,8 @@ export function selectAwaitsFirstArea(state: PieceState): boolean {
   return selectMarksArea(state) && !state.piece.hasFloated;
 }
 
-/** What a touch on the canvas does. */
+/** The tool in hand: the chosen one, unless a piece floats or a part is to be marked. */
 export function selectStrokeTool(state: PieceState): StrokeTool {
-  if (selectHasPiece(state)) return "move";
+  if (selectHasPiece(state)) return selectHasWords(state) ? "words" : "move";
   return selectMarksArea(state) ? "area" : selectTool(state);
 }

@@ -1,5 +1,6 @@
 import type { ReactElement } from "react";
 
+import { Fragment, useState } from "react";
 import { useSelector } from "react-redux";
 
 import { Sheet } from "../../components/Sheet";
@@ -18,41 +19,51 @@ export type SheetName = "more" | "shapes" | "mirrorLine" | "addColour" | "replac
 
 type Props = { shown: SheetName | null; onShow: (sheet: SheetName | null) => void };
 
+/** A sheet is mounted when it is first shown, so that the start does not wait for any. */
 export function EditorSheets({ shown, onShow }: Props): ReactElement {
-  const t = useTranslate();
-  const dispatch = useAppDispatch();
-  const colour = useSelector(selectColour);
   const owner = useSelector(selectOwner);
-  const close = (): void => onShow(null);
-  const sheet = (name: Exclude<SheetName, "words">, content: ReactElement): ReactElement => (
-    <Sheet open={shown === name} title={t(`editor.${name}`)} onClose={close}>
-      {content}
-    </Sheet>
-  );
+  const [used, setUsed] = useState<SheetName[]>([]);
+  if (shown && !used.includes(shown)) setUsed([...used, shown]);
   return (
-    <>
-      {sheet(
-        "more",
+    // What one person typed is not kept for the next.
+    <Fragment key={owner}>
+      {used.map((name) => (
+        <EditorSheet key={name} name={name} open={name === shown} onShow={onShow} />
+      ))}
+    </Fragment>
+  );
+}
+
+type SheetProps = Pick<Props, "onShow"> & { name: SheetName; open: boolean };
+
+function EditorSheet({ name, open, onShow }: SheetProps): ReactElement {
+  const t = useTranslate();
+  const close = (): void => onShow(null);
+  if (name === "words") return <WordsSheet open={open} onClose={close} />;
+  if (name === "replaceColour") return <ReplaceSheet open={open} onClose={close} />;
+  if (name === "addColour") return <AddColourSheet open={open} onClose={close} />;
+  return (
+    <Sheet open={open} title={t(`editor.${name}`)} onClose={close}>
+      {name === "more" && (
         <MoreActions
           onReplaceColour={() => onShow("replaceColour")}
           onMirrorLine={() => onShow("mirrorLine")}
           onDone={close}
-        />,
+        />
       )}
-      {sheet("shapes", <ShapeOptions onDone={close} />)}
-      {sheet("mirrorLine", <MirrorOptions onDone={close} />)}
-      <ColourSheet
-        open={shown === "addColour"}
-        start={colour}
-        onPick={(picked) => {
-          dispatch(colourAdded(picked));
-          close();
-        }}
-        onClose={close}
-      />
-      <ReplaceSheet open={shown === "replaceColour"} onClose={close} />
-      {/* What one person typed is not kept for the next. */}
-      <WordsSheet key={owner} open={shown === "words"} onClose={close} />
-    </>
+      {name === "shapes" && <ShapeOptions onDone={close} />}
+      {name === "mirrorLine" && <MirrorOptions onDone={close} />}
+    </Sheet>
+  );
+}
+
+function AddColourSheet({ open, onClose }: { open: boolean; onClose: () => void }): ReactElement {
+  const dispatch = useAppDispatch();
+  const add = (picked: string): void => {
+    dispatch(colourAdded(picked));
+    onClose();
+  };
+  return (
+    <ColourSheet open={open} start={useSelector(selectColour)} onPick={add} onClose={onClose} />
   );
 }

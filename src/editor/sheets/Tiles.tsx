@@ -42,6 +42,7 @@ export function Tiles({ tiles, mostColumns }: Props): ReactElement {
         <View key={label} style={styles.place(columns)}>
           <Touchable
             role={areOptions ? "radio" : "button"}
+            repeatable
             aria-label={t(label)}
             aria-checked={isChosen}
             accessibilityHint={colour && colourName(colour, t)}

@@ -2,6 +2,7 @@ import type { ReactElement } from "react";
 
 import { useSelector } from "react-redux";
 
+import type { IconName } from "../../components/Icon";
 import type { Mirror, Shape } from "../tools/tool";
 
 import { useAppDispatch } from "../../device/thunk";
@@ -9,6 +10,7 @@ import { mirrorChosen, selectMirror, selectTool, toolChosen } from "../editorSli
 import { feelPick } from "../haptics";
 import { ICONS } from "../icons";
 import { MIRRORS, SHAPES } from "../tools/tool";
+import { TOOL_TABLE } from "../tools/toolTable";
 import { Tiles } from "./Tiles";
 
 type Props = { onDone: () => void };
@@ -18,6 +20,7 @@ export function ShapeOptions({ onDone }: Props): ReactElement {
   return (
     <Options
       all={SHAPES}
+      iconOf={(shape) => TOOL_TABLE[shape].icon}
       chosen={useSelector(selectTool)}
       columns={3}
       onChoose={(shape) => dispatch(toolChosen(shape))}
@@ -31,6 +34,7 @@ export function MirrorOptions({ onDone }: Props): ReactElement {
   return (
     <Options
       all={MIRRORS}
+      iconOf={(mirror) => ICONS[mirror]}
       chosen={useSelector(selectMirror)}
       columns={2}
       onChoose={(mirror) => dispatch(mirrorChosen(mirror))}
@@ -41,6 +45,7 @@ export function MirrorOptions({ onDone }: Props): ReactElement {
 
 type OptionsProps<Option> = Props & {
   all: readonly Option[];
+  iconOf: (option: Option) => IconName;
   chosen: string;
   columns: number;
   onChoose: (option: Option) => void;
@@ -48,13 +53,14 @@ type OptionsProps<Option> = Props & {
 
 function Options<Option extends Shape | Mirror>({
   all,
+  iconOf,
   chosen,
   columns,
   onChoose,
   onDone,
 }: OptionsProps<Option>): ReactElement {
   const tiles = all.map((option: Option) => ({
-    icon: ICONS[option],
+    icon: iconOf(option),
     label: `editor.${option}` as const,
     isChosen: option === chosen,
     onPress: () => {

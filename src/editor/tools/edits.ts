@@ -1,11 +1,8 @@
 import type { Drawing, GridSize } from "../../../core/drawing";
-import type { Stroke } from "./stroke";
 import type { Area, Cell } from "./tool";
 
 import { BLANK, compactDrawing } from "../../../core/drawing";
-import { floodFrom } from "./flood";
 import { layOnGround, sceneOf } from "./ground";
-import { strokeShift } from "./stroke";
 import { isOnGrid } from "./tool";
 
 /** Null for a blank cell, and off the grid. */
@@ -31,23 +28,6 @@ export function shiftDrawing(drawing: Drawing, by: Cell): Drawing {
 export function growDrawing(drawing: Drawing, size: GridSize): Drawing {
   const margin = (size - drawing.size) / 2;
   return layOnGround(sceneOf(drawing), size, { x: margin, y: margin });
-}
-
-export function applyStroke(drawing: Drawing, stroke: Stroke, colour: string): Drawing {
-  const { marked } = stroke;
-  switch (stroke.tool) {
-    case "eyedropper":
-    case "area":
-      return drawing;
-    case "move":
-      return shiftDrawing(drawing, strokeShift(stroke));
-    case "fill":
-      return paint(drawing, floodFrom(drawing, marked), colour);
-    case "eraser":
-      return paint(drawing, marked, null);
-    default:
-      return paint(drawing, marked, colour);
-  }
 }
 
 export const TURNS = ["flipLeftRight", "flipTopBottom", "rotate"] as const;

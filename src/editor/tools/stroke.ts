@@ -1,14 +1,14 @@
+import type { Drawing } from "../../../core/drawing";
 import type { TailCell } from "./cleanLine";
-import type { Area, Cell, Mirror, Spot, Tool } from "./tool";
+import type { Area, Cell, Mirror, Spot } from "./tool";
+import type { StrokeTool } from "./toolTable";
 
 import { continueLine } from "./cleanLine";
+import { paint, shiftDrawing } from "./edits";
 import { holesAround } from "./holes";
 import { crossedCells } from "./path";
-import { shapeCells } from "./shapes";
-import { areaBetween, cellAt, isOnGrid, isShape, nearestOnGrid, sameCell } from "./tool";
-
-/** `area` is Move while it marks the part to lift. */
-export type StrokeTool = Tool | "area";
+import { areaBetween, cellAt, isOnGrid, nearestOnGrid, sameCell } from "./tool";
+import { changesCells, isFreehand, TOOL_TABLE } from "./toolTable";
 
 /** What a stroke needs to know before it starts. */
 export type Brush = { tool: StrokeTool; mirror: Mirror; size: number };
@@ -49,12 +49,7 @@ function withCells(marked: number[], cells: Cell[], { mirror, size }: Brush): nu
   return all;
 }
 
-export function isFreehand(tool: StrokeTool): boolean {
-  "worklet";
-  return tool === "pencil" || tool === "eraser";
-}
-
-function extendPencil(stroke: Stroke, at: Spot, canSee: CanSee, picture: number[]): Stroke {
+function extendLine(stroke: Stroke, at: Spot, canSee: CanSee, picture: number[]): Stroke {
   "worklet";
   const { size } = stroke;
   const { tail, settled } = continueLine(stroke.tail, stroke.at, at, canSee);
@@ -73,8 +68,9 @@ function extendPencil(stroke: Stroke, at: Spot, canSee: CanSee, picture: number[
 /** The cells of a stroke that leaves no trail. */
 function spannedCells({ tool, start, size }: Stroke, end: Cell, canSee: CanSee): Cell[] {
   "worklet";
-  if (isShape(tool)) return shapeCells(tool, start, nearestOnGrid(end, size));
-  return (tool === "fill" || tool === "eyedropper") && canSee(end) ? [end] : [];
+  const rules = TOOL_TABLE[tool];
+  if (rules.trace === "span") return rules.between(start, nearestOnGrid(end, size));
+  return canSee(end) ? [end] : [];
 }
 
 /**
@@ -89,8 +85,9 @@ export function extendStroke(
 ): Stroke {
   "worklet";
   const { tool, start, from } = stroke;
+  const { trace } = TOOL_TABLE[tool];
   // A move counts from the finger's own spot, so that a slight drift shifts nothing sideways.
-  if (tool === "move")
+  if (trace === "shift")
     return {
       ...stroke,
       at,
@@ -103,7 +100,7 @@ export function extendStroke(
   }
   // Between two places off the canvas the finger went round it, not across.
   if (!canSee(stroke.end) && !canSee(end)) return { ...stroke, at, end };
-  if (tool === "pencil") return extendPencil(stroke, at, canSee, picture);
+  if (trace === "line") return extendLine(stroke, at, canSee, picture);
   const marked = withCells(stroke.marked, crossedCells(stroke.at, at).filter(canSee), stroke);
   return { ...stroke, at, end, marked, settled: marked.length };
 }
@@ -112,10 +109,10 @@ export function beginStroke(brush: Brush, at: Spot): Stroke {
   "worklet";
   const { tool, size } = brush;
   const start = cellAt(at);
-  const isPencil = tool === "pencil";
-  const crossed = isPencil ? Array.from({ length: size * size }, () => false) : [];
-  const marked = tool === "move" || tool === "area" ? [] : withCells([], [start], brush);
-  const tail = isPencil ? [{ ...start, pass: 0, corner: null }] : [];
+  const { trace } = TOOL_TABLE[tool];
+  const crossed = trace === "line" ? Array.from({ length: size * size }, () => false) : [];
+  const marked = changesCells(tool) || trace === "spot" ? withCells([], [start], brush) : [];
+  const tail = trace === "line" ? [{ ...start, pass: 0, corner: null }] : [];
   return { ...brush, start, end: start, from: at, at, marked, settled: 0, tail, crossed };
 }
 
@@ -126,4 +123,18 @@ export function strokeShift({ start, end }: Stroke): Cell {
 
 export function markedArea({ start, end, size }: Stroke): Area {
   return areaBetween(start, nearestOnGrid(end, size));
+}
+
+/** The cells that a finished stroke paints or erases. */
+export function changedCells({ tool, marked }: Stroke, drawing: Drawing): number[] {
+  "worklet";
+  if (!changesCells(tool)) return [];
+  const { spread } = TOOL_TABLE[tool];
+  return spread ? spread(drawing, marked) : marked;
+}
+
+export function applyStroke(drawing: Drawing, stroke: Stroke, colour: string): Drawing {
+  const { effect } = TOOL_TABLE[stroke.tool];
+  if (effect === "move") return shiftDrawing(drawing, strokeShift(stroke));
+  return paint(drawing, changedCells(stroke, drawing), effect === "erase" ? null : colour);
 }

@@ -1,6 +1,7 @@
 export const SHAPES = ["line", "rectangle", "ellipse", "filledRectangle", "filledEllipse"] as const;
 export type Shape = (typeof SHAPES)[number];
 
+/** The tools that can be chosen. `TOOL_TABLE` says what each does. */
 export const TOOLS = ["pencil", "eraser", "fill", "eyedropper", "move", ...SHAPES] as const;
 export type Tool = (typeof TOOLS)[number];
 
@@ -36,7 +37,6 @@ export function isInArea({ x, y }: Cell, area: Area): boolean {
 }
 
 export function isShape(tool: string): tool is Shape {
-  "worklet";
   return SHAPES.includes(tool as Shape);
 }
 

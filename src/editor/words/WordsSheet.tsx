@@ -123,7 +123,6 @@ function WordsForm({ ref, entry, onChange, onPlace }: FormProps): ReactElement {
         error={problem && say(problem)}
       >
         <IconButton
-          repeatable
           icon="heart"
           label={t("words.heart")}
           onPress={() => onChange({ typed: typed + HEART, makesRoom })}

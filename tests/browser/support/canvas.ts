@@ -4,9 +4,10 @@ import { expect } from "@playwright/test";
 import { PNG } from "pngjs";
 
 import type { Drawing, GridSize } from "../../../core/drawing";
+import type { TimedTouch } from "../../support/hands";
 import type { Painted, Spot } from "../../support/painted";
 
-import { REST_MS } from "../../../src/editor/canvas/holdInput";
+import { REST_MS } from "../../../src/editor/input/aim";
 import { artColours } from "../../../src/styles/colours";
 import { unshielded } from "./taps";
 
@@ -54,6 +55,8 @@ export async function seenIn(view: Locator, size: number): Promise<Painted> {
 }
 
 type Pixel = { x: number; y: number };
+
+const TOUCH_TYPES = { down: "touchStart", move: "touchMove", up: "touchEnd" } as const;
 
 /** Works the editor as a person does: by labels, real touches and looking. */
 export class EditorPage {
@@ -126,6 +129,7 @@ export class EditorPage {
   private async dispatch(
     type: "touchStart" | "touchMove" | "touchEnd" | "touchCancel",
     ids: number[],
+    time?: number,
   ): Promise<void> {
     // As wide as a fingertip, so that the browser may offer a touch to a button nearby.
     const touchPoints = ids.map((id) => ({
@@ -135,11 +139,26 @@ export class EditorPage {
       ...this.fingers.get(id)!,
     }));
     const isFirst = type === "touchStart" && ids.length === 1;
-    this.time = isFirst ? Date.now() : this.time + 1;
+    this.time = time ?? (isFirst ? Date.now() : this.time + 1);
     const timestamp = this.time / 1000;
     await this.devTools.send("Input.dispatchTouchEvent", { type, touchPoints, timestamp });
     // The browser merges moves within a frame.
     await this.nextFrames();
+  }
+
+  /** Plays touches by their own clock. Only a rest takes real time, for the loupe's timer. */
+  async play(touches: TimedTouch[]): Promise<void> {
+    const corner = (await this.canvas.boundingBox())!;
+    const start = Date.now();
+    let last = 0;
+    for (const { ms, type, id, x, y } of touches) {
+      if (ms - last >= REST_MS) await this.page.waitForTimeout(ms - last);
+      last = ms;
+      this.fingers.set(id, { x: corner.x + x, y: corner.y + y });
+      const ids = type === "up" ? [id] : [...this.fingers.keys()];
+      await this.dispatch(TOUCH_TYPES[type], ids, start + ms);
+      if (type === "up") this.fingers.delete(id);
+    }
   }
 
   async down(place: Spot | Locator, finger = 0): Promise<void> {

@@ -1,14 +1,19 @@
-// Fingers on the screen. The manual and pan gestures of the front view under one get
-// gesture-handler's events. Gestures do not compete here, and a pan starts with its first move.
-import { act } from "@testing-library/react-native";
-import { DeviceEventEmitter } from "react-native";
+// Fingers on the screen. The manual and pan gestures of the front view under one, and of the views
+// round that, get gesture-handler's events. Gestures do not compete here, and a pan starts with its first move.
+import type { ReactTestInstance } from "react-test-renderer";
+
+import { act, screen } from "@testing-library/react-native";
+import { DeviceEventEmitter, StyleSheet } from "react-native";
 import { State } from "react-native-gesture-handler";
 
+import type { TimedTouch } from "../../support/hands";
 import type { Frame } from "./layout";
 import type { GestureHandler } from "./native/gestureStates";
 
-import { viewsAt } from "./layout";
+import { REST_MS } from "../../../src/editor/input/aim";
+import { frameOf, viewsAt } from "./layout";
 import { handlersOn } from "./native/gestureStates";
+import { tagOf } from "./native/hostViews";
 import { emitToWorklets } from "./native/reanimated";
 import { atTime, FRAME_MS } from "./native/uiRuntime";
 import { passFrame } from "./settle";
@@ -39,7 +44,24 @@ function moveToState(handler: GestureHandler, state: number, place: object = {})
 const isOver = ({ state }: GestureHandler): boolean =>
   state === State.END || state === State.FAILED || state === State.CANCELLED;
 
+/** The front view that has a gesture and takes touches, and then the views round it. */
+export function gestureViewsAt(point: Point): ReactTestInstance[] {
+  const isHost = ({ type }: ReactTestInstance): boolean => typeof type === "string";
+  const tags = viewsAt(point).flatMap(([tag]) => (handlersOn(tag).length > 0 ? [tag] : []));
+  const front = screen.UNSAFE_root.findAll(
+    (view) =>
+      isHost(view) &&
+      tags.includes(tagOf(view)) &&
+      StyleSheet.flatten(view.props.style)?.pointerEvents !== "none",
+  ).at(-1);
+  const views = [];
+  for (let view = front ?? null; view; view = view.parent) if (isHost(view)) views.push(view);
+  return views;
+}
+
 export class Hand {
+  /** Whether a gesture has activated, which on a phone takes the touches from every button. */
+  wasTaken = false;
   private readonly fingers = new Map<number, Point>();
   private readonly grips = new Map<GestureHandler, Grip>();
   /** Its events are a frame apart however busy the machine is, so that no pause reads as a rest. */
@@ -47,12 +69,13 @@ export class Hand {
 
   async down(point: Point, id: number = 0): Promise<void> {
     this.fingers.set(id, point);
-    const front = viewsAt(point).findLast(([tag]) => handlersOn(tag).length > 0);
-    for (const handler of front ? handlersOn(front[0]) : []) {
-      if (handler.name !== MANUAL && handler.name !== PAN) continue;
-      if (!this.grips.has(handler))
-        this.grips.set(handler, { frame: front![1], ids: new Set(), landing: point });
-      this.grips.get(handler)!.ids.add(id);
+    for (const view of gestureViewsAt(point)) {
+      for (const handler of handlersOn(tagOf(view))) {
+        if (handler.name !== MANUAL && handler.name !== PAN) continue;
+        if (!this.grips.has(handler))
+          this.grips.set(handler, { frame: frameOf(view), ids: new Set(), landing: point });
+        this.grips.get(handler)!.ids.add(id);
+      }
     }
     await this.deliver("down", [id]);
   }
@@ -70,6 +93,19 @@ export class Hand {
 
   async lift(id: number = 0): Promise<void> {
     await this.deliver("up", [id]);
+  }
+
+  /** Plays touches by their own clock, with places measured from `corner`. */
+  async play(touches: TimedTouch[], corner: Point): Promise<void> {
+    const start = this.time;
+    for (const { ms, type, id, x, y } of touches) {
+      const wait = start + ms - this.time;
+      if (wait >= REST_MS) await this.rest(wait);
+      this.time = start + ms - FRAME_MS;
+      const point = { x: corner.x + x, y: corner.y + y };
+      if (type === "down") await this.down(point, id);
+      else await (type === "move" ? this.slide({ [id]: point }) : this.lift(id));
+    }
   }
 
   /** As when a call comes in, or the system takes a swipe for its own. */
@@ -96,6 +132,7 @@ export class Hand {
     };
     if (type === "up" || type === "cancel") for (const id of changed) grip.ids.delete(id);
     tell(handler, { ...touches, numberOfTouches: grip.ids.size });
+    this.wasTaken ||= handler.state === State.ACTIVE;
     if (handler.name === PAN) {
       const travel = travelOf(grip.landing, this.fingers.get(changed[0]!)!);
       pan(handler, type, { ...touches.changedTouches[0], ...travel });

@@ -60,6 +60,17 @@ function later(work: () => void): void {
   setImmediate(() => isStopped || work());
 }
 
+let heldCalls: (() => void)[] | null = null;
+
+/** Keeps the UI thread's calls from JavaScript, as when that is busy. Returns what lets them in. */
+export function holdJavaScript(): () => void {
+  const held: (() => void)[] = (heldCalls = []);
+  return () => {
+    heldCalls = null;
+    held.forEach(later);
+  };
+}
+
 function drawFrame(): void {
   const callbacks = frameCallbacks;
   frameCallbacks = [];
@@ -88,8 +99,11 @@ const functionIn = (runtime: Runtime, ref: object): ((...values: unknown[]) => o
 
 function moduleProxy(home: Runtime): Record<string, unknown> {
   const runNow = (worklet: object): unknown => serializableOf(functionIn(ui, worklet)())(home);
-  const callOnReact = (callback: object, values: () => unknown[]): void =>
-    later(() => guarded(() => functionIn(react, callback)(...values())));
+  const callOnReact = (callback: object, values: () => unknown[]): void => {
+    const call = (): void => guarded(() => functionIn(react, callback)(...values()));
+    if (heldCalls) heldCalls.push(call);
+    else later(call);
+  };
   return {
     ...serializableFactory(home, ui),
     /** Each unpacker comes as its code, its file and its source map. */

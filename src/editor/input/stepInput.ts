@@ -1,19 +1,27 @@
 import type { Area, Cell } from "../tools/tool";
-import type { Finger, Input, InputSetup } from "./input";
+import type { Touch } from "./finger";
+import type { Input, InputSetup } from "./input";
 
 import { wholeGrid } from "../../components/picturePaths";
-import { followPiece, nudgeCursor, pressPaint, releasePaint } from "./cursorInput";
-import { fingerRested } from "./holdInput";
-import { dropStroke } from "./input";
-import { settleWindow, fingerDown, fingersCancelled, fingersMoved, fingerUp } from "./touchInput";
+import { fingerRested } from "./aim";
+import { followPiece, nudgeCursor, pressPaint, releasePaint } from "./cursor";
+import { landFinger } from "./finger";
+import { dropStroke, restingInput } from "./input";
+import { settleWindow } from "./pinch";
+import { fingerDown, fingersCancelled, fingersMoved, fingerUp } from "./touches";
+
+export type TouchEvent =
+  | { type: "down"; finger: Touch; time: number; mayBeSecondTap?: boolean }
+  | { type: "up"; finger: Touch; time: number }
+  | { type: "move"; fingers: Touch[]; time: number }
+  | { type: "cancel" };
 
 export type InputEvent =
-  | { type: "down" | "up"; finger: Finger; time: number }
-  | { type: "move"; fingers: Finger[]; time: number }
+  | TouchEvent
   | { type: "rest"; since: number }
   | { type: "nudge"; by: Cell }
   | { type: "pieceMoved"; area: Area }
-  | { type: "cancel" | "press" | "release" | "drop" | "fit" | "setupChanged" | "resized" };
+  | { type: "press" | "release" | "drop" | "fit" | "setupChanged" | "resized" | "replaced" };
 
 function isOutdated({ stroke, gesture }: Input, setup: InputSetup): boolean {
   "worklet";
@@ -26,8 +34,10 @@ export function stepInput(before: Input, event: InputEvent, setup: InputSetup): 
   "worklet";
   const input = before.finished ? { ...before, finished: null } : before;
   switch (event.type) {
-    case "down":
-      return fingerDown(input, event.finger, event.time, setup);
+    case "down": {
+      const { finger, time, mayBeSecondTap = false } = event;
+      return fingerDown(input, landFinger(finger, time, setup.side, mayBeSecondTap), setup);
+    }
     case "move":
       return fingersMoved(input, event.fingers, event.time, setup);
     case "up":
@@ -57,5 +67,7 @@ export function stepInput(before: Input, event: InputEvent, setup: InputSetup): 
       return input.gesture !== "pinch" && input.window.span < setup.size
         ? settleWindow(input, setup)
         : input;
+    case "replaced":
+      return restingInput(setup.size);
   }
 }

@@ -19,6 +19,11 @@ export function distance(a: Point, b: Point): number {
   return Math.hypot(a.x - b.x, a.y - b.y);
 }
 
+export function nearestOnCanvas({ x, y }: Point, side: number): Point {
+  "worklet";
+  return { x: clamp(x, 0, side - 0.01), y: clamp(y, 0, side - 0.01) };
+}
+
 export function spotUnder(point: Point, window: CellWindow, side: number): Spot {
   "worklet";
   const cellsPerPoint = window.span / side;

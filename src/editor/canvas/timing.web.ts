@@ -13,3 +13,8 @@ export function afterPreview(work: () => void): void {
     window.addEventListener(type, run, { capture: true, signal: waiting.signal });
   requestAnimationFrame(() => setTimeout(run));
 }
+
+/** A browser paints what was just dispatched in the same frame as the worklet's changes. */
+export function onceDrawn(worklet: () => void): void {
+  worklet();
+}

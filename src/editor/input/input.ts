@@ -1,17 +1,14 @@
 import type { Drawing } from "../../../core/drawing";
 import type { CellWindow } from "../../components/picturePaths";
-import type { Stroke, StrokeTool } from "../tools/stroke";
+import type { Stroke } from "../tools/stroke";
 import type { Mirror, Spot } from "../tools/tool";
-import type { CanvasSize, Point } from "./zoom";
+import type { StrokeTool } from "../tools/toolTable";
+import type { Finger, Moment } from "./finger";
+import type { CanvasSize } from "./zoom";
 
 import { wholeGrid } from "../../components/picturePaths";
 import { beginStroke, extendStroke } from "../tools/stroke";
 import { isInWindow } from "./zoom";
-
-export type Finger = Point & { id: number };
-
-/** Where a finger was, and when. */
-export type Moment = Point & { time: number };
 
 export type InputSetup = CanvasSize & {
   drawing: Drawing;
@@ -22,45 +19,41 @@ export type InputSetup = CanvasSize & {
 
 /** What the fingers and the cursor are doing. Each event makes a new one, on the UI thread. */
 export type Input = {
-  /** Those on or beside the canvas, in the order in which they landed. */
+  /** All that are on Draw. The one that works comes first, or the two that pinch. */
   fingers: Finger[];
-  /**
-   * One finger draws, or steers the cursor, or waits `beside` the canvas for a second. `spent`
-   * fingers do nothing until they lift, so that the end of a pinch draws nothing.
-   */
-  gesture: "none" | "draw" | "steer" | "beside" | "pinch" | "spent";
-  /** That of the first finger. */
-  landing: Moment;
-  /** The furthest that it has been from there. */
-  reach: number;
+  /** The first finger draws, or steers the cursor, or is `spent` because its stroke was dropped. */
+  gesture: "none" | "draw" | "steer" | "spent" | "pinch";
   /** Where it has been still since, while a rest could bring the loupe. */
   still: Moment | null;
   hasLoupe: boolean;
   window: CellWindow;
-  /** The window and the fingers as the pinch began. Measuring from there lets no error build up. */
-  grip: { window: CellWindow; fingers: Finger[] };
+  /** The window as the pinch began. Measuring from there lets no error build up. */
+  gripped: CellWindow;
   /** With its fraction, so that small slides add up. */
   cursor: Spot;
   stroke: Stroke | null;
   /** A shape, an area or a move begun with the cursor, waiting for the press that ends it. */
   isAnchored: boolean;
+  /** What stays if the fingers that are down turn out to be a pinch. */
+  beforePinch: { stroke: Stroke | null; cursor: Spot };
   /** The stroke that the last event completed. */
   finished: Stroke | null;
 };
 
 export function restingInput(size: number): Input {
+  "worklet";
+  const cursor = { x: (size - 1) / 2, y: (size - 1) / 2 };
   return {
     fingers: [],
     gesture: "none",
-    landing: { x: 0, y: 0, time: 0 },
-    reach: 0,
     still: null,
     hasLoupe: false,
     window: wholeGrid(size),
-    grip: { window: wholeGrid(size), fingers: [] },
-    cursor: { x: (size - 1) / 2, y: (size - 1) / 2 },
+    gripped: wholeGrid(size),
+    cursor,
     stroke: null,
     isAnchored: false,
+    beforePinch: { stroke: null, cursor },
     finished: null,
   };
 }
