@@ -6,12 +6,10 @@ import { clearInitialURL } from "expo-linking";
 import { Slot, SplashScreen, Stack } from "expo-router";
 import { use, useEffect } from "react";
 import { AppState } from "react-native";
-import { GestureHandlerRootView } from "react-native-gesture-handler";
 import { Provider } from "react-redux";
 
 import { AppFrame } from "../components/AppFrame";
 import { CrashScreen, StackedCrashScreen } from "../components/CrashScreen";
-import { TapGuard } from "../components/taps/TapGuard";
 import { ChangesSheet } from "../drafts/ChangesSheet";
 import { goLive, restoreScreens, store } from "../store/appStore";
 import { isSidePage } from "../store/page";
@@ -29,13 +27,7 @@ export const unstable_settings = {
 
 /** A start that failed would fail every render, so then the retry is a new start. */
 export function ErrorBoundary({ retry }: ErrorBoundaryProps): ReactElement {
-  return (
-    <GestureHandlerRootView>
-      <CrashScreen retry={() => restoreScreens().then(retry, () => reloadAppAsync())} />
-      {/* The app's own went down with it, and without one a tapped spot stays shielded. */}
-      <TapGuard />
-    </GestureHandlerRootView>
-  );
+  return <CrashScreen retry={() => restoreScreens().then(retry, () => reloadAppAsync())} />;
 }
 
 /**

@@ -1,5 +1,6 @@
 import type { ReactElement } from "react";
 
+import { useFocusEffect } from "expo-router";
 import { useState } from "react";
 import { useSelector } from "react-redux";
 
@@ -18,6 +19,7 @@ import { ListHeading } from "../components/Section";
 import { Sheet } from "../components/Sheet";
 import { useSheet } from "../components/useSheet";
 import { actOnContact, blockPerson } from "../delivery/contacts/contactActions";
+import { noteContactsOpened } from "../delivery/notices/outdated";
 import { selectMember } from "../delivery/session/accountSlice";
 import { useAppDispatch } from "../device/thunk";
 import { toastShown } from "../device/toastSlice";
@@ -62,6 +64,11 @@ function MemberContacts({ member }: { member: Member }): ReactElement {
   const question = useSheet<Question>();
   const { subject: chosen } = options;
   const { subject: asked } = question;
+  // Again on leaving, for what was announced while the lists showed it.
+  useFocusEffect(() => {
+    void dispatch(noteContactsOpened());
+    return () => void dispatch(noteContactsOpened());
+  });
 
   async function act({ id, user }: Contact, action: ContactAction): Promise<void> {
     question.close();

@@ -1,4 +1,3 @@
-import { useFocusEffect } from "expo-router";
 import { useSelector } from "react-redux";
 
 import type { ContactLists } from "../../core/api/contacts";
@@ -8,7 +7,6 @@ import type { DeliveryState } from "../delivery/state";
 import { useShownFailure } from "../account/useShownFailure";
 import { useSyncOnFocus } from "../account/useSyncOnFocus";
 import { selectContactLists } from "../delivery/contacts/contactsSlice";
-import { noteContactsOpened } from "../delivery/notices/outdated";
 import { sync } from "../delivery/sync";
 import { selectFailureOf } from "../delivery/syncSlice";
 import { useAppDispatch } from "../device/thunk";
@@ -27,7 +25,5 @@ export function useContacts(): Contacts {
     useSelector((state: DeliveryState) => selectFailureOf(state, "contacts")),
   );
   useSyncOnFocus("contacts");
-  // The lists have shown what those toasts tell.
-  useFocusEffect(() => () => void dispatch(noteContactsOpened()));
   return { lists, failure, refresh: () => dispatch(sync("contacts")) };
 }

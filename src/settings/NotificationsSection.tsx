@@ -48,6 +48,9 @@ export function NotificationsSection(): ReactElement {
         {settings.remindersOn && <ReminderMoment />}
       </Card>
       {permission === "denied" && <HowToAllow />}
+      {permission === "unsupported" && (
+        <Banner icon="bell-off" text={t("notifications.unsupported")} />
+      )}
       {permission === "askable" && wantsAny && (
         <Button
           icon="bell"

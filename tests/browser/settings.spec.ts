@@ -100,6 +100,10 @@ test("Settings says how to turn on notifications that were denied", async ({ ope
   await page.context().grantPermissions([]);
   await page.goto("/app/settings");
   await expect(page.getByRole("alert")).toContainText("Allow them in the site settings");
+
+  await page.addInitScript("delete window.Notification");
+  await page.reload();
+  await expect(page.getByRole("alert")).toContainText("can’t show notifications");
 });
 
 test("signing out asks first, and clears the inbox and the widget", async ({

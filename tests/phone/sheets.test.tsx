@@ -1,13 +1,15 @@
+import type { KeyboardEventData } from "react-native-keyboard-controller";
+
 import "./support/themes";
 import { afterEach, beforeAll, expect, jest, test } from "@jest/globals";
 import { act, fireEvent, screen, waitFor } from "@testing-library/react-native";
 import { router } from "expo-router";
 import { Keyboard } from "react-native";
-import { useKeyboardState } from "react-native-keyboard-controller";
+import { KeyboardEvents } from "react-native-keyboard-controller";
 
 import { themeColours } from "../../src/styles/colours";
 import { followLink, openApp, signInAs } from "./support/app";
-import { frameOf, PHONE } from "./support/layout";
+import { frameOf, PHONE, setFontScale } from "./support/layout";
 import { settle } from "./support/settle";
 import { appearance } from "./support/themes";
 
@@ -21,7 +23,10 @@ beforeAll(async () => {
   second = (await people.send(friend, me)).id;
   await signInAs(me);
 });
-afterEach(() => void (appearance.themeName = "light"));
+afterEach(() => {
+  appearance.themeName = "light";
+  setFontScale(1);
+});
 
 const openSheets = (): unknown[] =>
   screen.root.findAll(({ props }) => props["aria-modal"] === true);
@@ -50,18 +55,47 @@ test("a sheet puts the keyboard away as it opens, and as it closes", async () =>
   await waitFor(() => expect(dismiss).toHaveBeenCalledTimes(2));
 });
 
-test("with the keyboard up, a sheet fits the screen and its buttons stay above the keys", async () => {
-  const KEYBOARD = 320;
-  jest.mocked(useKeyboardState).mockReturnValue(KEYBOARD);
+const KEYBOARD = 300;
+
+async function keyboardWill(move: "Show" | "Hide"): Promise<void> {
+  const height = move === "Show" ? KEYBOARD : 0;
+  await act(async () => {
+    for (const [event, listener] of jest.mocked(KeyboardEvents.addListener).mock.calls)
+      if (event === `keyboardWill${move}`) listener({ height } as KeyboardEventData);
+  });
+  await settle();
+}
+
+/** Opens Delete account, and returns how to measure the room under its last button. */
+async function openSheetWithField(): Promise<() => number> {
   await openApp("/settings");
   fireEvent.press(await screen.findByText("Delete account"));
   const lastButton = await screen.findByText("Cancel");
   await settle();
-  const sheet = frameOf(screen.getByLabelText(/^Delete.*\?$/));
-  const button = frameOf(lastButton);
-  expect(sheet.height).toBeLessThan(PHONE.height - PHONE.insets.top);
-  expect(button.y + button.height).toBeLessThan(sheet.y + sheet.height - KEYBOARD);
-  jest.mocked(useKeyboardState).mockReturnValue(0);
+  return () => {
+    const [sheet, button] = [frameOf(screen.getByLabelText(/^Delete.*\?$/)), frameOf(lastButton)];
+    expect(sheet.height).toBeLessThan(PHONE.height - PHONE.insets.top);
+    return sheet.y + sheet.height - button.y - button.height;
+  };
+}
+
+test("a sheet keeps its buttons above the keyboard, and drops as soon as that starts to go", async () => {
+  const roomBelow = await openSheetWithField();
+  const atRest = roomBelow();
+  await keyboardWill("Show");
+  expect(roomBelow()).toBeGreaterThan(KEYBOARD);
+  await keyboardWill("Hide");
+  expect(roomBelow()).toBe(atRest);
+});
+
+test("with the largest text and the keyboard up, a sheet has room for its field", async () => {
+  setFontScale(3.1);
+  const roomBelow = await openSheetWithField();
+  await keyboardWill("Show");
+  expect(roomBelow()).toBeGreaterThan(KEYBOARD);
+  const scroller = screen.getByLabelText(/^Delete.*\?$/).findByType("RCTScrollView" as never);
+  // One line of the field's text, at that size.
+  expect(frameOf(scroller).height).toBeGreaterThan(3.1 * 20);
 });
 
 test("a sheet opens in the theme of that moment, not in that of its screen's start", async () => {

@@ -47,8 +47,8 @@ export const settings = {
     nl: "Zoek Pixels, kies een formaat en tik op Voeg widget toe.",
   },
   iosFreshness: {
-    en: "With Pixels open, it updates at once. Otherwise it checks about every 20 minutes, as iOS allows.",
-    nl: "Als Pixels openstaat, wordt de widget meteen bijgewerkt. Anders ongeveer elke 20 minuten, als iOS dat toelaat.",
+    en: "With Pixels open, it updates at once. Otherwise it checks about every 25 minutes, as iOS allows: sooner after a drawing, and less often at night.",
+    nl: "Als Pixels openstaat, wordt de widget meteen bijgewerkt. Anders ongeveer elke 25 minuten, als iOS dat toelaat: vaker na een tekening, en ’s nachts minder vaak.",
   },
   androidStep1: {
     en: "Touch and hold an empty spot on your home screen.",

@@ -1,4 +1,4 @@
-import { jest } from "@jest/globals";
+import { afterAll, jest } from "@jest/globals";
 import { renderAsync } from "@testing-library/react-native";
 import { ExpoRoot } from "expo-router";
 import { getMockContext } from "expo-router/build/testing-library/mock-config";
@@ -10,6 +10,9 @@ import { phone } from "./system";
 
 export { signInAs } from "./signIn";
 export { store };
+
+// A sync that outlived its test file would load modules after Jest has closed them.
+afterAll(() => store.settled());
 
 /** The app's routes in StrictMode. Around the router itself, it would lose the starting link. */
 function strictRoutes(): ReturnType<typeof getMockContext> {
