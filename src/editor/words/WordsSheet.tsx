@@ -52,7 +52,7 @@ export function WordsSheet({ open, onClose }: Props): ReactElement {
   return (
     <Sheet
       open={open}
-      title={t("words.title")}
+      title={t("editor.words")}
       onClose={onClose}
       // A browser hides the sheet at first, which undoes `autoFocus`.
       onOpened={() => field.current?.focus()}

@@ -8,7 +8,7 @@ import type { WordsPlan } from "./plan";
 import { selectDrawing } from "../../works/canvasSlice";
 import { selectColour } from "../editorSlice";
 import { floatPiece } from "../piece/pieceActions";
-import { putPieceDown, selectHasWords, selectPiece } from "../piece/pieceSlice";
+import { markingSwitched, selectHasWords, selectPiece } from "../piece/pieceSlice";
 import { planWords } from "./plan";
 
 /** What the sheet would place. Its body and its button share the result. */
@@ -25,10 +25,10 @@ export const selectWordsPlan: (state: PieceState, typed: string, makesRoom: bool
       planWords({ typed, makesRoom, colour }, drawing, floating),
   );
 
-/** New words replace words that still float, and put down a part. */
+/** New words replace words that still float, and end the marking or moving of a part. */
 export function placeWords(piece: Piece): Thunk<PieceState> {
   return (dispatch, getState) => {
-    if (!selectHasWords(getState())) dispatch(putPieceDown());
+    if (!selectHasWords(getState())) dispatch(markingSwitched(false));
     dispatch(floatPiece(piece));
   };
 }

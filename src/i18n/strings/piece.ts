@@ -1,7 +1,6 @@
 import type { Bilingual } from "../bilingual";
 
 export const piece = {
-  mark: { en: "Move a part", nl: "Stuk verplaatsen" },
   markHelp: {
     en: "Drag a box round the part to move",
     nl: "Trek een kader om wat je wilt verplaatsen",

@@ -1,7 +1,6 @@
 import type { Bilingual } from "../bilingual";
 
 export const words = {
-  title: { en: "Words", nl: "Tekst" },
   field: { en: "Your words", nl: "Je tekst" },
   hint: { en: "A name or a few words", nl: "Een naam of een paar woorden" },
   heart: { en: "Add a heart", nl: "Hartje toevoegen" },
