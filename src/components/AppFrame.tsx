@@ -12,6 +12,7 @@ import { NavigatorTheme } from "./NavigatorTheme";
 import { NOTES_TOUCHES } from "./taps/doubleTap";
 import { TapGuard } from "./taps/TapGuard";
 import { ToastHost } from "./toast/ToastHost";
+import { ToastTouches } from "./ToastTouches";
 
 /** What every screen stands in: gestures, the keyboard, sheets and the toast. */
 export function AppFrame({ children }: { children: ReactNode }): ReactElement {
@@ -26,7 +27,9 @@ export function AppFrame({ children }: { children: ReactNode }): ReactElement {
               <NavigatorTheme>{children}</NavigatorTheme>
             </View>
           </BottomSheetProvider>
-          <ToastHost />
+          <ToastTouches>
+            <ToastHost />
+          </ToastTouches>
           <TapGuard />
         </View>
       </KeyboardProvider>

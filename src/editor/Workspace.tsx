@@ -41,7 +41,7 @@ export function Workspace({ layout, offer, onShow }: Props): ReactElement {
   const { room, rowWidth, canvasRoom, gap, paletteHeight } = layout;
   const { side } = canvasFrame(layout, size, usesCursor, PixelRatio.get());
   return (
-    <TouchArea canvas={canvas}>
+    <TouchArea canvas={canvas} left={room.left}>
       <View style={{ flex: 1, alignSelf: "center", width: rowWidth, paddingTop: room.top }}>
         <EditorHeader onMore={() => onShow("more")} />
         <View

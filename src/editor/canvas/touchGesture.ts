@@ -5,7 +5,7 @@ import { Gesture, State } from "react-native-gesture-handler";
 import type { Touch } from "../input/finger";
 import type { TouchEvent } from "../input/stepInput";
 
-function toTouch({ id, x, y }: TouchData): Touch {
+function inView({ id, x, y }: TouchData): Touch {
   "worklet";
   return { id, x, y };
 }
@@ -14,7 +14,11 @@ function toTouch({ id, x, y }: TouchData): Touch {
  * Reports each finger as it is, with no slop, to a worklet. The gesture activates only if that
  * returns true, since activating takes the touches away from every button.
  */
-export function touchGesture(handle: (event: TouchEvent) => boolean | void): ManualGesture {
+export function touchGesture(
+  handle: (event: TouchEvent) => boolean | void,
+  place?: (touch: TouchData) => Touch,
+): ManualGesture {
+  const toTouch = place ?? inView;
   return Gesture.Manual()
     .onTouchesDown(({ changedTouches }) => {
       "worklet";

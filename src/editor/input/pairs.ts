@@ -32,6 +32,12 @@ export function isTwoFingerTap(a: Finger, b: Finger, now: number): boolean {
   return landedTogether(a, b) && stayTogether(a, b, now);
 }
 
+/** The later one came and went while the first stayed, so they were not tapping in turn. */
+export function isFailedPinch(first: Finger, later: Finger, now: number): boolean {
+  "worklet";
+  return landedTogether(first, later) && (later.isOnCanvas || stayTogether(first, later, now));
+}
+
 /** A finger that waits on the canvas, as after a pinch, is as good as one that has just landed. */
 function waitsOnCanvas(a: Finger, b: Finger, drawer: Finger | undefined): boolean {
   "worklet";

@@ -7,7 +7,7 @@ import { drawFromLanding, drawOn, isAiming } from "./aim";
 import { steerCursor } from "./cursor";
 import { moveFinger, regrip, ROLL } from "./finger";
 import { completeStroke, dropStroke } from "./input";
-import { isTwoFingerTap, stayTogether } from "./pairs";
+import { isFailedPinch, isTwoFingerTap, stayTogether } from "./pairs";
 import { awaitPinch, followPinch, noticePinch, settleWindow } from "./pinch";
 import { spotUnder } from "./zoom";
 
@@ -97,7 +97,7 @@ export function fingerUp(before: Input, touch: Touch, time: number, setup: Input
   if (input.gesture === "pinch" || input.gesture === "none") return { ...input, fingers: others };
 
   if (place > 0) {
-    const isVoid = input.gesture === "draw" && isTwoFingerTap(others[0]!, finger, time);
+    const isVoid = input.gesture === "draw" && isFailedPinch(others[0]!, finger, time);
     return { ...(isVoid ? dropStroke(input) : input), fingers: others };
   }
   const isSecondTap = finger.mayBeSecondTap && finger.reach <= ROLL && !input.hasLoupe;
