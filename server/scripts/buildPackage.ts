@@ -1,7 +1,7 @@
 import { buildSync } from "esbuild";
 import { execFileSync, execSync } from "node:child_process";
 import { cpSync, readdirSync, readFileSync, rmSync, writeFileSync } from "node:fs";
-import { join } from "node:path";
+import { dirname, join } from "node:path";
 import { pathToFileURL } from "node:url";
 import { gzipSync } from "node:zlib";
 
@@ -32,15 +32,18 @@ import { createRequire as createBundleRequire } from "node:module";
 const require = createBundleRequire(import.meta.url);`;
 
 /**
- * Builds the server and its libraries into one file in `folder`. That locks their versions, which
- * npm 12 no longer lets a package do with a shrinkwrap file.
+ * Builds the server and its libraries into `folder`, as one file for each thread. That locks their
+ * versions, which npm 12 no longer lets a package do with a shrinkwrap file.
  */
 export function bundleServer(folder: string): { path: string; sources: string[] } {
   const path = join(folder, BUNDLE);
   const { metafile } = buildSync({
     absWorkingDir: ROOT,
-    entryPoints: ["server/src/main.ts"],
-    outfile: path,
+    entryPoints: {
+      main: "server/src/main.ts",
+      checkpointWorker: "server/src/db/checkpointWorker.js",
+    },
+    outdir: dirname(path),
     bundle: true,
     external: [UNBUNDLED],
     platform: "node",

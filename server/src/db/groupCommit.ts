@@ -10,8 +10,8 @@ type Job = {
 
 export type GroupCommit = {
   run: <Result>(work: () => Promise<Result>) => Promise<Result>;
-  /** Runs `task` outside any transaction, after the writes that are waiting. */
-  between: (task: () => void) => Promise<void>;
+  /** Runs `task` outside any transaction, after the waiting writes and before any later ones. */
+  between: (task: () => unknown) => Promise<unknown>;
 };
 
 /**
@@ -25,7 +25,7 @@ export function createGroupCommit(file: Database): GroupCommit {
   const undo = file.prepare("rollback to job");
   const release = file.prepare("release job");
   const waiting: Job[] = [];
-  let lastGroup = Promise.resolve();
+  let lastGroup: Promise<unknown> = Promise.resolve();
 
   async function attempt({ work, resolve, reject }: Job): Promise<() => void> {
     savepoint.run();
@@ -63,6 +63,10 @@ export function createGroupCommit(file: Database): GroupCommit {
         if (waiting.push({ work, resolve, reject }) === 1)
           lastGroup = lastGroup.then(commitWaiting);
       }),
-    between: (task) => lastGroup.then(task),
+    between(task) {
+      const done = lastGroup.then(task);
+      lastGroup = done.catch(() => {});
+      return done;
+    },
   };
 }

@@ -80,6 +80,31 @@ test("a write that fails undoes only itself, and no reader sees a write before i
   assert.deepEqual(await dump(store), { usernames: [{ name: "first" }, { name: "last" }] });
 });
 
+test("under steady writes the log starts over by itself, and loses nothing", async () => {
+  const folder = useFolder();
+  const store = await openSqlite(folder);
+  const watcher = openPrivateFile(sqlitePath(folder));
+  const logPages = () => (watcher.pragma("wal_checkpoint(noop)") as [{ log: number }])[0].log;
+
+  let written = 0;
+  for (let restarts = 0, before = 0; restarts < 2; written++) {
+    const name = String(written).padEnd(100_000, ".");
+    await store.write(({ db }) => db.insertInto("usernames").values({ name }).execute());
+    const pages = logPages();
+    if (pages >= 0 && pages < before) restarts++;
+    if (pages >= 0) before = pages;
+    assert.ok(pages < 200_000);
+  }
+  watcher.close();
+  await store.close();
+
+  assert.deepEqual(readdirSync(folder), ["pixels.sqlite"]);
+  const file = openPrivateFile(sqlitePath(folder));
+  assert.equal(file.pragma("integrity_check", { simple: true }), "ok");
+  assert.equal(file.prepare("select count(*) from usernames").pluck().get(), written);
+  file.close();
+});
+
 test("a database from a newer server is refused", async () => {
   const DATA_DIR = useFolder();
   const store = await openSqlite(DATA_DIR);
