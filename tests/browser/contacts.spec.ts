@@ -124,9 +124,8 @@ test("Remove asks first, ends the contact for both and keeps the drawings", asyn
 
   await goTo(annPhone, "Inbox");
   await rows(annPhone, `From ${bob.username}`).tap();
-  await button(annPhone, "Like").tap();
-  await expect(toast(annPhone)).toHaveText("You’re no longer contacts.");
-  await expect(button(annPhone, "Like")).toBeVisible();
+  await expect(button(annPhone, "Edit as new")).toBeVisible();
+  await expect(button(annPhone, "Like")).toHaveCount(0);
 });
 
 test("Block hides the drawings on both sides, and Unblock brings them back", async ({
