@@ -57,8 +57,15 @@ export function QueuedRow({ send, onCancel, onDiscard }: Props): ReactElement {
             {t(failureText(failure))}
           </Label>
           <View style={styles.buttons}>
-            <Button label={t("common.retry")} onPress={() => dispatch(retrySend(send.clientId))} />
-            <Button label={t("outbox.discard")} onPress={() => onDiscard(send)} />
+            <View style={styles.button}>
+              <Button
+                label={t("common.retry")}
+                onPress={() => dispatch(retrySend(send.clientId))}
+              />
+            </View>
+            <View style={styles.button}>
+              <Button label={t("outbox.discard")} onPress={() => onDiscard(send)} />
+            </View>
           </View>
         </View>
       )}
@@ -68,5 +75,7 @@ export function QueuedRow({ send, onCancel, onDiscard }: Props): ReactElement {
 
 const styles = StyleSheet.create({
   refusal: { gap: 8, paddingHorizontal: GUTTER, paddingBottom: 12 },
+  // Each is at least as wide as its label, so on a narrow phone they may stack.
   buttons: { flexDirection: "row", flexWrap: "wrap", gap: 8 },
+  button: { flexGrow: 1 },
 });
