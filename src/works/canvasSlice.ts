@@ -2,7 +2,6 @@ import type { PayloadAction } from "@reduxjs/toolkit";
 
 import { createSlice, isAnyOf, original } from "@reduxjs/toolkit";
 
-import type { Member } from "../../core/api/accounts";
 import type { Drawing, GridSize } from "../../core/drawing";
 import type { Owner } from "../device/owner";
 import type { History } from "./history";
@@ -92,10 +91,11 @@ export const canvasSlice = createSlice({
       canvas.isKeptSent = false;
       canvas.replacements++;
     },
-    /** In every step of that work, so that Undo never changes whom it is for. */
-    workAddressed(canvas, { payload }: PayloadAction<{ id: string; addressee: Member | null }>) {
+    /** In every step of that work, so that Undo never changes which it is or whom it is for. */
+    workAmended(canvas, { payload }: PayloadAction<{ id: string; change: Partial<Work> }>) {
+      const { id, change } = payload;
       changeHistory(canvas, (history) =>
-        changeSteps(history, (work) => (work.id === payload.id ? { ...work, ...payload } : work)),
+        changeSteps(history, (work) => (work.id === id ? { ...work, ...change } : work)),
       );
     },
     /** With null, the send was taken back. */
@@ -125,7 +125,7 @@ export const {
   drawingRevised,
   canvasEmptied,
   workOpened,
-  workAddressed,
+  workAmended,
   drawingSent,
   undone,
   redone,

@@ -9,7 +9,7 @@ import type { Work } from "./work";
 
 import { selectOwner } from "../device/owner";
 import { toastShown } from "../device/toastSlice";
-import { selectIsBlank, selectSize, selectWork, workAddressed, workOpened } from "./canvasSlice";
+import { selectIsBlank, selectSize, selectWork, workAmended, workOpened } from "./canvasSlice";
 import { draftOfWork } from "./draft";
 import { selectDraft } from "./draftsSlice";
 import { removeDraft, writeDraft } from "./draftStorage";
@@ -56,7 +56,7 @@ export function secureCanvas(): WorkAction<boolean> {
 /** Says whom a work is for, on the canvas and in its draft. Run it in turn. */
 export function addressWork(id: string, addressee: Member | null): WorkAction {
   return async (dispatch, getState) => {
-    dispatch(workAddressed({ id, addressee }));
+    dispatch(workAmended({ id, change: { addressee } }));
     const draft = selectDraft(getState(), id);
     if (draft && draft.addressee?.id !== addressee?.id)
       await dispatch(writeDraft({ ...draft, addressee }));

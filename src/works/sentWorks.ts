@@ -40,12 +40,14 @@ export function workOfSend(work: Work): Thunk<WorksState, Work> {
 export function returnToDrafts(sent: Work): WorkAction<boolean> {
   return inTurn(async (dispatch, getState) => {
     const work = dispatch(workOfSend(sent));
-    const isThere = selectDraft(getState(), work.id) !== undefined;
-    if (!isThere && !(await dispatch(writeDraft(draftOfWork(work, selectOwner(getState()))))))
+    const draft = selectDraft(getState(), work.id);
+    if (!draft && !(await dispatch(writeDraft(draftOfWork(work, selectOwner(getState()))))))
       return false;
-    const { keptDrawing } = getState().canvas;
-    if (keptDrawing && samePicture(keptDrawing, work.drawing)) dispatch(drawingSent(null));
-    await dispatch(addressWork(work.id, work.addressee));
+    const shown = selectWork(getState());
+    if (shown.id === work.id) dispatch(drawingSent(null));
+    // It may have been given to someone else since, as after a send to the wrong person.
+    const since = (shown.id === work.id ? shown : draft)?.addressee;
+    await dispatch(addressWork(work.id, since ?? work.addressee));
     return true;
   });
 }
@@ -53,8 +55,10 @@ export function returnToDrafts(sent: Work): WorkAction<boolean> {
 /** The same for a member who is signed out. They find it in their Drafts. */
 export function returnToDraftsOf(member: string, work: Work): WorkAction<boolean> {
   return inTurn(async (dispatch, _, { newId, stores }) => {
-    const draft = (await findDrafts(stores, member)).items.find(({ id }) => id === work.id);
-    if (draft && showsPictureOf(draft, work)) return true;
-    return dispatch(writeDraft(draftOfWork({ ...work, id: draft ? newId() : work.id }, member)));
+    const { items } = await findDrafts(stores, member);
+    const draft = items.find((other) => other.id === work.id && showsPictureOf(other, work));
+    // Their canvas may hold this work too, and may have been drawn on.
+    const kept = draft ?? draftOfWork({ ...work, id: newId() }, member);
+    return dispatch(writeDraft({ ...kept, addressee: work.addressee }));
   });
 }

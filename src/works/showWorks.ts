@@ -25,15 +25,17 @@ function readCanvas(owner: Owner): WorkAction<CanvasContent> {
   };
 }
 
-/** For a canvas that is not on screen. Resolves to whether it can go with no loss. */
-function secure(canvas: CanvasContent): WorkAction<boolean> {
+/**
+ * For a canvas that is not on screen. Resolves to whether it can go with no loss. Nobody chose to
+ * save it, so it updates no draft that others see, and none at all if it `isOld`.
+ */
+function secure(canvas: CanvasContent, { isOld = false } = {}): WorkAction<boolean> {
   return async (dispatch, getState, { newId }) => {
     const owner = selectOwner(getState());
     const work = canvas.history.present;
     const draft = selectDraft(getState(), work.id);
     if (lossOf(canvas, draft) === "nothing") return true;
-    // Nobody chose to save these changes, so they go into no draft that others see.
-    const id = draft && draft.owner !== owner ? newId() : work.id;
+    const id = draft && (isOld || draft.owner !== owner) ? newId() : work.id;
     const isSaved = await dispatch(writeDraft(draftOfWork({ ...work, id }, owner)));
     if (isSaved) dispatch(toastShown({ text: "drafts.kept" }));
     return isSaved;
@@ -71,7 +73,7 @@ function rescueCanvas(): WorkAction {
   return async (dispatch, getState, { stores }) => {
     const store = stores.of(selectOwner(getState()));
     const canvas = await store.readAside(CANVAS_KEY, canvasFormat);
-    if (canvas && (await dispatch(secure(canvas))))
+    if (canvas && (await dispatch(secure(canvas, { isOld: true }))))
       await dispatch(tryWrite(() => store.remove(ASIDE_PREFIX + CANVAS_KEY)));
   };
 }

@@ -8,6 +8,7 @@ import type { WorkAction, WorksState } from "./state";
 import type { Work } from "./work";
 
 import { blankDrawing, compactDrawing, samePicture } from "../../core/drawing";
+import { selectOwner } from "../device/owner";
 import { toastShown } from "../device/toastSlice";
 import {
   canvasEmptied,
@@ -16,17 +17,22 @@ import {
   selectIsBlank,
   selectSize,
   selectWork,
+  workAmended,
   workOpened,
 } from "./canvasSlice";
 import { workOfDraft } from "./draft";
 import { addressWork, secureCanvas } from "./draftActions";
 import { selectDraft } from "./draftsSlice";
 import { changesQuestioned } from "./questionSlice";
-import { inTurn, selectLoss } from "./state";
+import { inTurn, selectLoss, selectOpenDraft } from "./state";
 
 /** The size switch. It saves the work without a question, and can be undone. */
 export function emptyCanvas(size: GridSize): WorkAction<boolean> {
-  return inTurn(async (dispatch) => {
+  return inTurn(async (dispatch, getState, { newId }) => {
+    const state = getState();
+    // A member's changes reach a draft that everyone sees only when they choose to save them.
+    if (selectLoss(state) === "changes" && selectOpenDraft(state)!.owner !== selectOwner(state))
+      dispatch(workAmended({ id: selectWork(state).id, change: { id: newId() } }));
     const isSecure = await dispatch(secureCanvas());
     if (isSecure) dispatch(canvasEmptied(size));
     return isSecure;

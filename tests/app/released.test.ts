@@ -115,7 +115,9 @@ for (const [deed, device] of Object.entries(releasedSenders)) {
 }
 
 test("a remix goes to whoever is signed in at the upgrade, or else to the device", async (t) => {
-  const { account: _, ...signedOut } = releasedDevice.stored;
+  const signedOut = Object.fromEntries(
+    Object.entries(releasedDevice.stored).filter(([key]) => /^(draft|editor)/.test(key)),
+  );
   for (const stored of [releasedDevice.stored, signedOut]) {
     const app = await launch(releasedPhone({ ...releasedDevice, stored }), "http://127.0.0.1:1");
     t.after(() => app.kill());

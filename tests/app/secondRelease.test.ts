@@ -115,6 +115,22 @@ test("it does so too if the upgrade was killed at any point, or met a full stora
   }
 });
 
+test("a member who signs out before the upgrade has found room keeps their canvas", async (t) => {
+  const phone = secondPhone();
+  phone.isStorageFull = true;
+  const first = await openOffline(t, phone);
+  await first.dispatch(signOut());
+  await first.settled();
+  first.kill();
+  phone.isStorageFull = false;
+  const app = await openOffline(t, phone);
+  assert.deepEqual([draftsOf(app), selectIsBlank(app.getState())], [[1, 5], true]);
+  const { token, ...user } = person("bob");
+  await app.dispatch(startSession({ token, user }));
+  await app.settled();
+  assert.deepEqual([draftsOf(app), selectAddressee(app.getState())?.username], [[1, 5, 6], "cas"]);
+});
+
 test("with its server upgraded too, it sends its queue and announces nothing old", async (t) => {
   const stack = await startReleasedStack(secondDatabase);
   t.after(() => stack.stop());

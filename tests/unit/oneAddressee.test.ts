@@ -102,6 +102,27 @@ test("a cancelled send is one draft for its recipient, apart from what was drawn
   );
 });
 
+test("cancelling a send to the wrong person leaves the drawing for the right one", async () => {
+  const app = await openEditor({ as: ANN });
+  dab(app, 0);
+  await send(app, CAS);
+  await app.dispatch(addressCanvas(DEE));
+  await withdraw(app, selectQueuedSends(app.getState())[0]!.clientId);
+  assert.deepEqual([forWhom(app), selectDrafts(app.getState())[0]!.addressee], [DEE, DEE]);
+});
+
+test("a waiting send that is opened and then cancelled becomes one draft", async () => {
+  const app = await openEditor({ as: ANN });
+  const sent = dab(app, 0);
+  await send(app, CAS);
+  const later = dab(app, 1);
+  const waiting = selectQueuedSends(app.getState())[0]!;
+  await app.dispatch(openInEditor(app.dispatch(workOfSend(addressedWork(waiting)))));
+  await withdraw(app, waiting.clientId);
+  await openDesign(app);
+  assert.deepEqual(draftPictures(app), [sent, later]);
+});
+
 test("Pick Contact ticks nobody else for an addressee who has gone, and knows who gets it", async () => {
   assert.equal(suggestedRecipient(CAS, [BOB]), undefined);
   assert.equal(suggestedRecipient(CAS, [BOB, CAS]), CAS);

@@ -23,7 +23,12 @@ import {
 } from "../../src/works/draftsSlice";
 import { toggleLocalFavourite } from "../../src/works/localFavourites";
 import { returnToDraftsOf } from "../../src/works/sentWorks";
-import { addressCanvas, openInEditor, startNewDrawing } from "../../src/works/workActions";
+import {
+  addressCanvas,
+  emptyCanvas,
+  openInEditor,
+  startNewDrawing,
+} from "../../src/works/workActions";
 import { newPhone } from "../app/support/device";
 import { sampleDrawing } from "../support/people";
 import {
@@ -118,6 +123,31 @@ test("a member's unsaved changes and contact never reach a draft of the device's
   assert.deepEqual(draftPictures(app), [changed, shared]);
   await leave(app);
   assertShowsNoSecret(await restart(app));
+});
+
+test("nor does the size switch put them there", async () => {
+  const app = await openEditor();
+  const shared = dab(app, 0);
+  await app.dispatch(saveCanvasAsDraft());
+  await signIn(app, ANN);
+  const changed = dab(app, 1, SECRET);
+  await app.dispatch(emptyCanvas(9));
+  assert.deepEqual(draftPictures(app), [changed, shared]);
+  await leave(app);
+  assertShowsNoSecret(app);
+});
+
+test("a canvas that is found again does not overwrite its newer draft", async () => {
+  let app = await openEditor({ as: ANN });
+  dab(app, 0);
+  await app.dispatch(saveCanvasAsDraft());
+  app.phone.unreadableKeys = ["member/ann/canvas"];
+  app = await restart(app);
+  app.phone.unreadableKeys = [];
+  await openNewestDraft(app);
+  const newer = dab(app, 1);
+  await app.dispatch(saveCanvasAsDraft());
+  assert.deepEqual(draftPictures(await restart(app)).at(-1), newer);
 });
 
 test("a guest's starred draft outlives the account that sent it", async () => {

@@ -6,7 +6,11 @@ import { test } from "node:test";
 
 import type { Member } from "../../core/api/accounts";
 import type { Drawing } from "../../core/drawing";
+import type { QueuedSend } from "../../src/delivery/outbox/queuedSend";
 import type { Owner } from "../../src/device/owner";
+import type { RootState } from "../../src/store/createStore";
+import type { Draft } from "../../src/works/draft";
+import type { Work } from "../../src/works/work";
 import type { OpenEditor } from "./support/editorOnPhone";
 
 import { blankDrawing, GRID_SIZES, isBlank } from "../../core/drawing";
@@ -15,10 +19,10 @@ import { selectQueuedSends } from "../../src/delivery/outbox/outboxSlice";
 import { addressedWork } from "../../src/delivery/outbox/queuedSend";
 import { selectOwner } from "../../src/device/owner";
 import { DESIGNS } from "../../src/inspiration/designs";
-import { redone, selectDrawing, selectWork, undone } from "../../src/works/canvasSlice";
+import { redone, selectWork, undone } from "../../src/works/canvasSlice";
 import { workOfDraft } from "../../src/works/draft";
 import { deleteDraftWithUndo, saveCanvasAsDraft } from "../../src/works/draftActions";
-import { selectDraft, selectDrafts } from "../../src/works/draftsSlice";
+import { selectDrafts } from "../../src/works/draftsSlice";
 import { toggleLocalFavourite } from "../../src/works/localFavourites";
 import { workOfSend } from "../../src/works/sentWorks";
 import { addressCanvas, clearCanvas, emptyCanvas, openInEditor } from "../../src/works/workActions";
@@ -29,7 +33,6 @@ import {
   CAS,
   dab,
   DEE,
-  draftPictures,
   leave,
   openDesign,
   openEditor,
@@ -46,15 +49,23 @@ const CONTACTS = [CAS, DEE];
 const keyOf = ({ size, palette, cells }: Drawing): string =>
   `${size} ${cells.map((cell) => palette[cell] ?? "")}`;
 
-/** What the test knows, by its own bookkeeping. */
-type Ledger = {
-  /** The member who drew each private colour. */
-  authors: Map<string, Owner>;
-  /** For each owner, the pictures that left their canvas and that nobody threw away. */
-  owed: Map<Owner, Set<string>>;
-  /** Everyone for whom each work has been meant. The last one holds. */
-  meantFor: Map<string, Member>;
-};
+const colourOf = (step: number): string => `#AB${String(step).padStart(4, "0")}`;
+
+/** What one person sees of the works. */
+type View = { owner: Owner; work: Work; drafts: Draft[]; sends: QueuedSend[]; all: string };
+type Step = { act: string; number: number; before: View; after: View };
+
+const viewOf = (state: RootState): View => ({
+  owner: selectOwner(state),
+  work: selectWork(state),
+  drafts: selectDrafts(state),
+  sends: selectQueuedSends(state),
+  all: JSON.stringify(state),
+});
+const draftIn = ({ drafts }: View, workId: string): Draft | undefined =>
+  drafts.find(({ id }) => id === workId);
+const keyOfDraft = (draft: Draft): string => keyOf(workOfDraft(draft).drawing);
+const keysOfSends = ({ sends }: View): string[] => sends.map(({ work }) => keyOf(work.drawing));
 
 async function play(app: OpenEditor, act: string, number: number, step: number): Promise<void> {
   const { dispatch, getState } = app;
@@ -66,7 +77,7 @@ async function play(app: OpenEditor, act: string, number: number, step: number):
   const open = async (opening: Parameters<typeof openInEditor>[0]): Promise<unknown> =>
     (await dispatch(openInEditor(opening))) || dispatch(openInEditor(opening, changes));
 
-  if (act === "draw") dab(app, step, `#AB${String(step).padStart(4, "0")}`);
+  if (act === "draw") dab(app, step, colourOf(step));
   if (act === "undo") dispatch(undone());
   if (act === "redo") dispatch(redone());
   if (act === "clear") dispatch(clearCanvas());
@@ -88,112 +99,90 @@ async function play(app: OpenEditor, act: string, number: number, step: number):
   await app.settled();
 }
 
+/** `authors` knows who drew each colour. A member shares one by saving it in a device's draft. */
+function checkOwner({ act, before, after }: Step, authors: Map<string, Owner>): void {
+  const [was, is] = [draftIn(before, before.work.id), draftIn(after, before.work.id)];
+  if (was?.owner === null && !["signIn", "signOut", "switch"].includes(act))
+    for (const colour of is?.drawing.palette ?? []) authors.delete(colour);
+  for (const colour of after.all.match(/#AB\d{4}/g) ?? [])
+    assert.ok([null, undefined, after.owner].includes(authors.get(colour)), `Leaked at ${act}`);
+}
+
+/** The only new draft is that of the work which was left, saved or taken back. */
+function checkDrafts({ act, before, after }: Step): void {
+  assert.equal(new Set(after.drafts.map(({ id }) => id)).size, after.drafts.length);
+  const keepsPrivate =
+    act === "switch" && after.owner && draftIn(before, before.work.id)?.owner === null;
+  if (after.owner !== before.owner || act === "cancel" || keepsPrivate) return;
+  for (const { id } of after.drafts)
+    assert.ok(draftIn(before, id) || id === before.work.id, `Copied at ${act}`);
+}
+
+/** The pictures that must outlast a step: all but those which their author changed or threw away. */
+function picturesDue({ act, number, before, after }: Step): string[] {
+  const { work, drafts } = before;
+  const itsDraft = draftIn(before, work.id);
+  const onCanvas = isBlank(work.drawing) ? [] : [keyOf(work.drawing)];
+  if (after.owner !== before.owner) {
+    // Others may change the device's drafts meanwhile, and a sign-in may save the canvas.
+    const own = drafts.filter((draft) => draft.owner && (draft !== itsDraft || !onCanvas[0]));
+    const isShared = itsDraft?.owner === null && keyOfDraft(itsDraft) === onCanvas[0];
+    return [...own.map(keyOfDraft), ...keysOfSends(before), ...(isShared ? [] : onCanvas)];
+  }
+  const isEdit = ["draw", "undo", "redo", "clear"].includes(act);
+  const isDiscard =
+    itsDraft && number % 2 === 0 && ["design", "draft", "queued", "drawBack"].includes(act);
+  const deleted = act === "delete" ? drafts[number % drafts.length] : undefined;
+  const isCanvasGone = isEdit || isDiscard || (deleted && keyOfDraft(deleted) === onCanvas[0]);
+  // Saving or sending a work replaces its draft.
+  const kept = drafts.filter((draft) => draft !== deleted && (isEdit || draft !== itsDraft));
+  return [...kept.map(keyOfDraft), ...keysOfSends(before), ...(isCanvasGone ? [] : onCanvas)];
+}
+
+/** `owed` holds, for each member, the pictures that must be there when they return. */
+function checkNothingLost(step: Step, owed: Map<Owner, string[]>): void {
+  const { act, before, after } = step;
+  const whose = before.owner ?? after.owner;
+  owed.set(whose, [...(owed.get(whose) ?? []), ...picturesDue(step)]);
+  const pictures = [DESIGNS[0]!.drawing, after.work.drawing].map(keyOf);
+  const reachable = [...pictures, ...after.drafts.map(keyOfDraft), ...keysOfSends(after)];
+  for (const key of owed.get(after.owner) ?? [])
+    assert.ok(reachable.includes(key), `Lost at ${act}`);
+  owed.delete(after.owner);
+}
+
+/** `meantFor` knows whom each member last meant each work for. It is offered to them or to nobody. */
+function checkAddressee({ act, number, before, after }: Step, meantFor: Map<string, Member>): void {
+  const mine = ({ id }: { id: string }): string => `${after.owner}/${id}`;
+  const { work } = after;
+  const taken = before.sends[number % before.sends.length];
+  if (after.owner && (act === "address" || act === "drawBack"))
+    meantFor.set(mine(work), CONTACTS[number % 2]!);
+  if (act === "queued" && taken) meantFor.set(mine(work), taken.recipient);
+  if (act === "send" && after.sends.length > before.sends.length) meantFor.delete(mine(work));
+  if (act === "cancel" && taken)
+    for (const draft of after.drafts.filter(({ id }) => !draftIn(before, id)))
+      meantFor.set(mine(draft), (draft.id === work.id && before.work.addressee) || taken.recipient);
+
+  const meant = isBlank(work.drawing) ? undefined : meantFor.get(mine(work));
+  const offered = suggestedRecipient(work.addressee, CONTACTS);
+  if (meant && (offered || draftIn(after, work.id)?.owner === after.owner))
+    assert.deepEqual(offered, meant, `Misaddressed at ${act}`);
+}
+
 async function run(steps: [string, number][]): Promise<void> {
   let app = await openEditor();
-  const { authors, owed, meantFor }: Ledger = {
-    authors: new Map(),
-    owed: new Map(),
-    meantFor: new Map(),
-  };
-  const owedTo = (owner: Owner): Set<string> =>
-    owed.get(owner) ?? owed.set(owner, new Set()).get(owner)!;
-
-  for (const [step, [act, number]] of steps.entries()) {
-    const before = app.getState();
-    const [author, work] = [selectOwner(before), selectWork(before)];
-    const itsDraft = selectDraft(before, work.id);
-    const sendsBefore = selectQueuedSends(before);
+  const [authors, owed, meantFor] = [new Map(), new Map(), new Map()];
+  for (const [at, [act, number]] of steps.entries()) {
+    const before = viewOf(app.getState());
+    if (act === "draw") authors.set(colourOf(at), before.owner);
     if (act === "restart") app = await restart(app);
-    else await play(app, act, number, step);
-    const state = app.getState();
-    const [viewer, shown, drafts] = [selectOwner(state), selectWork(state), selectDrafts(state)];
-    const sends = selectQueuedSends(state);
-
-    // One owner. A member shares a stroke only by saving it in a draft of the device's.
-    if (act === "draw") authors.set(`#AB${String(step).padStart(4, "0")}`, author);
-    if (itsDraft?.owner === null && act !== "signIn" && act !== "signOut")
-      for (const colour of selectDraft(state, work.id)?.drawing.palette ?? [])
-        authors.delete(colour);
-    for (const colour of JSON.stringify(state).match(/#AB\d{4}/g) ?? [])
-      assert.ok([null, undefined, viewer].includes(authors.get(colour)), `Leaked at ${act}`);
-
-    // One draft. The only new draft is of the work that was left, saved or taken back.
-    assert.equal(new Set(drafts.map(({ id }) => id)).size, drafts.length);
-    if (viewer === author && act !== "cancel")
-      for (const { id } of drafts)
-        assert.ok(selectDraft(before, id) || id === work.id, `Copied at ${act}`);
-
-    // Nothing is lost but by its author: drawing on, Undo, Clear, Discard changes and Delete.
-    const isEdit = ["draw", "undo", "redo", "clear"].includes(act);
-    const isDiscard =
-      itsDraft && number % 2 === 0 && ["design", "draft", "queued", "drawBack"].includes(act);
-    const reachable = new Set(
-      [
-        DESIGNS[0]!.drawing,
-        shown.drawing,
-        ...draftPictures(app),
-        ...sends.map((it) => it.work.drawing),
-      ].map(keyOf),
-    );
-    if (viewer === author) {
-      const held = [...selectDrafts(before).map(workOfDraft), ...sendsBefore.map((it) => it.work)];
-      const deleted =
-        act === "delete" ? selectDrafts(before)[number % selectDrafts(before).length] : undefined;
-      // Saving or sending a work replaces its draft.
-      const replaced = isEdit ? undefined : itsDraft;
-      const gone = [deleted, replaced].flatMap((draft) =>
-        draft ? keyOf(workOfDraft(draft).drawing) : [],
-      );
-      const due = held.map(({ drawing }) => keyOf(drawing)).filter((key) => !gone.includes(key));
-      const isDeleted = deleted && gone[0] === keyOf(work.drawing);
-      if (!isEdit && !isDiscard && !isDeleted && !isBlank(work.drawing))
-        due.push(keyOf(work.drawing));
-      for (const key of due) assert.ok(reachable.has(key), `Lost at ${act}`);
-    } else {
-      // What only the one who left can see must be there when they return.
-      const own = selectDrafts(before)
-        .filter(({ owner, id }) => owner !== null && (id !== work.id || isBlank(work.drawing)))
-        .map(workOfDraft);
-      const isShared =
-        itsDraft?.owner === null && keyOf(workOfDraft(itsDraft).drawing) === keyOf(work.drawing);
-      for (const { drawing } of [
-        ...own,
-        ...sendsBefore.map((it) => it.work),
-        ...(isShared ? [] : [work]),
-      ])
-        if (!isBlank(drawing)) owedTo(author ?? viewer).add(keyOf(drawing));
-      for (const key of owedTo(viewer)) assert.ok(reachable.has(key), `Lost while away, at ${act}`);
-      owedTo(viewer).clear();
-    }
-
-    // One addressee. A work that was meant for someone is offered to them, or to nobody.
-    const mine = (id: string): string => `${viewer}/${id}`;
-    const named = viewer && (act === "address" || act === "drawBack") && CONTACTS[number % 2];
-    if (named) meantFor.set(mine(shown.id), named);
-    const taken = sendsBefore[number % sendsBefore.length];
-    if (taken && (act === "queued" || act === "cancel")) {
-      const holder = [shown, ...drafts.map(workOfDraft)].find(
-        (it) =>
-          keyOf(it.drawing) === keyOf(taken.work.drawing) &&
-          it.addressee?.id === taken.recipient.id,
-      );
-      assert.ok(
-        holder || selectDraft(state, taken.work.id)?.owner === null,
-        `Not for its recipient at ${act}`,
-      );
-      for (const it of [shown, ...drafts])
-        if (
-          it.id === holder?.id ||
-          (it.id === taken.work.id && it.addressee?.id === taken.recipient.id)
-        )
-          meantFor.set(mine(it.id), taken.recipient);
-    }
-    if (act === "send" && sends.length > sendsBefore.length) meantFor.delete(mine(work.id));
-    const meant = isBlank(selectDrawing(state)) ? undefined : meantFor.get(mine(shown.id));
-    const offered = suggestedRecipient(shown.addressee, CONTACTS);
-    if (meant && offered) assert.deepEqual(offered, meant, `Misaddressed at ${act}`);
-    if (meant && selectDraft(state, shown.id)?.owner === viewer)
-      assert.ok(offered, `Addressee lost at ${act}`);
+    else await play(app, act, number, at);
+    const step = { act, number, before, after: viewOf(app.getState()) };
+    checkOwner(step, authors);
+    checkDrafts(step);
+    checkNothingLost(step, owed);
+    checkAddressee(step, meantFor);
   }
   app.kill();
 }

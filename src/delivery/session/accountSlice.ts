@@ -26,9 +26,7 @@ export type AccountStatus = "guest" | "unnamed" | "member";
 
 /** "expired" is a 401. */
 export type EndReason = "signedOut" | "deleted" | "expired";
-export const sessionEnded = createAction<{ userId: string; reason: EndReason }>(
-  "account/sessionEnded",
-);
+export const sessionEnded = createAction<{ reason: EndReason }>("account/sessionEnded");
 
 const initialState: Account = { user: null, credentials: null, isOffline: false };
 

@@ -80,7 +80,7 @@ export function endSession(reason: EndReason): Action {
       // If the keychain is locked, a later sync retires the token.
       await retireStoredToken(services).catch(() => undefined);
     });
-    dispatch(sessionEnded({ userId: user.id, reason }));
+    dispatch(sessionEnded({ reason }));
     dispatch(privateToastsDropped());
     dispatch(toastShown({ text: FAREWELLS[reason] }));
     await erased;
