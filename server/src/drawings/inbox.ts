@@ -13,15 +13,15 @@ import { visibleTo } from "./visible";
 type Range = { userId: string; before: number; until: number; limit: number };
 type Query = { box: Box; cursor?: string };
 type Row = Tables["drawings"];
-type MarksRow = Pick<Row, "id" | "position" | "liked_at"> & { favouritedAt: number | null };
-type ItemRow = MarksRow &
+type StatusRow = Pick<Row, "id" | "position" | "liked_at"> & { favouritedAt: number | null };
+type ItemRow = StatusRow &
   Pick<Row, "sender_id" | "client_id" | "sent_at" | "drawing"> & {
     otherId: string;
     username: string | null;
   };
 
 /** What can change about an item, and where it stands. */
-function selectMarks(pixelsends: Pixelsends, userId: string) {
+function selectStatus(pixelsends: Pixelsends, userId: string) {
   return pixelsends.select((row) => [
     "id",
     "pixelsends.position",
@@ -37,7 +37,7 @@ function selectMarks(pixelsends: Pixelsends, userId: string) {
 
 export function selectItems(pixelsends: Pixelsends, userId: string): Pixelsends<ItemRow> {
   const otherId = sql<string>`case when sender_id = ${userId} then recipient_id else sender_id end`;
-  return selectMarks(pixelsends, userId).select((row) => [
+  return selectStatus(pixelsends, userId).select((row) => [
     "sender_id",
     "client_id",
     "sent_at",
@@ -47,7 +47,7 @@ export function selectItems(pixelsends: Pixelsends, userId: string): Pixelsends<
   ]);
 }
 
-function toStatus(row: MarksRow): ItemStatus {
+function toStatus(row: StatusRow): ItemStatus {
   return {
     id: row.id,
     position: row.position,
@@ -87,7 +87,7 @@ function rangeOf(db: Queries, box: Box, { userId, before, until, limit }: Range)
 
 const queriesOf = (box: Box) => ({
   items: precompile((db, range: Range) => selectItems(rangeOf(db, box, range), range.userId)),
-  marks: precompile((db, range: Range) => selectMarks(rangeOf(db, box, range), range.userId)),
+  statuses: precompile((db, range: Range) => selectStatus(rangeOf(db, box, range), range.userId)),
 });
 
 const QUERIES = {
@@ -121,7 +121,7 @@ export async function readBoxIndex(
   { box, cursor, until }: Query & { until: number },
 ): Promise<BoxIndex> {
   const range = { userId, before: positionOf(cursor), until, limit: INDEX_PAGE_SIZE + 1 };
-  const rows = await QUERIES[box].marks(db, range);
+  const rows = await QUERIES[box].statuses(db, range);
   return {
     items: rows.slice(0, INDEX_PAGE_SIZE).map(toStatus),
     nextCursor: cursorAfter(rows, INDEX_PAGE_SIZE),

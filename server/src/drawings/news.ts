@@ -2,6 +2,7 @@ import { sql } from "kysely";
 
 import type { News } from "../../../core/api/drawings";
 import type { Queries } from "../db/tables";
+import type { Side } from "./visible";
 
 import { MAX_PAGE_SIZE } from "../../../core/limits";
 import { precompile } from "../db/precompile";
@@ -10,13 +11,19 @@ import { visibleTo } from "./visible";
 
 // One statement, so that nothing can be stored between the two halves and be passed over.
 const findNews = precompile((db, { userId, after }: { userId: string; after: number }) => {
-  const arrived = selectItems(visibleTo(db, userId, "received"), userId)
-    .select("position as news_position")
-    .where("position", ">", after);
-  const liked = selectItems(visibleTo(db, userId, "sent"), userId)
-    .select(sql<number>`like_position`.as("news_position"))
-    .where("like_position", ">", after);
-  return arrived.unionAll(liked).orderBy("news_position", "desc").limit(sql.lit(MAX_PAGE_SIZE));
+  // Each half has its own limit, or PostgreSQL would read and sort a whole backlog.
+  function newestOf(side: Side, column: "position" | "like_position") {
+    const newest = selectItems(visibleTo(db, userId, side), userId)
+      .select(sql.ref<number>(column).as("news_position"))
+      .where(column, ">", after)
+      .orderBy(column, "desc")
+      .limit(sql.lit(MAX_PAGE_SIZE));
+    return db.selectFrom(newest.as("newest")).selectAll();
+  }
+  return newestOf("received", "position")
+    .unionAll(newestOf("sent", "like_position"))
+    .orderBy("news_position", "desc")
+    .limit(sql.lit(MAX_PAGE_SIZE));
 });
 
 export async function readNews(db: Queries, userId: string, after?: number): Promise<News> {
