@@ -16,13 +16,7 @@ const RELEASE_BRANCH = "server-release";
 /** Two folders deep, like the source, so that it finds `dist/web` in the same way. */
 const BUNDLE = "dist/server/main.js";
 const LICENCES = "dist/server/LICENCES.txt";
-const COPIED = [
-  "dist/web",
-  "docs/hosting.md",
-  "docs/api.md",
-  "docs/openapi.json",
-  "docs/privacy.md",
-];
+const COPIED = ["dist/web", "docs"];
 
 /** It has a binary, so npm must install it. */
 const UNBUNDLED = "better-sqlite3";
