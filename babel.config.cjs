@@ -8,6 +8,7 @@ module.exports = (api) => {
   };
   return {
     presets: [["babel-preset-expo", { "react-compiler": reactCompiler }]],
-    plugins: [["react-native-unistyles/plugin", { root: "src" }]],
+    // It also takes every file that has a stylesheet. The rest keep React Native's lighter views.
+    plugins: [["react-native-unistyles/plugin", { root: "src/styles" }]],
   };
 };

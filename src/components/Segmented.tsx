@@ -68,49 +68,65 @@ export function Segmented<Value extends string | number>({
           <View style={styles.highlight} />
         </EaseView>
       )}
-      {segments.map((segment) => {
-        const isChosen = segment.value === value;
-        const tone = isChosen ? "text" : "mutedText";
-        const text = segment.text ?? (segment.icon ? null : segment.label);
-        return (
-          <Touchable
-            key={segment.value}
-            role={tabs ? "tab" : "radio"}
-            aria-label={segment.dot ? `${segment.label}, ${segment.dot}` : segment.label}
-            accessibilityHint={segment.choicesHint}
-            {...(tabs ? { "aria-selected": isChosen } : { "aria-checked": isChosen })}
-            onPress={() => onChange(segment.value)}
-            style={styles.segment}
-          >
-            {segment.icon && (
-              <View>
-                <Icon name={segment.icon} size={text ? 20 : 22} tone={tone} />
-                {segment.dot && <Dot overhang={8} />}
-              </View>
-            )}
-            {segment.choicesHint && (
-              <View aria-hidden style={styles.caret}>
-                <Icon name="chevron-down" size={11} tone={tone} />
-              </View>
-            )}
-            {text && (
-              <View style={styles.words}>
-                <Label
-                  kind={segment.icon ? "caption" : "small"}
-                  tone={tone}
-                  numberOfLines={1}
-                  adjustsFontSizeToFit
-                  maxFontSizeMultiplier={CONTROL_TEXT_SCALE}
-                >
-                  {text}
-                </Label>
-                {segment.dot && !segment.icon && <Dot overhang={10} />}
-              </View>
-            )}
-          </Touchable>
-        );
-      })}
+      {segments.map((segment) => (
+        <SegmentButton
+          key={segment.value}
+          {...segment}
+          isTab={tabs}
+          isChosen={segment.value === value}
+          onChoose={onChange}
+        />
+      ))}
     </View>
+  );
+}
+
+type ButtonProps<Value> = Segment<Value> & {
+  isTab: boolean;
+  isChosen: boolean;
+  onChoose: (value: Value) => void;
+};
+
+/** A component of its own, so that a new choice redraws two segments and not all. */
+function SegmentButton<Value>(props: ButtonProps<Value>): ReactElement {
+  const { value, label, text, icon, choicesHint, dot, isTab, isChosen, onChoose } = props;
+  const tone = isChosen ? "text" : "mutedText";
+  const words = text ?? (icon ? null : label);
+  return (
+    <Touchable
+      role={isTab ? "tab" : "radio"}
+      aria-label={dot ? `${label}, ${dot}` : label}
+      accessibilityHint={choicesHint}
+      {...(isTab ? { "aria-selected": isChosen } : { "aria-checked": isChosen })}
+      onPress={() => onChoose(value)}
+      style={styles.segment}
+    >
+      {icon && (
+        <View>
+          <Icon name={icon} size={words ? 20 : 22} tone={tone} />
+          {dot && <Dot overhang={8} />}
+        </View>
+      )}
+      {choicesHint && (
+        <View aria-hidden style={styles.caret}>
+          <Icon name="chevron-down" size={11} tone={tone} />
+        </View>
+      )}
+      {words && (
+        <View style={styles.words}>
+          <Label
+            kind={icon ? "caption" : "small"}
+            tone={tone}
+            numberOfLines={1}
+            adjustsFontSizeToFit
+            maxFontSizeMultiplier={CONTROL_TEXT_SCALE}
+          >
+            {words}
+          </Label>
+          {dot && !icon && <Dot overhang={10} />}
+        </View>
+      )}
+    </Touchable>
   );
 }
 

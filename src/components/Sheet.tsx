@@ -5,7 +5,7 @@ import { useIsFocused } from "expo-router";
 import { useEffect, useLayoutEffect, useRef } from "react";
 import { Keyboard, ScrollView, TextInput, useWindowDimensions, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
-import { StyleSheet, useUnistyles } from "react-native-unistyles";
+import { useUnistyles } from "react-native-unistyles";
 
 import { useTranslate } from "../i18n/useTranslate";
 import { GUTTER, MAX_CONTENT_WIDTH } from "../styles/metrics";
@@ -34,7 +34,7 @@ const SURFACE_SHAPE = { borderTopLeftRadius: 20, borderTopRightRadius: 20 };
 /** Room for the error under a field. */
 const BELOW_FIELD = 32;
 const ONE_FRAME_MS = 16;
-const OPENING_MS = 260;
+const OPENING_MS = 200;
 /** A scrim takes every touch until it has gone, so that must be before the hand is back at work. */
 const CLOSING_MS = 150;
 
@@ -98,13 +98,15 @@ export function Sheet({
 
 /** A component, since an element made while the sheet was closed would keep that time's theme. */
 function Surface(): ReactElement {
-  return <View style={styles.surface} />;
+  const backgroundColor = useUnistyles().theme.colours.sheet;
+  return <View style={{ ...SURFACE, backgroundColor }} />;
 }
 
 function SheetBody({ open, title, onClose, footer, children }: Props): ReactElement {
   const t = useTranslate();
   const insets = useSafeAreaInsets();
   const { height } = useWindowDimensions();
+  const { colours } = useUnistyles().theme;
   const keyboardHeight = useKeyboardHeight();
   const dialog = useRef<View>(null);
   useEffect(() => (open && dialog.current ? holdFocus(dialog.current) : undefined), [open]);
@@ -130,10 +132,14 @@ function SheetBody({ open, title, onClose, footer, children }: Props): ReactElem
       aria-modal={open}
       aria-label={title}
       tabIndex={-1}
-      style={styles.body(height - insets.top - 8, Math.max(insets.bottom, keyboardHeight))}
+      style={{
+        maxHeight: height - insets.top - 8,
+        paddingBottom: Math.max(insets.bottom, keyboardHeight),
+        outlineWidth: 0,
+      }}
     >
-      <View style={styles.handle} />
-      <View style={styles.header}>
+      <View style={{ ...HANDLE, backgroundColor: colours.border }} />
+      <View style={HEADER}>
         <BarText>
           <Label role="heading" kind="heading">
             {title}
@@ -147,12 +153,16 @@ function SheetBody({ open, title, onClose, footer, children }: Props): ReactElem
         alwaysBounceVertical={false}
         onLayout={({ nativeEvent }) => revealField(nativeEvent.layout.height)}
       >
-        <View ref={content} collapsable={false} style={styles.content(footer ? 4 : GUTTER)}>
+        <View
+          ref={content}
+          collapsable={false}
+          style={{ ...CONTENT, paddingBottom: footer ? 4 : GUTTER }}
+        >
           {children}
         </View>
       </ScrollView>
       {footer && (
-        <View style={styles.footer}>
+        <View style={FOOTER}>
           <BarText>{footer}</BarText>
         </View>
       )}
@@ -160,41 +170,22 @@ function SheetBody({ open, title, onClose, footer, children }: Props): ReactElem
   );
 }
 
-const styles = StyleSheet.create((theme) => ({
-  surface: {
-    position: "absolute",
-    top: 0,
-    right: 0,
-    bottom: 0,
-    left: 0,
-    backgroundColor: theme.colours.sheet,
-  },
-  body: (maxHeight: number, paddingBottom: number) => ({
-    maxHeight,
-    paddingBottom,
-    outlineWidth: 0,
-  }),
-  handle: {
-    alignSelf: "center",
-    width: 36,
-    height: 4,
-    marginTop: 8,
-    borderRadius: 2,
-    backgroundColor: theme.colours.border,
-  },
-  header: {
-    flexDirection: "row",
-    alignItems: "center",
-    justifyContent: "space-between",
-    gap: 12,
-    paddingHorizontal: GUTTER,
-    paddingVertical: 4,
-  },
-  content: (paddingBottom: number) => ({
-    gap: 12,
-    paddingHorizontal: GUTTER,
-    paddingTop: 4,
-    paddingBottom,
-  }),
-  footer: { gap: 12, paddingHorizontal: GUTTER, paddingTop: 8, paddingBottom: GUTTER },
-}));
+// Plain styles, since a browser rewrites its whole stylesheet for each themed one that is mounted.
+const SURFACE = { position: "absolute", top: 0, right: 0, bottom: 0, left: 0 } as const;
+const HANDLE = {
+  alignSelf: "center",
+  width: 36,
+  height: 4,
+  marginTop: 8,
+  borderRadius: 2,
+} as const;
+const HEADER = {
+  flexDirection: "row",
+  alignItems: "center",
+  justifyContent: "space-between",
+  gap: 12,
+  paddingHorizontal: GUTTER,
+  paddingVertical: 4,
+} as const;
+const CONTENT = { gap: 12, paddingHorizontal: GUTTER, paddingTop: 4 };
+const FOOTER = { gap: 12, paddingHorizontal: GUTTER, paddingTop: 8, paddingBottom: GUTTER };

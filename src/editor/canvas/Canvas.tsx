@@ -3,8 +3,6 @@ import type { ReactElement, Ref } from "react";
 import { StyleSheet, View } from "react-native";
 import { useSelector } from "react-redux";
 
-import type { Drawing } from "../../../core/drawing";
-import type { Piece } from "../piece/piece";
 import type { Stroke } from "../tools/stroke";
 import type { Area } from "../tools/tool";
 import type { Surface } from "./layers";
@@ -18,7 +16,6 @@ import { cursorSwitched } from "../editorSlice";
 import { drawPiece, shiftPiece } from "../piece/piece";
 import { selectHasPiece, selectPiece } from "../piece/pieceSlice";
 import { usePieceHints } from "../piece/usePieceHints";
-import { shiftDrawing } from "../tools/edits";
 import { markedArea, strokeShift } from "../tools/stroke";
 import { TOOL_TABLE } from "../tools/toolTable";
 import { Announcer } from "./Announcer";
@@ -27,6 +24,7 @@ import { Loupe } from "./Loupe";
 import { Marker } from "./Marker";
 import { PinchedPicture } from "./PinchedPicture";
 import { selectShowsCursor } from "./setup";
+import { ShiftedDrawing } from "./ShiftedDrawing";
 import { StrokeLayer } from "./StrokeLayer";
 import { useView } from "./view";
 
@@ -89,17 +87,14 @@ function useFollowed({ view }: LiveCanvas, effect: "move" | "lift"): Stroke | nu
   );
 }
 
-function moved(drawing: Drawing, piece: Piece | null, move: Stroke): Drawing {
-  const by = strokeShift(move);
-  return piece ? drawPiece(shiftPiece(piece, by)) : shiftDrawing(drawing, by);
-}
-
 /** A move is drawn anew for each cell that it goes, so it is sharp at any zoom. */
 function ShownCells({ canvas }: PartProps): ReactElement {
   const drawing = useSelector(selectDrawing);
   const piece = useSelector(selectPiece);
   const move = useFollowed(canvas, "move");
-  return <Cells drawing={move ? moved(drawing, piece, move) : drawing} />;
+  const by = move && strokeShift(move);
+  if (piece && by) return <Cells drawing={drawPiece(shiftPiece(piece, by))} />;
+  return <ShiftedDrawing drawing={drawing} by={by} />;
 }
 
 /** The box that is being marked, or that of the piece. */

@@ -14,6 +14,21 @@ import { CANVAS_GAP } from "../layout";
 /** A finger that stays longer on a button is resting there. */
 const TAP_MS = 500;
 
+/** Nothing on Draw listens to these, and a tap's worth of them costs React as much as its render. */
+const UNUSED_EVENTS = [
+  "pointerover",
+  "pointerout",
+  "gotpointercapture",
+  "touchstart",
+  "touchmove",
+  "touchend",
+  "mouseover",
+  "mouseout",
+  "mousemove",
+  "mousedown",
+  "mouseup",
+] as const;
+
 /** `hasCompany` once another finger has been down with it, and `hasPinched` once it was a pinch. */
 type Pointer = { isOnCanvas: boolean; hasCompany: boolean; hasPinched: boolean };
 
@@ -91,15 +106,15 @@ function listenToPointers(
     down.clear();
     touch({ type: "cancel" });
   });
-  listen("touchmove", (event) => claim(event, isOurs));
   // Else a tap is followed by mouse events and a change of focus, a hold by a menu, and a stroke
   // by an unseen fling, which swallows the next tap on a button.
   const suppress = (event: Event): void => {
-    claim(event, isOurs);
     if (isOurs && event.cancelable) event.preventDefault();
   };
   for (const type of ["touchstart", "touchend", "contextmenu"] as const)
     listen(type, suppress, false);
+  for (const type of UNUSED_EVENTS)
+    listen(type, (event) => area.contains(event.target as Node) && event.stopPropagation());
   return () => listening.abort();
 }
 

@@ -1,8 +1,9 @@
 import type { ReactElement } from "react";
+import type { ViewStyle } from "react-native";
 
 import { colord } from "colord";
 import { View } from "react-native";
-import { StyleSheet } from "react-native-unistyles";
+import { useUnistyles } from "react-native-unistyles";
 import { useSelector } from "react-redux";
 
 import type { EditorState } from "../editorSlice";
@@ -18,6 +19,7 @@ import { colourName } from "./colourName";
 export const SWATCHES_PER_ROW = 8;
 /** From a chosen swatch's edge to the outside of its ring. */
 const RING = 4;
+const CENTRED = { alignItems: "center", justifyContent: "center" } as const;
 
 type Look = {
   /** Without it, the colour in hand is the chosen one. */
@@ -47,7 +49,11 @@ export function selectChosen(state: EditorState, chosen: Look["chosen"]): string
 
 export function Swatches({ label, colours, names, ...look }: Props): ReactElement {
   return (
-    <View role="radiogroup" aria-label={label} style={styles.group(!look.isOneRow)}>
+    <View
+      role="radiogroup"
+      aria-label={label}
+      style={{ flexDirection: "row", flexWrap: look.isOneRow ? "nowrap" : "wrap" }}
+    >
       {colours.map((colour) => (
         <Swatch key={colour} {...look} colour={colour} name={names?.[colour]} />
       ))}
@@ -67,19 +73,44 @@ function Swatch(props: Look & { colour: string; name?: string }): ReactElement {
       aria-checked={isChosen}
       accessibilityHint={isChosen && offersShades ? t("editor.shadesHint") : undefined}
       onPress={() => onChoose(colour)}
-      style={styles.target(width, height)}
+      // A little under an eighth, or rounding would wrap the last one.
+      style={{ ...CENTRED, width: width ?? "12.49%", height }}
     >
-      <View style={styles.chip(colour, side)} />
+      <Chip colour={colour} side={side} />
       {isChosen && <Ring colour={colour} side={side} offersShades={offersShades} />}
     </Touchable>
   );
 }
 
+/** With no stylesheet, for which a browser would write a rule for each colour. */
+export function Chip({ colour, side }: { colour: string; side: number }): ReactElement {
+  const { swatchEdge } = useUnistyles().theme.colours;
+  return (
+    <View
+      style={{
+        ...rounded(side, side / 3),
+        borderWidth: 1,
+        borderColor: swatchEdge,
+        backgroundColor: colour,
+      }}
+    />
+  );
+}
+
+function rounded(side: number, borderRadius: number): ViewStyle {
+  return { width: side, height: side, borderRadius };
+}
+
 type RingProps = { colour: string; side: number; offersShades?: boolean };
 
 function Ring({ colour, side, offersShades }: RingProps): ReactElement {
+  const borderColor = useUnistyles().theme.colours.text;
+  const shape = rounded(side + 2 * RING, side / 3 + RING);
   return (
-    <View aria-hidden style={styles.ring(side)}>
+    <View
+      aria-hidden
+      style={{ ...CENTRED, ...shape, position: "absolute", borderWidth: 2, borderColor }}
+    >
       {offersShades && (
         <IconGlyph
           name="chevron-down"
@@ -96,32 +127,3 @@ function Ring({ colour, side, offersShades }: RingProps): ReactElement {
 export function chipSide(width: number, height: number): number {
   return Math.min(32, Math.floor(width) - 6, height - 2 * RING);
 }
-
-const styles = StyleSheet.create((theme) => ({
-  group: (wraps: boolean) => ({ flexDirection: "row", flexWrap: wraps ? "wrap" : "nowrap" }),
-  target: (width: number | undefined, height: number) => ({
-    // A little under an eighth, or rounding would wrap the last one.
-    width: width ?? "12.49%",
-    height,
-    alignItems: "center",
-    justifyContent: "center",
-  }),
-  chip: (colour: string, side: number) => ({
-    width: side,
-    height: side,
-    borderRadius: side / 3,
-    borderWidth: 1,
-    borderColor: theme.colours.swatchEdge,
-    backgroundColor: colour,
-  }),
-  ring: (side: number) => ({
-    position: "absolute",
-    width: side + 2 * RING,
-    height: side + 2 * RING,
-    alignItems: "center",
-    justifyContent: "center",
-    borderRadius: side / 3 + RING,
-    borderWidth: 2,
-    borderColor: theme.colours.text,
-  }),
-}));

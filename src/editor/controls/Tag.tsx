@@ -1,5 +1,4 @@
 import type { ReactElement } from "react";
-import type { ViewStyle } from "react-native";
 
 import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
@@ -7,12 +6,10 @@ import { StyleSheet } from "react-native-unistyles";
 import { Label } from "../../components/Label";
 import { CONTROL_TEXT_SCALE } from "../../styles/metrics";
 
-type Props = { place: ViewStyle; children: string };
-
-/** A few words on a dark pill, which lies over other things and lets touches through. */
-export function Tag({ place, children }: Props): ReactElement {
+/** A few words on a dark pill, to lie over the gap between two rows. */
+export function Tag({ children }: { children: string }): ReactElement {
   return (
-    <View pointerEvents="none" style={[styles.tag, place]}>
+    <View style={styles.tag}>
       <Label
         kind="caption"
         tone="onAction"
@@ -27,7 +24,6 @@ export function Tag({ place, children }: Props): ReactElement {
 
 const styles = StyleSheet.create((theme) => ({
   tag: {
-    position: "absolute",
     paddingHorizontal: 8,
     borderWidth: 1,
     borderColor: theme.colours.background,

@@ -27,17 +27,23 @@ export function ToolName({ tool, stripWidth }: Props): ReactElement {
   const index = PLACES.indexOf(TOOL_TABLE[tool].place);
   const fromMiddle = ((index + 0.5) / PLACES.length - 0.5) * stripWidth;
   // A long name above the last place would leave the screen.
-  const place =
-    index === PLACES.length - 1
-      ? { right: 0 }
-      : ({ alignSelf: "center", transform: [{ translateX: fromMiddle }] } as const);
+  const isLast = index === PLACES.length - 1;
   return (
     <View
       testID="tool-name"
       aria-hidden
-      style={{ position: "absolute", top: TOUCH - 6, width: "100%", zIndex: 2 }}
+      pointerEvents="none"
+      style={{
+        position: "absolute",
+        zIndex: 2,
+        top: TOUCH - 6,
+        width: "100%",
+        alignItems: isLast ? "flex-end" : "center",
+        opacity: choice.isNew ? 1 : 0,
+        transform: [{ translateX: isLast ? 0 : fromMiddle }],
+      }}
     >
-      {choice.isNew && <Tag place={place}>{t(`editor.${tool}`)}</Tag>}
+      <Tag>{t(`editor.${tool}`)}</Tag>
     </View>
   );
 }

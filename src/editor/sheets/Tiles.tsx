@@ -1,7 +1,7 @@
 import type { ReactElement } from "react";
 
 import { useWindowDimensions, View } from "react-native";
-import { StyleSheet } from "react-native-unistyles";
+import { useUnistyles } from "react-native-unistyles";
 
 import type { IconName } from "../../components/Icon";
 import type { StringKey } from "../../i18n/catalogue";
@@ -12,10 +12,12 @@ import { Touchable } from "../../components/Touchable";
 import { useContentWidth } from "../../components/useContentWidth";
 import { useTranslate } from "../../i18n/useTranslate";
 import { colourName } from "../colour/colourName";
+import { Chip } from "../colour/Swatches";
 import { clamp } from "../tools/tool";
 
 /** What the longest word needs, at the usual text size. */
 const LEAST_WIDTH = 96;
+const GAP = 8;
 
 export type Tile = {
   icon: IconName;
@@ -32,63 +34,60 @@ type Props = { tiles: Tile[]; mostColumns: number };
 
 /** A sheet's choices, each an icon above its name. */
 export function Tiles({ tiles, mostColumns }: Props): ReactElement {
-  const t = useTranslate();
   const { fontScale } = useWindowDimensions();
-  const columns = clamp(Math.floor(useContentWidth() / (LEAST_WIDTH * fontScale)), 1, mostColumns);
+  const room = useContentWidth();
+  const columns = clamp(Math.floor(room / (LEAST_WIDTH * fontScale)), 1, mostColumns);
+  const width = Math.floor((room - (columns - 1) * GAP) / columns);
   const areOptions = tiles.some(({ isChosen }) => isChosen !== undefined);
   return (
-    <View role={areOptions ? "radiogroup" : undefined} style={styles.grid}>
-      {tiles.map(({ icon, label, onPress, isChosen, disabled, colour }) => (
-        <View key={label} style={styles.place(columns)}>
-          <Touchable
-            role={areOptions ? "radio" : "button"}
-            repeatable
-            aria-label={t(label)}
-            aria-checked={isChosen}
-            accessibilityHint={colour && colourName(colour, t)}
-            disabled={disabled}
-            onPress={onPress}
-            style={styles.tile(isChosen === true)}
-          >
-            <View>
-              <Icon name={icon} size={24} tone="text" />
-              {colour && <View style={styles.dot(colour)} />}
-            </View>
-            <Label kind="small" centred>
-              {t(label)}
-            </Label>
-          </Touchable>
-        </View>
+    <View
+      role={areOptions ? "radiogroup" : undefined}
+      style={{ flexDirection: "row", flexWrap: "wrap", gap: GAP }}
+    >
+      {tiles.map((tile) => (
+        <TileButton key={tile.label} {...tile} width={width} />
       ))}
     </View>
   );
 }
 
-const styles = StyleSheet.create((theme) => ({
-  grid: { flexDirection: "row", flexWrap: "wrap", margin: -4 },
-  place: (columns: number) => ({ width: `${Math.floor(9999 / columns) / 100}%`, padding: 4 }),
-  dot: (backgroundColor: string) => ({
-    position: "absolute",
-    right: -14,
-    bottom: 0,
-    width: 14,
-    height: 14,
-    borderRadius: 5,
-    borderWidth: 1,
-    borderColor: theme.colours.swatchEdge,
-    backgroundColor,
-  }),
-  tile: (isChosen: boolean) => ({
-    flexGrow: 1,
-    alignItems: "center",
-    gap: 4,
-    paddingHorizontal: 4,
-    paddingTop: 12,
-    paddingBottom: 8,
-    minHeight: 72,
-    borderRadius: 16,
-    borderWidth: 1,
-    borderColor: isChosen ? theme.colours.text : theme.colours.border,
-    backgroundColor: isChosen ? theme.colours.selected : theme.colours.control,
-  }),
-}));
+function TileButton(props: Tile & { width: number }): ReactElement {
+  const { icon, label, onPress, isChosen, disabled, colour, width } = props;
+  const t = useTranslate();
+  const { colours } = useUnistyles().theme;
+  const borderColor = isChosen ? colours.text : colours.border;
+  const backgroundColor = isChosen ? colours.selected : colours.control;
+  return (
+    <Touchable
+      role={isChosen === undefined ? "button" : "radio"}
+      repeatable
+      aria-label={t(label)}
+      aria-checked={isChosen}
+      accessibilityHint={colour && colourName(colour, t)}
+      disabled={disabled}
+      onPress={onPress}
+      style={{ ...TILE, width, borderColor, backgroundColor }}
+    >
+      <Icon name={icon} size={24} tone="text" />
+      {colour && (
+        <View style={{ position: "absolute", top: 22, left: width / 2 + 11 }}>
+          <Chip colour={colour} side={14} />
+        </View>
+      )}
+      <Label kind="small" centred>
+        {t(label)}
+      </Label>
+    </Touchable>
+  );
+}
+
+const TILE = {
+  alignItems: "center",
+  gap: 4,
+  paddingHorizontal: 4,
+  paddingTop: 12,
+  paddingBottom: 8,
+  minHeight: 72,
+  borderRadius: 16,
+  borderWidth: 1,
+} as const;
