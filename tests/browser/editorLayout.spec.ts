@@ -5,6 +5,7 @@ import { EditorPage } from "./support/canvas";
 import { expect, test } from "./support/editorTest";
 import { SMALL_PHONE, USUAL_PHONE } from "./support/profile";
 import { toast } from "./support/screens";
+import { whileGuarded } from "./support/taps";
 
 type Bounds = { x: number; y: number; right: number; bottom: number };
 
@@ -24,14 +25,40 @@ function controlBoxes(page: Page): Promise<Record<string, Bounds>> {
   );
 }
 
+const PRESET_NAMES = Object.keys(PRESETS).map((name) => name[0]!.toUpperCase() + name.slice(1));
+
 test("an iPhone shows all presets and the way to more, under a full-width canvas", async ({
   openPhone,
 }) => {
   const editor = await EditorPage.on(await openPhone({ pixelRatio: 3 }), 25);
   expect((await editor.canvas.boundingBox())!.width).toBeGreaterThanOrEqual(350);
-  const presets = Object.keys(PRESETS).map((name) => name[0]!.toUpperCase() + name.slice(1));
-  for (const label of [...presets, "Add a colour", "Save draft", "Send"])
+  for (const label of [...PRESET_NAMES, "Add a colour", "Save draft", "Send"])
     await expect(editor.control(label)).toBeInViewport({ ratio: 1 });
+});
+
+test("a wide, short window shows all presets, a tool's name for a moment, and a design", async ({
+  openPhone,
+}) => {
+  const page = await openPhone({ size: { width: 1280, height: 720 } });
+  const editor = await EditorPage.on(page, 15);
+  for (const label of PRESET_NAMES)
+    await expect(editor.control(label)).toBeInViewport({ ratio: 1 });
+  await editor.stroke([14, 14]);
+  await editor.expectCells({ "14,14": PRESETS.black });
+
+  const name = page.getByTestId("tool-name");
+  await whileGuarded(page, async () => {
+    await editor.press("Undo", "Move");
+    await expect(name).toHaveText("Move");
+    await expect(name).toHaveCSS("opacity", "1");
+  });
+  await expect(editor.control("Move a part")).toHaveText("Move a part");
+  await editor.press("Pencil");
+  await expect(name).toHaveCSS("opacity", "0");
+
+  await page.getByLabel(/^Start from /).click();
+  await expect.poll(async () => Object.keys(await editor.seen()).length).toBeGreaterThan(30);
+  await expect(page.getByLabel(/^Start from /)).toHaveCount(0);
 });
 
 test("a palette of one row starts with the bright colours", async ({ openPhone }) => {

@@ -1,6 +1,7 @@
 import type { Spot } from "./support/canvas";
 
 import { PRESETS } from "../../src/editor/colour/presets";
+import { artColours } from "../../src/styles/colours";
 import { painted, shoot } from "./support/canvas";
 import { expect, span, test } from "./support/editorTest";
 
@@ -170,9 +171,12 @@ test("white cells differ from blank ones, and the grid shows on every colour", a
     const along = Array.from({ length: cell + 1 }, (_, at) => (x + 0.5) * cell + at);
     return along.map((at) => colourAt(at, (y + 0.5) * cell));
   };
+  // Until there is white, a blank cell has no dot.
+  expect((await across(3, 5))[0]).toBe(artColours.blank);
   await editor.press("White");
   await editor.stroke([3, 3], [4, 3]);
   const [white, blank] = [await across(3, 3), await across(3, 5)];
+  expect(blank[0]).toBe(artColours.blankDot);
   for (const end of [0, -1]) expect(white.at(end)).not.toBe(blank.at(end));
 
   await editor.press("Undo", "Fill");

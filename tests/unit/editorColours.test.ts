@@ -75,10 +75,15 @@ test("a drawing that takes up most of the edge is not taken for its background",
 test("from 360×640 up the canvas is at least 275 pt, and from an iPhone's size all is in view", () => {
   const property = fc.property(fc.nat(120), fc.nat(400), (wider, taller) => {
     // Less a status bar, three-button navigation and the tabs.
-    const small = editorLayout(360 + wider, 640 - 24 - 48 - 62 + taller);
+    const small = editorLayout({
+      left: 0,
+      top: 24,
+      width: 360 + wider,
+      height: 640 - 48 - 62 + taller,
+    });
     assert.ok(small.canvasRoom >= 275);
-    const usual = editorLayout(390, 844 - 59 - 34 - 62 + taller);
-    assert.ok(usual.hasFullPalette && usual.hasActionRow && usual.canvasRoom === 358);
+    const usual = editorLayout({ left: 0, top: 59, width: 390, height: 844 - 34 - 62 + taller });
+    assert.ok(usual.palette === "full" && usual.hasActionRow && usual.canvasRoom === 358);
   });
   fc.assert(property, SEEDED);
 });
