@@ -1,7 +1,13 @@
 import type { ReactNode } from "react";
-import type { AccessibilityProps, StyleProp, ViewStyle } from "react-native";
+import type { StyleProp, ViewStyle } from "react-native";
 
-export type TouchableProps = AccessibilityProps & {
+export type TouchableProps = {
+  role?: "button" | "link" | "radio" | "checkbox" | "switch" | "tab";
+  "aria-label"?: string;
+  "aria-checked"?: boolean;
+  "aria-selected"?: boolean;
+  "aria-busy"?: boolean;
+  accessibilityHint?: string;
   onPress: () => void;
   onLongPress?: () => void;
   disabled?: boolean;
@@ -11,7 +17,6 @@ export type TouchableProps = AccessibilityProps & {
    */
   repeatable?: boolean;
   style?: StyleProp<ViewStyle>;
-  testID?: string;
   children?: ReactNode;
 };
 

@@ -75,6 +75,7 @@ for (const phone of [USUAL_PHONE, SMALL_PHONE, NARROW_PHONE]) {
   }) => {
     const page = await openPhone({ size: phone, locale: "nl-NL", pixelRatio: 3 });
     const editor = await EditorPage.on(page, 25);
+    await editor.stroke([0, 0]);
     const before = await controlBoxes(page);
     const tabs = (await page.getByRole("tablist").boundingBox())!;
     for (const label of ["Meer", "Ongedaan maken", "Potlood", "Kleur toevoegen", "Versturen"]) {

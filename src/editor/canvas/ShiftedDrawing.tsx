@@ -20,15 +20,22 @@ export function ShiftedDrawing({
   by: Cell | null;
 }): ReactElement {
   return (
-    <G transform={by ? `translate(${by.x} ${by.y})` : undefined}>
-      {by && <GroundAround drawing={drawing} />}
+    <G transform={by ? [{ translateX: by.x }, { translateY: by.y }] : undefined}>
+      <GroundAround drawing={drawing} isShown={by !== null} />
       <Cells drawing={drawing} />
     </G>
   );
 }
 
 /** Each row's ground goes on to both sides, and that of the outer rows up and down too. */
-function GroundAround({ drawing }: { drawing: Drawing }): ReactElement[] {
+function GroundAround({
+  drawing,
+  isShown,
+}: {
+  drawing: Drawing;
+  isShown: boolean;
+}): ReactElement[] {
+  if (!isShown) return [];
   const { size } = drawing;
   const paths = new Map<string, string>();
   for (const [y, colour] of sceneOf(drawing).ground.entries()) {

@@ -1,6 +1,6 @@
 import type { ReactElement, ReactNode } from "react";
 
-import { PixelRatio, StyleSheet, View } from "react-native";
+import { PixelRatio, Platform, StyleSheet, View } from "react-native";
 import { Path } from "react-native-svg";
 import { useSelector } from "react-redux";
 
@@ -19,10 +19,13 @@ import { selectShowsDots } from "./setup";
 
 export type Surface = { side: number; window: CellWindow };
 
+// Else a browser lays out and repaints the rest of Draw with each change of a layer.
+const CONTAINED = Platform.select({ web: { contain: "strict" } }) as object;
+
 /** On a phone each layer is a bitmap, drawn whole at any change. So there are few. */
 export function Layer({ children, ...surface }: Surface & { children: ReactNode }): ReactElement {
   return (
-    <View style={StyleSheet.absoluteFill}>
+    <View style={[StyleSheet.absoluteFill, CONTAINED]}>
       <CellSurface {...surface}>{children}</CellSurface>
     </View>
   );

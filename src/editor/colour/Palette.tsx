@@ -57,22 +57,20 @@ export function Palette({ layout, onAdd }: Props): ReactElement {
   const rowWidth = Math.min(layout.room.width, layout.rowWidth + 2 * SWATCH_AIR);
   const rows = palette === "full" ? 2 : 1;
   const columns = hasPresetRows ? PRESET_COLOURS.length / rows + 1 : undefined;
-  // A little under its share, or rounding would wrap the last of a row.
-  const width = (rowWidth - 0.5) / (columns ?? 1);
+  const width = rowWidth / (columns ?? 1);
   const common = { height, offersShades: !base, onChoose: choose };
   const add = { icon: "plus", label: t("editor.addColour"), onPress: onAdd } as const;
   return (
     <View style={{ width: rowWidth, alignSelf: "center" }}>
       {hasPresetRows && (
         <View style={{ flexDirection: "row" }}>
-          <View style={{ flex: 1 }}>
-            <Swatches
-              {...common}
-              label={t("editor.colours")}
-              colours={PRESET_COLOURS}
-              width={width}
-            />
-          </View>
+          <Swatches
+            perRow={PRESET_COLOURS.length / rows}
+            {...common}
+            label={t("editor.colours")}
+            colours={PRESET_COLOURS}
+            width={width}
+          />
           <SwatchButton {...add} width={width} height={height} rows={rows} />
         </View>
       )}

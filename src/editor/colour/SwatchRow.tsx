@@ -12,7 +12,7 @@ import { TOUCH } from "../../styles/metrics";
 import { SwatchButton } from "./SwatchButton";
 import { chipSide, selectChosen, Swatches, SWATCHES_PER_ROW } from "./Swatches";
 
-type Props = Omit<ComponentProps<typeof Swatches>, "width" | "isOneRow"> & {
+type Props = Omit<ComponentProps<typeof Swatches>, "width" | "perRow"> & {
   rowWidth: number;
   /** How many the rows above it have, which it lines up with for as long as all fit. */
   columns?: number;
@@ -39,7 +39,7 @@ export function SwatchRow(props: Props): ReactElement {
       {button && <SwatchButton {...button} width={column} height={height} hasEdge={!isTray} />}
       {colours.length > 0 && (
         <Scroller colours={colours} chosen={chosen} width={width} shown={shown}>
-          <Swatches {...swatches} isOneRow width={width} chip={chip} />
+          <Swatches {...swatches} perRow={colours.length} width={width} chip={chip} />
         </Scroller>
       )}
     </View>

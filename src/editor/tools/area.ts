@@ -1,7 +1,5 @@
 import type { Area, Cell } from "./tool";
 
-import { isInArea } from "./tool";
-
 export function widened({ x, y, width, height }: Area, by: number): Area {
   return { x: x - by, y: y - by, width: width + 2 * by, height: height + 2 * by };
 }
@@ -15,8 +13,15 @@ export function cellsIn({ x, y, width, height }: Area): Cell[] {
 
 /** The area's outermost cells. */
 export function borderOf(area: Area): Cell[] {
-  const inside = widened(area, -1);
-  return cellsIn(area).filter((cell) => !isInArea(cell, inside));
+  const { x, width, height } = area;
+  return cellsIn({ ...area, width: Math.min(1, width) }).flatMap(({ y }, row) =>
+    row === 0 || row === height - 1 || width < 3
+      ? cellsIn({ x, y, width, height: 1 })
+      : [
+          { x, y },
+          { x: x + width - 1, y },
+        ],
+  );
 }
 
 /** The smallest area that holds the cells. There must be at least one. */
