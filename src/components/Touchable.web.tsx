@@ -61,6 +61,7 @@ const styles = StyleSheet.create({
     flexDirection: "column",
     flexShrink: 0,
     position: "relative",
+    zIndex: 0,
     boxSizing: "border-box",
     minWidth: 0,
     minHeight: 0,

@@ -71,13 +71,19 @@ export function Workspace({ layout, offer, onShow }: Props): ReactElement {
             onShapes={() => onShow("shapes")}
             onWords={() => onShow("words")}
           />
-          {hasPart ? (
-            <PieceTools />
-          ) : (
-            <View style={{ height: paletteHeight, marginVertical: -SWATCH_AIR }}>
+          <View
+            style={{
+              height: paletteHeight,
+              marginVertical: -SWATCH_AIR,
+              justifyContent: hasPart ? "center" : "flex-start",
+            }}
+          >
+            {hasPart ? (
+              <PieceTools />
+            ) : (
               <Palette layout={layout} onAdd={() => onShow("addColour")} />
-            </View>
-          )}
+            )}
+          </View>
           {layout.hasActionRow && (
             <View style={{ marginTop: "auto" }}>
               <Row>

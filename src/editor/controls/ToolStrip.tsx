@@ -10,7 +10,7 @@ import { useAppDispatch } from "../../device/thunk";
 import { useTranslate } from "../../i18n/useTranslate";
 import { selectLastShape, toolChosen } from "../editorSlice";
 import { feelPick } from "../haptics";
-import { selectStrokeTool } from "../piece/pieceSlice";
+import { selectMarksArea, selectStrokeTool } from "../piece/pieceSlice";
 import { PLACES, TOOL_TABLE } from "../tools/toolTable";
 import { ToolName } from "./ToolName";
 
@@ -20,6 +20,7 @@ export function ToolStrip({ width, onShapes, onWords }: Props): ReactElement {
   const t = useTranslate();
   const dispatch = useAppDispatch();
   const tool = useSelector(selectStrokeTool);
+  const marksArea = useSelector(selectMarksArea);
   const lastShape = useSelector(selectLastShape);
   const inHand = TOOL_TABLE[tool].place;
   const shapeIcon = inHand === "shapes" ? TOOL_TABLE[tool].icon : null;
@@ -40,7 +41,7 @@ export function ToolStrip({ width, onShapes, onWords }: Props): ReactElement {
   return (
     <>
       <Segmented label={t("editor.tools")} segments={segments} value={inHand} onChange={choose} />
-      <ToolName tool={tool} stripWidth={width} />
+      <ToolName tool={marksArea && inHand === "move" ? "area" : tool} stripWidth={width} />
     </>
   );
 }
