@@ -12,10 +12,12 @@ import { Touchable } from "../../components/Touchable";
 import { artColours } from "../../styles/colours";
 import { TOUCH } from "../../styles/metrics";
 
+type Action = { icon: IconName; label: string; onPress: () => void };
+
 type Props = {
   size: number;
   /** Makes it a button, with the icon as its badge. */
-  action?: { icon: IconName; label: string; onPress: () => void };
+  action?: Action;
   /** What is drawn on it, in cells. */
   children: ReactNode;
 };
@@ -27,26 +29,30 @@ export function PreviewCard({ size, action, children }: Props): ReactElement {
       {children}
     </CellSurface>
   );
-  if (!action) {
-    return (
-      <View testID="live-preview" aria-hidden style={styles.card}>
-        {picture}
-      </View>
-    );
-  }
+  return action ? <CardButton {...action}>{picture}</CardButton> : <Card>{picture}</Card>;
+}
+
+function Card({ children }: { children: ReactNode }): ReactElement {
   return (
-    <Touchable aria-label={action.label} onPress={action.onPress} style={styles.card}>
-      {picture}
-      <Badge icon={action.icon} />
-    </Touchable>
+    <View testID="live-preview" aria-hidden style={styles.card}>
+      {children}
+    </View>
   );
 }
 
-function Badge({ icon }: { icon: IconName }): ReactElement {
+function CardButton({
+  icon,
+  label,
+  onPress,
+  children,
+}: Action & { children: ReactNode }): ReactElement {
   return (
-    <View style={styles.badge}>
-      <Icon name={icon} size={12} tone="onAction" />
-    </View>
+    <Touchable aria-label={label} onPress={onPress} style={styles.card}>
+      {children}
+      <View style={styles.badge}>
+        <Icon name={icon} size={12} tone="onAction" />
+      </View>
+    </Touchable>
   );
 }
 
