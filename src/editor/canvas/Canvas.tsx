@@ -63,7 +63,7 @@ export function Canvas({ canvas, side, ref }: Props): ReactElement {
             <Blanks />
             <ShownCells canvas={canvas} />
           </Layer>
-          <StrokeLayer {...surface} preview={canvas.preview} />
+          <StrokeLayer {...surface} canvas={canvas} />
           <Layer {...surface}>
             <Guides {...surface} />
           </Layer>

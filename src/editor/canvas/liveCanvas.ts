@@ -34,6 +34,8 @@ export type LiveCanvas = {
   /** Where on the canvas a tap would be the second half of a double tap. */
   guarded: SharedValue<Point | null>;
   preview: SharedPreview;
+  /** The colour of the latest stroke, for the one part of the preview that React colours. */
+  ink: Signal<string>;
   view: Signal<CanvasView>;
   /** A worklet, for gestures. */
   handle: (event: InputEvent) => void;
@@ -75,7 +77,9 @@ export function createLiveCanvas(first: CanvasSetup, commit: Commit): LiveCanvas
   const input = makeMutable(resting);
   const setup = makeMutable(first);
   const guarded = makeMutable<Point | null>(null);
-  const preview = createPreview(first.ink);
+  const preview = createPreview();
+  const ink = createSignal(first.ink);
+  const setInk = ink.set;
   const view = createSignal(viewOf(resting));
 
   const forgetStroke = (): void => {
@@ -109,6 +113,7 @@ export function createLiveCanvas(first: CanvasSetup, commit: Commit): LiveCanvas
     const after = stepInput(before, event, setup.get());
     input.set(after);
     if (after.stroke !== before.stroke || after.finished) showStroke(preview, after, setup.get());
+    if (after.stroke && !before.stroke) scheduleOnRN(setInk, setup.get().ink);
     if (after.still !== before.still) scheduleOnRN(awaitRest, after.still?.time);
     const isBusy = after.gesture !== "none";
     if (isBusy !== (before.gesture !== "none")) scheduleOnRN(holdToasts, isBusy);
@@ -131,5 +136,5 @@ export function createLiveCanvas(first: CanvasSetup, commit: Commit): LiveCanvas
     send({ type: "drop" });
   };
 
-  return { input, setup, guarded, preview, view, handle, touch, send, finishWaiting };
+  return { input, setup, guarded, preview, ink, view, handle, touch, send, finishWaiting };
 }
