@@ -12,12 +12,6 @@ export const editor = {
   to: { en: "To {{username}}", nl: "Voor {{username}}" },
   sendTo: { en: "Send, to {{username}}", nl: "Versturen, naar {{username}}" },
   drawFirst: { en: "Draw something first", nl: "Teken eerst iets" },
-  switchTitle: { en: "Switch to {{size}}×{{size}}?", nl: "Wisselen naar {{size}}×{{size}}?" },
-  switchBody: {
-    en: "This clears the canvas. Unsaved work goes to Drafts.",
-    nl: "Je canvas wordt dan leeggemaakt. Wat nog niet is opgeslagen, komt bij Concepten.",
-  },
-  switchConfirm: { en: "Clear and switch", nl: "Leegmaken en wisselen" },
 
   tools: { en: "Tools", nl: "Gereedschap" },
   pencil: { en: "Pencil", nl: "Potlood" },
