@@ -10,7 +10,7 @@ const feedSchema = z.object({
   token: z.string(),
   /** The body of its notification. Without one, it posts none. */
   notificationText: z.string().optional(),
-  /** The highest position that the widget has shown. Only a drawing above it is news. */
+  /** The highest position of a received drawing so far. Only a drawing above it is news. */
   knownUpTo: z.int().optional(),
   /** The drawings that the widget has notified of, so that the app does not. */
   notified: z.array(z.object({ pixelsendId: z.string(), position: z.int() })).optional(),

@@ -1,5 +1,6 @@
 import { snappedSide } from "../components/picturePaths";
 import { GUTTER, TOUCH } from "../styles/metrics";
+import { PLACES } from "./tools/toolTable";
 
 /** Free above and below the canvas, so that a touch on its edge is not taken for a button's. */
 export const CANVAS_GAP = 8;
@@ -10,8 +11,6 @@ export const SWATCH_AIR = 4;
 
 const LEAST_GAP = 7;
 const MOST_GAP = 12;
-/** The tool strip has this many places, and so has Undo's row when Save and Send join it. */
-const PLACES = 7;
 /** A roomier layout may leave the canvas this share of its width. */
 const SPARE = 0.92;
 /** No phone is this wide. */
@@ -72,7 +71,7 @@ export function editorLayout(room: Room, backSwipeInset = 0): EditorLayout {
       swatchHeight: least + taller,
       hasActionRow,
       canvasRoom,
-      rowWidth: Math.min(width, Math.max(width - 2 * GUTTER, PLACES * TOUCH)),
+      rowWidth: Math.min(width, Math.max(width - 2 * GUTTER, PLACES.length * TOUCH)),
       gap: LEAST_GAP + wider,
     };
   };

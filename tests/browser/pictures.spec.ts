@@ -1,3 +1,5 @@
+import type { Locator } from "@playwright/test";
+
 import { ILLUSTRATIONS } from "../../src/components/art/illustrations";
 import { connect, createMember, sampleDrawing, send } from "../support/people";
 import { expectDrawing } from "./support/pictures";
@@ -30,8 +32,13 @@ test("the drawing fills most of the widget, over the longest name", async ({
   await expectDrawing(widget, drawing);
 
   const card = (await widget.boundingBox())!;
-  const picture = (await widget.locator("svg").boundingBox())!;
-  expect((picture.width * picture.height) / (card.width * card.height)).toBeGreaterThan(0.7);
+  const shareOf = async (part: Locator): Promise<number> => {
+    const { width, height } = (await part.boundingBox())!;
+    return (width * height) / (card.width * card.height);
+  };
+  // With its margin, and without.
+  expect(await shareOf(widget.getByTestId("picture"))).toBeGreaterThan(0.7);
+  expect(await shareOf(widget.locator("svg"))).toBeGreaterThan(0.6);
   const isCut = await text(widget, ann.username).evaluate(
     (name) => name.scrollWidth > name.clientWidth || name.scrollHeight > name.clientHeight,
   );

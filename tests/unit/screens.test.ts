@@ -11,8 +11,8 @@ import { contactRows } from "../../src/contacts/contactRows";
 import { inboxRows } from "../../src/inbox/inboxRows";
 import { DESIGNS } from "../../src/inspiration/designs";
 import { dateToTime, timeToDate } from "../../src/settings/clockTime";
-import { blankWork } from "../../src/works/canvasSlice";
 import { draftOfWork } from "../../src/works/draft";
+import { blankWork } from "../../src/works/work";
 
 const SEEDED = { seed: 7 };
 const drawing = blankDrawing(9);
@@ -60,7 +60,7 @@ test("Favourites holds every item and starred design once, newest first", () => 
 });
 
 test("a star whose draft or design is gone is not listed, and stars are in Favourites alone", () => {
-  const draft = draftOfWork({ ...blankWork(9), id: "kept", drawing });
+  const draft = draftOfWork({ ...blankWork(9), id: "kept", drawing }, null);
   const favourites: LocalFavourite[] = [
     { kind: "draft", id: "kept", createdAt: at(3) },
     { kind: "draft", id: "deleted", createdAt: at(2) },

@@ -87,7 +87,11 @@ export class EditorPage {
   }
 
   async press(...labels: string[]): Promise<void> {
-    for (const label of labels) await this.control(label).click();
+    for (const label of labels) {
+      // A shield that reaches the canvas lets clicks through, and the control then ignores them.
+      await unshielded(this.page, await this.pixelOf(this.control(label)));
+      await this.control(label).click();
+    }
     await this.nextFrames();
   }
 
