@@ -49,14 +49,12 @@ function Body({ body, ink }: Pick<SharedPreview, "body"> & Pick<LiveCanvas, "ink
 
 type BlockProps = Surface & { block: SharedPreview["blocks"][number] };
 
-function Block({ side, window, block }: BlockProps): ReactElement {
+function Block({ side, window, block: { place, ink } }: BlockProps): ReactElement {
+  const inked = useAnimatedStyle(() => ({ backgroundColor: ink.get() }));
   const placed = useAnimatedStyle(() => {
-    const shown = block.get();
-    if (!shown) return { backgroundColor: "transparent", transform: [] };
-    const { x, y, width, height, ink } = shown;
+    const { x, y, width, height } = place.get();
     const cellSide = side / window.span;
     return {
-      backgroundColor: ink,
       transform: [
         { translateX: (x + width / 2 - window.x) * cellSide - UNIT / 2 },
         { translateY: (y + height / 2 - window.y) * cellSide - UNIT / 2 },
@@ -65,7 +63,7 @@ function Block({ side, window, block }: BlockProps): ReactElement {
       ],
     };
   });
-  return <Animated.View style={[BLOCK, placed]} />;
+  return <Animated.View style={[BLOCK, inked, placed]} />;
 }
 
 const BLOCK = { position: "absolute", top: 0, left: 0, width: UNIT, height: UNIT } as const;
